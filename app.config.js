@@ -50,7 +50,8 @@ module.exports = {
       'expo-splash-screen',
       { image: './assets/adaptive-icon.png', imageWidth: 240, backgroundColor: '#000000' },
     ],
-    // The barcode scanner would bring Google's ML Kit, which reports its use to Google.
+    // The barcode scanner would bring Google's ML Kit, which reports its use to Google. Android
+    // obeys this only because package.json has the module built from source.
     [
       'expo-camera',
       { microphonePermission: false, recordAudioAndroid: false, barcodeScannerEnabled: false },
@@ -59,11 +60,19 @@ module.exports = {
       'expo-location',
       { locationAlwaysAndWhenInUsePermission: false, locationAlwaysPermission: false },
     ],
-    ['expo-media-library', { photosPermission: false, granularPermissions: [] }],
-    // Android cannot limit plain http to the local network.
-    ['expo-build-properties', { android: { usesCleartextTraffic: true } }],
+    ['expo-media-library', { granularPermissions: [] }],
+    [
+      'expo-build-properties',
+      {
+        // Android cannot limit plain http to the local network.
+        android: { usesCleartextTraffic: true },
+        // iOS 27 stops an app at launch if it was built with Xcode 27 and has no scenes.
+        ios: { enableSceneSupport: true },
+      },
+    ],
     ['react-native-maps', { androidGoogleMapsApiKey: mapsKey }],
     ['./plugins/withDatabaseCap', { megabytes: 512 }],
+    './plugins/withMotionSensorsStopped',
     './plugins/withoutAndroidTransfer',
     './plugins/withPhotosOutOfBackup',
   ],

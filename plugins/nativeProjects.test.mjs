@@ -1,15 +1,27 @@
 // Generates the Android and iOS projects in a temporary folder and reads them. It needs no SDK.
 import assert from 'node:assert/strict'
 import { execFileSync } from 'node:child_process'
-import { cpSync, existsSync, mkdtempSync, readFileSync, rmSync, symlinkSync } from 'node:fs'
+import {
+  cpSync,
+  existsSync,
+  mkdtempSync,
+  readdirSync,
+  readFileSync,
+  rmSync,
+  symlinkSync,
+} from 'node:fs'
 import { tmpdir } from 'node:os'
 import { join } from 'node:path'
 import { after, before, test } from 'node:test'
 import { fileURLToPath } from 'node:url'
 import configPlugins from 'expo/config-plugins.js'
+import memoize from 'lodash/memoize.js'
+import semver from 'semver'
 
 const root = fileURLToPath(new URL('..', import.meta.url))
-const folder = mkdtempSync(join(tmpdir(), 'sun-shadow-native-'))
+const scratch = mkdtempSync(join(tmpdir(), 'sun-shadow-native-'))
+const folder = join(scratch, 'app')
+const SENSORS = 'node_modules/expo-sensors'
 const MANIFEST = 'android/app/src/main/AndroidManifest.xml'
 const SOURCES = ['app.config.js', 'package.json', 'assets', 'localization', 'plugins']
 
@@ -27,16 +39,55 @@ const introspect = (mapsKey) =>
   JSON.parse(run('scripts/expo.mjs', ['config', '--type', 'introspect', '--json'], mapsKey))
 
 before(() => {
-  for (const name of SOURCES) cpSync(join(root, name), join(folder, name), { recursive: true })
-  symlinkSync(join(root, 'node_modules'), join(folder, 'node_modules'), 'junction')
-  run('scripts/expo.mjs', ['prebuild', '--no-install'])
+  // A plugin changes expo-sensors, so it gets a copy. The other packages are found one folder up.
+  for (const name of [...SOURCES, SENSORS]) {
+    cpSync(join(root, name), join(folder, name), { recursive: true })
+  }
+  symlinkSync(join(root, 'node_modules'), join(scratch, 'node_modules'), 'junction')
+  run('scripts/prebuild.mjs', [])
 })
-after(() => rmSync(folder, { recursive: true }))
+after(() => rmSync(scratch, { recursive: true }))
+
+const autolinking = memoize(
+  (command, platform) =>
+    JSON.parse(run('node_modules/expo/bin/autolinking', [command, '-p', platform, '--json'])),
+  (...words) => words.join()
+)
+
+const linkedPackages = (platform) => [
+  ...autolinking('resolve', platform === 'ios' ? 'apple' : platform).modules.map(
+    ({ packageName }) => packageName
+  ),
+  ...Object.keys(autolinking('react-native-config', platform).dependencies),
+]
+
+// The packages with native code that the app's own files import.
+function importedNativePackages(platform) {
+  const files = ['screens', 'components', 'utils', 'services']
+    .flatMap((name) =>
+      readdirSync(join(root, name), { recursive: true }).map((file) => join(name, file))
+    )
+    .filter((file) => /(?<!\.test|\.web)\.js$/.test(file))
+  const code = ['App.js', 'start.js', ...files].map((file) => readFileSync(join(root, file))).join()
+  const names = [...code.matchAll(/from '((?:@[\w-]+\/)?\w[\w-]*)/g)].map(([, name]) => name)
+  const hasCode = (name) =>
+    (platform === 'ios' ? ['ios', 'apple'] : [platform]).some((part) =>
+      existsSync(join(root, 'node_modules', name, part))
+    )
+  return [...new Set(names)].filter(hasCode)
+}
+
+// Gradle links a module's prebuilt library, unless it has none or is told to build it.
+function isBuiltFromSource(name) {
+  const { modules, configuration } = autolinking('resolve', 'android')
+  const [project] = modules.find(({ packageName }) => packageName === name).projects
+  const isListed = (pattern) => new RegExp(`^(?:${pattern})$`).test(project.name)
+  return !project.publication || Boolean(configuration?.buildFromSource.some(isListed))
+}
 
 // The release manifests of the libraries that the build links.
 function libraryManifests() {
-  const linked = (command) =>
-    JSON.parse(run('node_modules/expo/bin/autolinking', [command, '-p', 'android', '--json']))
+  const linked = (command) => autolinking(command, 'android')
   const folders = [
     ...linked('resolve').modules.flatMap(({ projects }) => projects),
     ...Object.values(linked('react-native-config').dependencies).map(
@@ -86,10 +137,86 @@ test('Android neither backs the app up nor transfers it', async () => {
   }
 })
 
-test('Android has the raised cap, plain http for routing, and no barcode scanner', () => {
+test('Android has the raised cap, and plain http for routing', () => {
   assert.match(read('android/gradle.properties'), /^AsyncStorage_db_size_in_MB=512$/m)
-  assert.match(read('android/gradle.properties'), /^expo.camera.barcode-scanner-enabled=false$/m)
   assert.match(read(MANIFEST), /android:usesCleartextTraffic="true"/)
+})
+
+test('no module that Android links brings ML Kit', () => {
+  const ML_KIT = /mlkit|services-code-scanner/
+  const withPrebuiltKit = autolinking('resolve', 'android').modules.filter(({ packageName }) => {
+    const repository = join(root, 'node_modules', packageName, 'local-maven-repo')
+    const files = existsSync(repository) ? readdirSync(repository, { recursive: true }) : []
+    return files.some(
+      (file) => file.endsWith('.pom') && ML_KIT.test(readFileSync(join(repository, file)))
+    )
+  })
+  assert.deepEqual(
+    withPrebuiltKit.map(({ packageName }) => packageName),
+    ['expo-camera']
+  )
+  assert.ok(isBuiltFromSource('expo-camera'))
+
+  // From source, this property makes each of those libraries one to compile against only.
+  assert.match(read('android/gradle.properties'), /^expo.camera.barcode-scanner-enabled=false$/m)
+  const gradle = read('../node_modules/expo-camera/android/build.gradle')
+  assert.match(
+    gradle,
+    /barcodeDependencyConfiguration = isBarcodeScannerEnabled .* : "compileOnly"/
+  )
+  for (const line of gradle.split('\n').filter((each) => ML_KIT.test(each))) {
+    assert.match(line, /add\(barcodeDependencyConfiguration/)
+  }
+})
+
+test('Android’s motion sensors stay off once their last listener has gone', () => {
+  const kotlin = read(
+    `${SENSORS}/android/src/main/java/expo/modules/sensors/modules/DeviceMotionModule.kt`
+  )
+  const [onStop] = /OnStopObserving \{[^]*?\n {4}\}/.exec(kotlin)
+  assert.match(onStop, /stopObserving\(\)[^]*isObserving = false/)
+  assert.ok(isBuiltFromSource('expo-sensors'))
+})
+
+test('iOS starts the app from a scene', () => {
+  assert.match(
+    read('ios/SunShadow/Info.plist'),
+    /UISceneDelegateClassName<\/key>\s*<string>EXExpoAppSceneDelegate/
+  )
+  const delegate = read('ios/SunShadow/AppDelegate.swift')
+  assert.match(delegate, /class AppDelegate: .*ExpoReactNativeFactoryProvider/)
+  assert.doesNotMatch(delegate, /UIWindow\(frame/)
+})
+
+for (const platform of ['android', 'ios']) {
+  test(`${platform} links every native module that the app imports`, () => {
+    const imported = importedNativePackages(platform)
+    assert.ok(imported.includes('expo-camera') && imported.includes('@shopify/react-native-skia'))
+    const linked = linkedPackages(platform)
+    assert.deepEqual(
+      imported.filter((name) => !linked.includes(name)),
+      []
+    )
+  })
+}
+
+test('Expo Go holds every native module that the app imports, at the version installed', () => {
+  const inSdk = JSON.parse(read('../node_modules/expo/bundledNativeModules.json'))
+  // The SDK lists these too, but they are made for a development build.
+  const isForOwnBuild = (name) => /^expo-(dev-|build-properties)/.test(name)
+  const isInGo = (name) => {
+    const { version } = JSON.parse(read(`../node_modules/${name}/package.json`))
+    return !isForOwnBuild(name) && semver.satisfies(version, inSdk[name])
+  }
+  const imported = ['android', 'ios'].flatMap(importedNativePackages)
+  assert.deepEqual(
+    imported.filter((name) => name !== 'expo' && !isInGo(name)),
+    []
+  )
+})
+
+test('a prebuild leaves the package’s own dependencies as they were', () => {
+  assert.equal(read('package.json'), readFileSync(join(root, 'package.json'), 'utf8'))
 })
 
 test('iOS asks only for what the app uses, and says why in English and French', () => {
@@ -101,6 +228,7 @@ test('iOS asks only for what the app uses, and says why in English and French', 
     'NSLocationWhenInUseUsageDescription',
     'NSMotionUsageDescription',
     'NSPhotoLibraryAddUsageDescription',
+    'NSPhotoLibraryUsageDescription',
   ])
   const french = read('ios/SunShadow/Supporting/fr.lproj/InfoPlist.strings')
   for (const [, key, english] of purposes) {
@@ -114,7 +242,7 @@ test('iOS asks only for what the app uses, and says why in English and French', 
 test('iOS keeps the photos out of backups before the app starts', () => {
   assert.match(
     read('ios/SunShadow/AppDelegate.swift'),
-    /didFinishLaunching[^]*"photos"[^]*isExcludedFromBackup = true[^]*startReactNative/
+    /didFinishLaunching[^]*"photos"[^]*isExcludedFromBackup = true[^]*ExpoReactNativeFactory\(/
   )
   assert.doesNotMatch(read('ios/SunShadow/SunShadow.entitlements'), /icloud|ubiquity/)
 })

@@ -1,9 +1,13 @@
 // Runs Expo's command line with no account, no telemetry and no network.
 import { spawnSync } from 'node:child_process'
+import { createRequire } from 'node:module'
 
+if (process.argv[2] === 'start') {
+  console.error('Starting the app. Its first bundle takes a minute or two, and later ones seconds…')
+}
 const { status } = spawnSync(
   process.execPath,
-  ['node_modules/expo/bin/cli', ...process.argv.slice(2)],
+  [createRequire(import.meta.url).resolve('expo/bin/cli'), ...process.argv.slice(2)],
   {
     stdio: 'inherit',
     env: {
