@@ -10,6 +10,11 @@ const OPTIONS = {
   help: { type: 'boolean', short: 'h' },
 }
 
+const busyPort = ({ port }) =>
+  `Port ${port} is in use. If that is Sun Shadow, open http://127.0.0.1:${port}.
+Otherwise stop the other program, or choose another port with --port. A browser keeps
+projects for each port apart, so those made on port ${port} will not show on another.`
+
 async function main() {
   const { port, help } = parseArgs({ options: OPTIONS }).values
   if (help) return console.log(USAGE)
@@ -22,6 +27,6 @@ async function main() {
 }
 
 main().catch((error) => {
-  console.error(`${error.message}\n${USAGE}`)
+  console.error(error.code === 'EADDRINUSE' ? busyPort(error) : `${error.message}\n${USAGE}`)
   process.exitCode = 1
 })

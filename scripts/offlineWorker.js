@@ -1,19 +1,37 @@
-// A service worker that keeps the built app's own files, for when there is no network.
-// The build puts their list, PATHS, in front of this text, so each build installs itself afresh.
-/* global PATHS */
-const CACHE = 'sun-shadow'
+// A service worker that keeps one whole build of the app, and answers from it without waiting for
+// the network. addOfflineWorker.mjs puts BUILD, { id, digests: [[path, digest]] }, before this text.
+/* global BUILD */
+const CACHE = `sun-shadow ${BUILD.id}`
 
-async function keepFiles() {
-  await caches.delete(CACHE)
-  await (await caches.open(CACHE)).addAll(PATHS)
+// addAll keeps every file or none, and a digest refuses a file of any other build.
+async function install() {
+  const requests = BUILD.digests.map(
+    ([path, integrity]) => new Request(path, { integrity, cache: 'reload' })
+  )
+  const cache = await caches.open(CACHE)
+  await cache.addAll(requests).catch(async (error) => {
+    if ((await cache.keys()).length === 0) await caches.delete(CACHE)
+    throw error
+  })
   await self.skipWaiting()
 }
 
-self.addEventListener('install', (event) => event.waitUntil(keepFiles()))
+// The build before this one stays, since a page that is still open may ask for its files.
+async function dropOldBuilds() {
+  const names = await caches.keys()
+  const older = names.filter((name) => name.startsWith('sun-shadow') && name !== CACHE)
+  await Promise.all(older.slice(0, -1).map((name) => caches.delete(name)))
+}
 
+async function answer(request) {
+  const path = request.mode === 'navigate' ? '/index.html' : new URL(request.url).pathname
+  const kept = (await caches.match(path, { cacheName: CACHE })) ?? (await caches.match(path))
+  return kept ?? fetch(request)
+}
+
+self.addEventListener('install', (event) => event.waitUntil(install()))
+self.addEventListener('activate', (event) => event.waitUntil(dropOldBuilds()))
 self.addEventListener('fetch', (event) => {
-  const { url, mode } = event.request
-  if (new URL(url).origin !== self.location.origin) return
-  const kept = () => caches.match(mode === 'navigate' ? '/index.html' : url, { ignoreSearch: true })
-  event.respondWith(fetch(event.request).catch(kept))
+  const isOurs = new URL(event.request.url).origin === self.location.origin
+  if (isOurs) event.respondWith(answer(event.request))
 })

@@ -17,8 +17,9 @@ const STEPS = [
   { name: 'Lint', command: 'npm run -s lint' },
   { name: 'Engine tests', command: `node --test --test-reporter=spec ${engineTests.join(' ')}` },
   {
-    name: 'Native projects',
-    command: 'node --test --test-reporter=spec plugins/nativeProjects.test.mjs',
+    name: 'Native projects, package and server',
+    command:
+      'node --test --test-reporter=spec plugins/nativeProjects.test.mjs bin/serve.test.mjs scripts/package.test.mjs',
   },
   { name: 'Android and iOS tests', command: 'npx jest' },
   {
