@@ -35,6 +35,15 @@ describe.each(['Capture', 'LiveSun'])('%s', (name) => {
     expect(backCamera.prompts).toBe(1)
   })
 
+  test.each([{}, { gyroscope: false }])('a screen built sideways is refused: %j', async (lacks) => {
+    phone.set({ screenTurnDeg: 90, ...lacks })
+    await openCameraScreen(name, { photos: [] })
+    // On iOS that angle is only how the phone is held.
+    const isRefused = Platform.OS === 'android'
+    expect(screen.queryAllByText('This screen is built sideways')).toHaveLength(Number(isRefused))
+    expect(backCamera.previews).toHaveLength(Number(!isRefused))
+  })
+
   test('with no compass it is blocked, and offers the practice garden', async () => {
     phone.set({ compass: false })
     await openCameraScreen(name, { photos: [] })

@@ -157,6 +157,19 @@ test('a photo is refused if the phone swings away before the exposure', async ()
   expect(await storedPhotos()).toEqual([])
 })
 
+test.each([
+  ['turns', { headingDeg: 10 }],
+  ['leans', { rollDeg: 8 }],
+])('a photo is refused if the phone %s just before a late exposure', async (_, pose) => {
+  await openCapture()
+  backCamera.delayMs = 900
+  fireEvent.press(button('Take photo'))
+  await act(() => phone.hold({}, 0))
+  await hold(pose)
+  expect(screen.getByText(/The phone moved/)).toBeOnTheScreen()
+  expect(await storedPhotos()).toEqual([])
+})
+
 test('the automatic shutter fires on lock, and waits for a turn before the hillside', async () => {
   await openCapture({ photos: taken('N', 'E', 'S') })
   await tap(screen.getByRole('switch', { name: 'Automatic shutter' }))

@@ -10,6 +10,8 @@ const DEFAULTS = {
   compassErrorDeg: 0,
   // Turns only the system's north, as another reference frame does.
   frameErrorDeg: 0,
+  // How far Android has turned the screen from its natural orientation.
+  screenTurnDeg: 0,
   compassLevel: 3,
   heightM: 0,
   locationPermission: 'granted',

@@ -8,8 +8,9 @@
 //   Gate, Camera              as CameraGate and CameraPreview
 //   drawScene(canvas, size, view)  whatever of the picture Camera does not show itself
 import { useIsFocused } from '@react-navigation/native'
-import { useEffect, useEffectEvent, useState } from 'react'
+import { useEffect, useEffectEvent, useState, useSyncExternalStore } from 'react'
 import { useTranslation } from 'react-i18next'
+import { Dimensions } from 'react-native'
 import { useScreenAwake } from '../../services/screenAwake'
 import ActionButton from '../common/ActionButton'
 import Blocked from '../common/Blocked'
@@ -20,7 +21,7 @@ import { createPracticeSource } from './source/practiceSource'
 
 function Obstacle({ obstacle, onRetry }) {
   const { t } = useTranslation('capture')
-  const isFinal = obstacle === 'noCompass'
+  const isFinal = obstacle !== 'motionDenied'
   return (
     <Blocked icon='compass-outline' title={t(`${obstacle}.title`)} text={t(`${obstacle}.text`)}>
       {!isFinal && <ActionButton label={t(`${obstacle}.retry`)} onPress={onRetry} />}
@@ -28,6 +29,11 @@ function Obstacle({ obstacle, onRetry }) {
       {isFinal && <ActionButton tone='quiet' label={t('common:retry')} onPress={onRetry} />}
     </Blocked>
   )
+}
+
+function watchScreen(onChange) {
+  const subscription = Dimensions.addEventListener('change', onChange)
+  return () => subscription.remove()
 }
 
 function Awake({ children }) {
@@ -44,12 +50,14 @@ export default function SourceGate({ project, skippedCheck, onPoorCompass, child
   )
   const [opened, setOpened] = useState(null)
   const isFocused = useIsFocused()
+  const screenWidth = useSyncExternalStore(watchScreen, () => Dimensions.get('screen').width)
 
   const open = () => source.open({ checksCompass: Boolean(onPoorCompass) }).then(setOpened)
-  const openAtFirst = useEffectEvent(open)
+  const openAfresh = useEffectEvent(open)
+  // Unfolding a phone changes its screen, and perhaps the way up that it is built.
   useEffect(() => {
-    openAtFirst()
-  }, [])
+    openAfresh()
+  }, [screenWidth])
 
   const reportCompass = useEffectEvent(() => onPoorCompass())
   useEffect(() => {

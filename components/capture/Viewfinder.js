@@ -17,7 +17,7 @@ function LivePicture({ source, feed, size, lens, drawOverlay }) {
 }
 
 // A source's live picture, under drawOverlay(canvas, size, view) and then the children.
-// `ref` is null until the camera is ready. Then its takePicture() gives
+// `ref` is null until the camera is ready. Then its takePicture(onExposed) gives
 // { bytes, widthPx, heightPx, hFovDeg, vFovDeg, lensSource }.
 export default function Viewfinder({ ref, source, feed, target, drawOverlay, children }) {
   const camera = useRef(null)
@@ -33,8 +33,8 @@ export default function Viewfinder({ ref, source, feed, target, drawOverlay, chi
     [lensOf, cropFactor]
   )
   useImperativeHandle(ref, () => {
-    async function takePicture() {
-      const { bytes, widthPx, heightPx, focalMm } = await camera.current.takePicture()
+    async function takePicture(onExposed) {
+      const { bytes, widthPx, heightPx, focalMm } = await camera.current.takePicture(onExposed)
       return { bytes, widthPx, heightPx, ...lensOf({ widthPx, heightPx, focalMm, cropFactor }) }
     }
     return lens ? { takePicture } : null

@@ -1,18 +1,12 @@
 import { useIsFocused } from '@react-navigation/native'
 import { useEffect, useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { motionAbilities, requestMotionPermission } from '../../services/motion'
+import { openMotion } from '../../services/motion'
 import Blocked from '../common/Blocked'
 import ActionButton from '../common/ActionButton'
 import { Waiting } from '../common/StateMessage'
 
-async function openMotion() {
-  if (!(await requestMotionPermission())) return { obstacle: 'motionDenied' }
-  const abilities = await motionAbilities()
-  return abilities.compass ? { abilities } : { obstacle: 'noCompass' }
-}
-
-// Hands the device's { compass, gyroscope, barometer } to children(abilities) while the screen has
+// Hands the device's { gyroscope, barometer } to children(abilities) while the screen has
 // the focus, or says what is in the way.
 export default function MotionGate({ children }) {
   const { t } = useTranslation('sensors')
@@ -24,13 +18,13 @@ export default function MotionGate({ children }) {
   }, [])
 
   if (!opened) return <Waiting />
-  const { obstacle, abilities } = opened
-  if (abilities) return isFocused && children(abilities)
+  const { obstacle } = opened
+  if (!obstacle) return isFocused && children(opened)
   return (
     <Blocked
       icon='compass-outline'
       title={t(`capture:${obstacle}.title`)}
-      text={t(obstacle === 'noCompass' ? 'noCompass' : 'capture:motionDenied.text')}
+      text={t(obstacle === 'noCompass' ? 'noCompass' : `capture:${obstacle}.text`)}
     >
       <ActionButton label={t([`capture:${obstacle}.retry`, 'common:retry'])} onPress={open} />
     </Blocked>

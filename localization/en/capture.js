@@ -71,6 +71,10 @@ export default {
     title: 'Compass required',
     text: 'This device has no compass, so it cannot tell which way the camera points. Use a phone that has one, or learn the job in the practice garden.',
   },
+  sideways: {
+    title: 'This screen is built sideways',
+    text: 'On this tablet or unfolded phone, the sensors take landscape for upright, so photos would be stored on their side. Fold the phone, or use another.',
+  },
   motionDenied: {
     title: 'Motion access needed',
     text: 'The compass and the motion sensors tell which way the camera points. If you have refused before, close this tab and open the app again.',

@@ -77,6 +77,10 @@ export default {
     title: 'Boussole requise',
     text: 'Sans boussole, cet appareil ne sait pas où pointe la caméra. Prenez un téléphone qui en a une, ou exercez-vous dans le jardin d’essai.',
   },
+  sideways: {
+    title: 'Cet écran est monté en paysage',
+    text: 'Sur cette tablette ou ce téléphone déplié, les capteurs prennent le paysage pour la verticale, et les photos seraient couchées. Repliez le téléphone ou prenez-en un autre.',
+  },
   motionDenied: {
     title: 'Accès aux mouvements requis',
     text: 'La boussole et les capteurs de mouvement indiquent où pointe la caméra. Si vous avez déjà refusé, fermez cet onglet et rouvrez l’application.',

@@ -22,12 +22,13 @@ function shownPart({ videoWidth, videoHeight }) {
 const cropFactorOf = (video) =>
   Math.max(video.videoWidth, video.videoHeight) / shownPart(video).height
 
-async function grabFrame(video) {
+async function grabFrame(video, onExposed) {
   const { left, top, width, height } = shownPart(video)
   const heightPx = Math.round(Math.min(height, LONG_SIDE_PX))
   const widthPx = Math.round(heightPx * PICTURE_ASPECT)
   const canvas = new OffscreenCanvas(widthPx, heightPx)
   canvas.getContext('2d').drawImage(video, left, top, width, height, 0, 0, widthPx, heightPx)
+  onExposed?.()
   const blob = await canvas.convertToBlob({ type: 'image/jpeg', quality: JPEG_QUALITY })
   return { bytes: new Uint8Array(await blob.arrayBuffer()), widthPx, heightPx }
 }
@@ -35,7 +36,9 @@ async function grabFrame(video) {
 export default function CameraPreview({ ref, onReady, onError }) {
   const video = useRef(null)
   const fail = useEffectEvent((error) => onError?.(error))
-  useImperativeHandle(ref, () => ({ takePicture: () => grabFrame(video.current) }))
+  useImperativeHandle(ref, () => ({
+    takePicture: (onExposed) => grabFrame(video.current, onExposed),
+  }))
 
   useEffect(() => {
     const element = video.current

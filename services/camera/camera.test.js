@@ -39,3 +39,18 @@ test('no file and no native image is left behind, and the focal length is rememb
 test('a failed write rejects, though iOS itself resolves', async () => {
   await expect(takePicture({ fault: 'write' })).rejects.toThrow()
 })
+
+test('no picture of over 12 megapixels is decoded, though Android has one of 50', async () => {
+  await takePicture()
+  const [{ width, height }] = backCamera.pictures.values()
+  expect(width * height).toBeLessThan(Platform.OS === 'ios' ? 12.5e6 : 3.5e6)
+})
+
+test('the phone is free to move once the camera has answered, while its picture is developed', async () => {
+  backCamera.reset()
+  const camera = createRef()
+  render(<CameraPreview ref={camera} />)
+  let picturesThen
+  await camera.current.takePicture(() => (picturesThen = backCamera.pictures.size))
+  expect([picturesThen, backCamera.pictures.size]).toEqual([1, 2])
+})

@@ -1,12 +1,24 @@
 // The phone's motion, in one convention on every platform. sensors.js and its web twin read it.
 import { judgeCompass } from '../../engine'
-import { listenToCompassLevel, listenToHeight, listenToMotion } from './sensors'
-
-export { motionAbilities, requestMotionPermission } from './sensors'
+import {
+  listenToCompassLevel,
+  listenToHeight,
+  listenToMotion,
+  motionAbilities,
+  requestMotionPermission,
+} from './sensors'
 
 const CHECK_MS = 700
 // The system is still finding north in the first readings.
 const JUDGED_SAMPLES = 15
+
+// { gyroscope, barometer } as booleans, or { obstacle: 'motionDenied' | 'noCompass' | 'sideways' }.
+export async function openMotion() {
+  if (!(await requestMotionPermission())) return { obstacle: 'motionDenied' }
+  const { compass, isSideways, ...abilities } = await motionAbilities()
+  if (!compass) return { obstacle: 'noCompass' }
+  return isSideways ? { obstacle: 'sideways' } : abilities
+}
 
 // One subscription serves all watchers: Android keeps only one heading watch, and every watcher
 // must see the same north.

@@ -7,7 +7,7 @@ import {
   Magnetometer,
   MagnetometerUncalibrated,
 } from 'expo-sensors'
-import { Platform } from 'react-native'
+import { Dimensions, Platform } from 'react-native'
 import { createHeightAverage } from '../../engine'
 import { createFusedReader, createRestingReader } from './readings'
 
@@ -17,14 +17,28 @@ const MOTION_INTERVAL_MS = IS_IOS ? 1000 / 60 : 12
 const FIELD_INTERVAL_MS = IS_IOS ? 1000 / 60 : 15
 const PRESSURE_INTERVAL_MS = 100
 
-// { compass, gyroscope, barometer }, as booleans.
+// Android's sensors and camera follow the screen's natural orientation, which is landscape on some
+// tablets and foldables. Each DeviceMotion event, even with no gyroscope, gives the screen's turn.
+async function isBuiltSideways() {
+  if (IS_IOS) return false
+  const { orientation } = await new Promise((resolve) => {
+    const subscription = DeviceMotion.addListener((event) => {
+      subscription.remove()
+      resolve(event)
+    })
+  })
+  const { width, height } = Dimensions.get('screen')
+  return orientation % 180 === 0 ? width > height : width < height
+}
+
+// { compass, gyroscope, barometer, isSideways }, as booleans.
 export async function motionAbilities() {
   // iOS's Magnetometer answers for device motion; some Android phones lack the uncalibrated one.
   const compassProbe = IS_IOS ? MagnetometerUncalibrated : Magnetometer
   const [compass, gyroscope, barometer] = await Promise.all(
     [compassProbe, DeviceMotion, Barometer].map((sensor) => sensor.isAvailableAsync())
   )
-  return { compass, gyroscope, barometer }
+  return { compass, gyroscope, barometer, isSideways: await isBuiltSideways() }
 }
 
 // Motion needs no permission on a phone. The one that expo-sensors offers is for counting steps.

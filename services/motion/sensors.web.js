@@ -42,7 +42,8 @@ export async function motionAbilities() {
   })
   stop()
   // The browser fuses the gyroscope in by itself, and does not say whether there is one.
-  return { compass, gyroscope: compass, barometer: false }
+  // A wide picture is cropped to its middle, so a screen that is built sideways does no harm.
+  return { compass, gyroscope: compass, barometer: false, isSideways: false }
 }
 
 // Safari asks only during a tap, and rejects at any other time unless it already has an answer.

@@ -4,7 +4,8 @@ import { Component } from 'react'
 import { Platform, View } from 'react-native'
 import { backCamera } from '../backCamera'
 
-const SENSOR = { width: 4032, height: 3024 }
+// Of 50, 12, 3 and 2 megapixels.
+const SIZES = [8160, 4032, 2048, 1600].map((width) => ({ width, height: 0.75 * width }))
 const EXIF_ORIENTATIONS = { 0: 6, 90: 3, 180: 8, 270: 1 }
 
 const permission = () => ({
@@ -21,18 +22,24 @@ export const Camera = {
   },
 }
 
-function shoot(options) {
+// Android takes the size asked for, else the next smaller, and with none its largest.
+function sensorSize(pictureSize) {
+  if (Platform.OS === 'ios') return SIZES[1]
+  return SIZES.find(({ width }) => !pictureSize || width <= parseInt(pictureSize))
+}
+
+function shoot(options, sensor) {
   const { heldDeg, turnsPixels, focalMm, fault } = backCamera
   const isAndroid = Platform.OS === 'android'
   if (fault === 'capture' || (fault === 'write' && isAndroid)) throw new Error('Capture failed')
-  const upright = heldDeg % 180 ? SENSOR : { width: SENSOR.height, height: SENSOR.width }
+  const upright = heldDeg % 180 ? sensor : { width: sensor.height, height: sensor.width }
   const exif = {
     Orientation: isAndroid && turnsPixels ? 1 : EXIF_ORIENTATIONS[heldDeg],
     [isAndroid ? 'FocalLengthIn35mmFilm' : 'FocalLenIn35mmFilm']: focalMm,
   }
   const picture = { ...upright, topDeg: heldDeg }
   return {
-    ...(isAndroid && options.exif && !turnsPixels ? SENSOR : upright),
+    ...(isAndroid && options.exif && !turnsPixels ? sensor : upright),
     ...(options.exif && { exif }),
     ...(fault !== 'write' && { uri: backCamera.writePicture(picture, Uint8Array.of(0)) }),
   }
@@ -53,7 +60,7 @@ export class CameraView extends Component {
   }
   async takePictureAsync(options = {}) {
     if (backCamera.delayMs) await new Promise((resolve) => setTimeout(resolve, backCamera.delayMs))
-    return shoot(options)
+    return shoot(options, sensorSize(this.props.pictureSize))
   }
   render() {
     return <View testID='camera' style={this.props.style} />

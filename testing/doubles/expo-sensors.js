@@ -26,29 +26,33 @@ function eulerAngles({ axes, t }) {
   return { ...angles, ...(isLocked && { alpha: Math.atan2(x[1], x[0]), gamma: 0 }), timestamp: t }
 }
 
-function deviceMotion(moment, eventCount) {
+function deviceMotion(moment) {
   const [x, y, z] = moment.rate.map((value) => (value * 180) / Math.PI)
-  // Android's first frame comes before any of its sensors has spoken.
-  if (!IS_IOS && eventCount === 0) return { orientation: 0 }
   return {
     acceleration: vector([0, 0, 0], moment.t),
     accelerationIncludingGravity: vector(moment.up, moment.t, -GRAVITY_MS2),
     rotation: eulerAngles(moment),
     rotationRate: { alpha: IS_IOS ? z : x, beta: y, gamma: IS_IOS ? x : z, timestamp: moment.t },
-    orientation: 0,
+    orientation: handset.screenTurnDeg,
   }
 }
 
-function sensor({ isAvailable, isSending = isAvailable, measure, intervalMs = 100, fixedMs }) {
+function sensor({
+  isAvailable,
+  isSending = isAvailable,
+  measure,
+  firstEvent,
+  intervalMs = 100,
+  fixedMs,
+}) {
   const listeners = new Set()
   let sentS = -Infinity
-  let eventCount = 0
   momentListeners.add((moment) => {
     const waitedMs = (moment.t - sentS) * 1000
     const isDue = IS_IOS ? waitedMs + 0.01 >= (fixedMs ?? intervalMs) : waitedMs > intervalMs
     if (listeners.size === 0 || !isSending() || !isDue) return
     sentS = moment.t
-    const event = measure(moment, eventCount++)
+    const event = measure(moment)
     listeners.forEach((listener) => listener(event))
   })
   return {
@@ -56,7 +60,8 @@ function sensor({ isAvailable, isSending = isAvailable, measure, intervalMs = 10
     setUpdateInterval: (ms) => void (intervalMs = ms),
     getListenerCount: () => listeners.size,
     addListener(listener) {
-      if (listeners.size === 0) eventCount = 0
+      if (firstEvent)
+        Promise.resolve().then(() => listeners.has(listener) && listener(firstEvent()))
       listeners.add(listener)
       return { remove: () => listeners.delete(listener) }
     },
@@ -79,6 +84,8 @@ export const DeviceMotion = sensor({
   // Android also needs the rotation vector, which needs a magnetometer.
   isAvailable: () => handset.gyroscope && (IS_IOS || handset.compass),
   measure: deviceMotion,
+  // Android's first frame comes before any of its sensors has spoken, and even if it has none.
+  firstEvent: !IS_IOS && (() => ({ orientation: handset.screenTurnDeg })),
   intervalMs: 1 / 60,
 })
 

@@ -7,13 +7,7 @@ import {
 } from '../../../engine'
 import { CameraPreview, readCameraFocal } from '../../../services/camera'
 import { readDeviceLens } from '../../../services/deviceLens'
-import {
-  checkCompass,
-  motionAbilities,
-  requestMotionPermission,
-  watchHeight,
-  watchMotion,
-} from '../../../services/motion'
+import { checkCompass, openMotion, watchHeight, watchMotion } from '../../../services/motion'
 import CameraGate from '../CameraGate'
 import { withCompassDoubt } from '../skippedCheck'
 
@@ -39,9 +33,8 @@ export function createDeviceSource(place, skippedCheck) {
     seesShadows: true,
     firstHint: `projects:subjects.${place.subject}.hold`,
     async open({ checksCompass }) {
-      if (!(await requestMotionPermission())) return { obstacle: 'motionDenied' }
-      const { compass, gyroscope } = await motionAbilities()
-      if (!compass) return { obstacle: 'noCompass' }
+      const { obstacle, gyroscope } = await openMotion()
+      if (obstacle) return { obstacle }
       const isCompassPoor = checksCompass && (await checkCompass(earth)).isPoor
       return { isCompassPoor, lacksGyroscope: !gyroscope }
     },
