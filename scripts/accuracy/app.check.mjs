@@ -1,13 +1,12 @@
 // Surveys a photographed panorama through the built app in Chromium: its views arrive as the
 // camera, the pose as the sensor, and the outlines are drawn by a finger along the sky's mask.
-import { execSync } from 'node:child_process'
 import { installCamera } from '../../e2e/support/camera.mjs'
 import { leaveForEditor, takeExtraShots, takeFiveShots } from '../../e2e/support/capture.mjs'
 import { confirmPhoto, drawStroke, generateReport } from '../../e2e/support/editor.mjs'
 import { createProject } from '../../e2e/support/projects.mjs'
 import { pickReportDate, readSlots } from '../../e2e/support/report.mjs'
 import { installCompass } from '../../e2e/support/sensors.mjs'
-import { withApp } from '../../e2e/support/session.mjs'
+import { buildApp, withApp } from '../../e2e/support/session.mjs'
 import { wrongMinutes } from '../../testing/sites/survey.mjs'
 import { mean, printFigure } from '../figures.mjs'
 import { viewOfPanorama } from './panorama.mjs'
@@ -52,7 +51,7 @@ async function survey(page, place, panorama, mask) {
 }
 
 export default async function checkApp(referenceDir) {
-  execSync('npm run -s build', { stdio: ['ignore', 'ignore', 'inherit'] })
+  buildApp()
   const { trueSlots, ...place } = readJson(referenceDir, 'panoramas', 'guereins.json')
   const [panorama, mask] = ['jpg', 'png'].map((kind) =>
     readImage(referenceDir, 'panoramas', `guereins.${kind}`)
