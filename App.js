@@ -4,7 +4,6 @@ import { StatusBar } from 'expo-status-bar'
 import AppProviders from './components/common/AppProviders'
 import CrashGuard from './components/common/CrashGuard'
 import CaptureScreen from './screens/CaptureScreen'
-import CompassCheckScreen from './screens/CompassCheckScreen'
 import EditorScreen from './screens/EditorScreen'
 import LensCalibrationScreen from './screens/LensCalibrationScreen'
 import LiveSunScreen from './screens/LiveSunScreen'
@@ -42,7 +41,6 @@ export default function App({ initialState }) {
           <Stack.Screen name='Projects' component={ProjectsScreen} />
           <Stack.Screen name='ProjectForm' component={ProjectFormScreen} options={NO_SWIPE_BACK} />
           <Stack.Screen name='Project' component={ProjectScreen} />
-          <Stack.Screen name='CompassCheck' component={CompassCheckScreen} />
           <Stack.Screen name='Capture' component={CaptureScreen} options={NO_SWIPE_BACK} />
           <Stack.Screen name='Editor' component={EditorScreen} options={NO_SWIPE_BACK} />
           <Stack.Screen name='Report' component={ReportScreen} />

@@ -12,8 +12,8 @@ const APP_LAYERS = LAYERS.slice(0, -1).map((layer) => `./${layer}`)
 const engineDoor = {
   target: APP_LAYERS,
   from: './engine',
-  except: ['./index.js'],
-  message: 'engine/index.js is the only door to the engine.',
+  except: ['./app.js'],
+  message: 'The app reaches the engine through engine/app.js.',
 }
 const DEVICE_LIBRARIES = [
   '@react-native-async-storage/*',

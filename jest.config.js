@@ -16,7 +16,7 @@ const asPlatform = (platform) => {
     setupFiles: ['react-native-gesture-handler/jestSetup', '<rootDir>/testing/installDoubles.js'],
     moduleNameMapper: { '\\.css$': '<rootDir>/testing/emptyModule.js' },
     transformIgnorePatterns: [
-      '/node_modules/(?!(react-native|@react-native|expo|@expo|@react-navigation|standard-navigation|@shopify/react-native-skia|nativewind|color|react-error-boundary))',
+      '/node_modules/(?!(react-native|@react-native|expo|@expo|@react-navigation|standard-navigation|@shopify/react-native-skia|nativewind|color|react-error-boundary|uuid))',
       '/node_modules/react-native-reanimated/plugin/',
       '/node_modules/@react-native/babel-preset/',
     ],

@@ -1,4 +1,4 @@
-import { PRACTICE_PROJECT, turnDeg } from '../engine/index.js'
+import { PRACTICE_PROJECT, turnDeg } from '../engine/app.js'
 import { sampleProject, sampleWall } from '../testing/surveys.mjs'
 import {
   cue,

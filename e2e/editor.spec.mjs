@@ -133,7 +133,7 @@ test('a line flips, a stroke follows the edge, and the loupe follows the finger'
 
   await press(page, 'Flip')
   await expect.poll(() => isTinted(page, at('50,30'))).toBe(true)
-  expect(await isTinted(page, at('50,60'))).toBe(false)
+  expect(await isTinted(page, at('50,48'))).toBe(false)
 
   await press(page, 'Delete outline')
   await drawStroke(page, pointsOf('60,20 60,-5 60,-12 105,-12 105,10 105,20 61,20'))

@@ -26,10 +26,11 @@ async function findSun(page) {
 }
 
 test('Live Sun draws the sun within half a degree of its place', async ({ page }) => {
-  // NREL's SPA paper, table A5.1: at 12:30:30 the sun is at 194.34 degrees, 39.89 up.
-  const golden = { lat: 39.742476, lon: -105.1786, tzId: '-07:00' }
+  // NREL's SPA paper, table A5.1: at 12:30:30 in UTC−7 the sun is at 194.34 degrees, 39.89 up.
+  // This clock makes that the middle of the slot from 12:30.
+  const golden = { lat: 39.742476, lon: -105.1786, tzId: '-06:55' }
   const compass = await installCompass(page, { place: sampleProject(golden) })
-  await seedSurvey(page, { project: golden })
+  await seedSurvey(page, { project: golden, photos: [] })
   await page.goto('/project/project-1/live?date=2003-10-17')
   const slider = page.getByRole('slider', { name: 'Time of day' })
   const time = page.getByTestId('live-state')

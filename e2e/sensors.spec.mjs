@@ -72,8 +72,13 @@ test('as Safari, a tap allows motion and its own compass gives north', async ({ 
 test('Compass Check shows the figure of eight, and Skip flags the project', async ({ page }) => {
   const { project } = await seedSurvey(page, { photos: [] })
   await installCompass(page)
-  await page.goto(`/project/${project.id}/compass`)
-  await expect(shown(page, 'The compass cannot be checked here')).toBeVisible()
+  // Of the browsers, only Safari says how good its compass is.
+  await page.addInitScript(() => {
+    const event = Object.assign(new Event('deviceorientation'), { webkitCompassAccuracy: 40 })
+    setInterval(() => dispatchEvent(event), 50)
+  })
+  await page.goto(`/project/${project.id}/capture`)
+  await expect(shown(page, 'The compass needs calibrating')).toBeVisible()
   const position = () => page.getByTestId('figure-eight-phone').boundingBox()
   await expect.poll(position).not.toEqual(await position())
   await expectAccessible(page)

@@ -1,5 +1,5 @@
 // The main job from end to end, by pressing and drawing as a user does.
-import { isPracticeSkyBlocked, PRACTICE_PROJECT, sunTrack } from '../engine/index.js'
+import { isPracticeSkyBlocked, PRACTICE_PROJECT, sunTrack } from '../engine/app.js'
 import { installCamera } from './support/camera.mjs'
 import { leaveForEditor, practiceKeys, takeExtraShots, takeFiveShots } from './support/capture.mjs'
 import { press, shown } from './support/controls.mjs'

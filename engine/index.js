@@ -1,15 +1,31 @@
-// The engine's only door. docs/engine.md describes it.
-export * from './capture/index.js'
-export * from './geometry/index.js'
-export * from './outline/index.js'
-export * from './place/index.js'
-export * from './pose/index.js'
-export * from './practice/index.js'
-export * from './report/index.js'
-export * from './route/index.js'
-export * from './sky/index.js'
-export * from './solar/index.js'
-export * from './sun/index.js'
-export * from './survey/index.js'
-export * from './time/index.js'
-export * from './trace/index.js'
+// What the package gives to scripts. docs/engine.md describes each call.
+export { parseCoordinates, zoneAt } from './place/index.js'
+export {
+  cameraPose,
+  geomagneticField,
+  headingCorrections,
+  lensFromExif,
+  poseFromOrientation,
+} from './pose/index.js'
+export { dayReport, headingSpread, yearReport } from './report/index.js'
+export { routeSamples, sideShares } from './route/index.js'
+export {
+  blockerAt,
+  buildHorizon,
+  horizonOn,
+  planExtraShots,
+  skyAt,
+  skyRuns,
+  sunSkySeenShare,
+} from './sky/index.js'
+export {
+  directSunlight,
+  horizonCsv,
+  horizonPvgis,
+  seasonDates,
+  solarAccess,
+} from './solar/index.js'
+export { sunPosition, sunTrack } from './sun/index.js'
+export { packProjectFile, unpackProjectFile } from './survey/index.js'
+export { epochAt, localClock, usableZone } from './time/index.js'
+export { traceSkyline } from './trace/index.js'

@@ -1,8 +1,11 @@
 // The engine as a script meets it: records with little in them, and one call's answer fed to the next.
 import assert from 'node:assert/strict'
+import { readFileSync } from 'node:fs'
 import { test } from 'node:test'
 import { assertNear } from '../testing/checks.mjs'
+import { DEG_PER_RAD } from './geometry/index.js'
 import * as engine from './index.js'
+import { horizonFileGaps } from './solar/index.js'
 
 const PLACE = { lat: 40, lon: -3.7, tzId: 'Europe/Madrid' }
 const SOUTH = { id: 'S', headingDeg: 180, pitchDeg: 0, hFovDeg: 60, vFovDeg: 90 }
@@ -19,7 +22,7 @@ function wallImage(width = 60, height = 80) {
   )
   return { data: Buffer.from(pixels.flat()), width, height }
 }
-const WALL_DEG = Math.atan(0.5) * engine.DEG_PER_RAD
+const WALL_DEG = Math.atan(0.5) * DEG_PER_RAD
 
 // An upright phone at rest that faces magnetic north. `odd` changes one sample in ten.
 const restingSamples = (odd) =>
@@ -30,6 +33,13 @@ const restingSamples = (odd) =>
     field: [0, -40, -23],
     ...(at % 10 === 3 && odd),
   }))
+
+test('the package exports exactly the calls that its page documents', () => {
+  const page = readFileSync(new URL('../docs/engine.md', import.meta.url), 'utf8')
+  const firstCells = page.split('\n').map((line) => line.split('|')[1] ?? '')
+  const documented = [...firstCells.join().matchAll(/(\w+)\(/g)].map(([, name]) => name)
+  assert.deepEqual(Object.keys(engine), [...new Set(documented)].sort())
+})
 
 test('outlines that name no photo belong to the only one, and are refused among several', () => {
   const outlines = engine.traceSkyline(wallImage())
@@ -58,7 +68,7 @@ test('a horizon gives the same report after a trip through JSON', () => {
 })
 
 test('a bare profile serves every call that takes a horizon', () => {
-  assert.deepEqual(engine.horizonFileGaps(WESTERN_WALL), {
+  assert.deepEqual(horizonFileGaps(WESTERN_WALL), {
     overheadDeg: 0,
     estimatedDeg: 0,
     cutOffDeg: 0,

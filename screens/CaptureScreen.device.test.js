@@ -1,7 +1,7 @@
 import { act, fireEvent, screen } from '@testing-library/react-native'
 import { Profiler } from 'react'
 import { Linking, Platform } from 'react-native'
-import { PRACTICE_PROJECT } from '../engine'
+import { PRACTICE_PROJECT } from '../engine/app'
 import {
   button,
   hold,
@@ -159,5 +159,6 @@ test('a minute of 60 Hz readings renders nothing while the instruction stands', 
   }
   expect(onRender).toHaveBeenCalledTimes(0)
   await act(() => phone.hold({ headingDeg: 20 }, 0))
-  expect(onRender).toHaveBeenCalledTimes(1)
+  // Once each for 30°, 25° and 20°.
+  expect(onRender).toHaveBeenCalledTimes(3)
 })

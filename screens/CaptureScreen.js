@@ -7,13 +7,8 @@ import SurveyGate from '../components/common/SurveyGate'
 
 export default function CaptureScreen({ navigation, route: { params } }) {
   const { t } = useTranslation('capture')
-  // `compass` is 'checked' or 'skipped' once Compass Check has been shown.
-  const { projectId, compass } = params
-  const checkCompass = () => navigation.replace('CompassCheck', params)
-  // A retake can finish saving after the user has left.
-  const openEditor = (photoId) => {
-    if (navigation.isFocused()) navigation.replace('Editor', { projectId, photoId })
-  }
+  const { projectId } = params
+  const openEditor = (photoId) => navigation.replace('Editor', { projectId, photoId })
   const link = (route, icon, label) => (
     <RoundButton bare icon={icon} label={label} onPress={() => navigation.navigate(route)} />
   )
@@ -30,12 +25,7 @@ export default function CaptureScreen({ navigation, route: { params } }) {
             </>
           }
         >
-          <SourceGate
-            key={projectId}
-            project={survey.project}
-            skippedCheck={compass === 'skipped'}
-            onPoorCompass={compass ? null : checkCompass}
-          >
+          <SourceGate key={projectId} project={survey.project}>
             {(source, { lacksGyroscope }) => (
               <CaptureSession
                 {...{ survey, source, lacksGyroscope }}

@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react-native'
-import { sunPosition, turnDeg } from '../engine'
+import { sunPosition, turnDeg } from '../engine/app'
 import { readSurvey } from '../services/store'
 import {
   hold,

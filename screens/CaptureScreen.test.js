@@ -1,6 +1,6 @@
 import { act, fireEvent, screen } from '@testing-library/react-native'
 import { impactAsync } from 'expo-haptics'
-import { turnDeg } from '../engine'
+import { turnDeg } from '../engine/app'
 import { saveDeviceLens } from '../services/deviceLens'
 import { readSurvey } from '../services/store'
 import {
@@ -136,12 +136,12 @@ test('a retake of an extra shot replaces that shot', async () => {
   expect(button('Undo')).toBeOnTheScreen()
 })
 
-test('the pose is that of the press, and a double tap takes one photo', async () => {
+test('a slow camera keeps the pose of the press, and a double tap takes one photo', async () => {
   await openCapture({ pose: { headingDeg: 3 } })
   backCamera.delayMs = 2000
   fireEvent.press(button('Take photo'))
   fireEvent.press(button('Take photo'))
-  await act(() => phone.hold({ headingDeg: 3 }, 0.1))
+  await act(() => phone.hold({ headingDeg: 4 }, 1.6))
   await hold({ headingDeg: 60 })
   const photos = await storedPhotos()
   expect(photos).toHaveLength(1)

@@ -26,11 +26,11 @@ function NoPhotos({ onCapture }) {
 function Workspace({ survey, opening, onCapture, onReport }) {
   const { t } = useTranslation('editor')
   const editor = useEditor(survey, opening)
-  const { work, photo } = editor
+  const { history, photo } = editor
   const retake = () => onCapture({ retakePhotoId: photo.id })
 
   async function generate() {
-    if (await work.saving.save()) onReport()
+    if (await editor.save()) onReport()
   }
 
   const historyButton = (name, isPossible) => (
@@ -39,7 +39,7 @@ function Workspace({ survey, opening, onCapture, onReport }) {
       icon={`arrow-${name}`}
       label={t(name)}
       disabled={!isPossible}
-      onPress={work[name]}
+      onPress={editor[name]}
     />
   )
 
@@ -49,14 +49,14 @@ function Workspace({ survey, opening, onCapture, onReport }) {
       scroll={false}
       actions={
         <>
-          {historyButton('undo', work.canUndo)}
-          {historyButton('redo', work.canRedo)}
+          {historyButton('undo', history.past.length > 0)}
+          {historyButton('redo', history.future.length > 0)}
         </>
       }
     >
       <PhotoTabs
         photos={survey.photos}
-        sheets={work.sheets}
+        sheets={history.present.sheets}
         openId={photo.id}
         onOpen={editor.showPhoto}
       />
@@ -64,7 +64,7 @@ function Workspace({ survey, opening, onCapture, onReport }) {
       <ToolBar editor={editor} />
       <ReviewBar editor={editor} onGenerate={generate} onCapture={() => onCapture()} />
       <EditorDialogs editor={editor} onRetake={retake} />
-      <UnsavedGuard saving={work.saving} />
+      <UnsavedGuard editor={editor} />
     </ScreenFrame>
   )
 }

@@ -1,4 +1,4 @@
-import { fireEvent, screen, waitFor } from '@testing-library/react-native'
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native'
 import { disk } from '../testing/disk'
 import {
   expectStored,
@@ -10,6 +10,7 @@ import {
   unreviewedPhotos,
 } from '../testing/editor'
 import { PHOTO_FOLDER } from '../testing/seed'
+import { saveOutlines } from '../testing/storedState'
 import { pointsOf, samplePhoto, sampleWall } from '../testing/surveys.mjs'
 
 const SKYLINE = pointsOf('0,30 50,20 100,40')
@@ -126,6 +127,31 @@ test('a triangle keeps its points, and two taps far apart add none', async () =>
   recogniser('drag').begin(SKYLINE[1])
   await perform('doubleTap', [SKYLINE[1]])
   expect(button('Undo')).toBeDisabled()
+})
+
+test('traces show as done only once all of them are stored', async () => {
+  await openEditor()
+  fireEvent.press(button('Trace all'))
+  while (screen.queryByText('Tracing the sky')) await act(() => new Promise(setImmediate))
+  const records = [...disk.values.values()].map(JSON.parse)
+  expect(records.find(({ project }) => project).photos.map(({ trace }) => Boolean(trace))).toEqual(
+    Array(5).fill(true)
+  )
+})
+
+test.each([
+  ['Take the other tab’s', 0.4],
+  ['Keep mine', 0.3],
+])('outlines that another tab has changed are not written over unasked: %s', async (choice, y) => {
+  await openEditor()
+  await saveOutlines('project-1', 'photo-N', [sampleWall('photo-N', 0.4)])
+  await perform('drag', SKYLINE)
+  await pressControl(choice)
+  await expectStored(({ polygons }) => {
+    expect(polygons.map(({ points }) => points.find(({ x }) => x === 0).y)).toEqual([y])
+    expect(screen.queryByText('Your last changes are not saved')).toBeNull()
+    expect(screen.getByLabelText('North: 1 outline')).toBeOnTheScreen()
+  })
 })
 
 test('a cancelled trace changes nothing', async () => {

@@ -6,15 +6,15 @@ import RoundButton from '../components/common/RoundButton'
 import ScreenFrame from '../components/common/ScreenFrame'
 import SurveyGate from '../components/common/SurveyGate'
 import LiveSunView from '../components/live/LiveSunView'
-import { useLiveMoment } from '../components/live/useLiveMoment'
+import { useLiveTime } from '../components/live/useLiveTime'
 
 function LiveSun({ survey, askedDate }) {
   const { t } = useTranslation('live')
-  const moment = useLiveMoment(survey.project.tzId, askedDate)
+  const time = useLiveTime(survey.project.tzId, askedDate)
   const [isTinted, setIsTinted] = useState(true)
   const actions = (
     <>
-      {!moment.isNow && <ActionButton tone='quiet' label={t('now')} onPress={moment.backToNow} />}
+      {!time.nowMs && <ActionButton tone='quiet' label={t('now')} onPress={time.backToNow} />}
       {survey.polygons.length > 0 && (
         <RoundButton
           icon={isTinted ? 'layers' : 'layers-outline'}
@@ -29,7 +29,9 @@ function LiveSun({ survey, askedDate }) {
     <ScreenFrame title={t('title')} scroll={false} actions={actions}>
       <SourceGate project={survey.project}>
         {(source, { lacksGyroscope }) => (
-          <LiveSunView {...{ survey, source, moment, isTinted, lacksGyroscope }} />
+          <source.Gate>
+            <LiveSunView {...{ survey, source, time, isTinted, lacksGyroscope }} />
+          </source.Gate>
         )}
       </SourceGate>
     </ScreenFrame>

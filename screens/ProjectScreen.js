@@ -8,7 +8,7 @@ import ScreenFrame from '../components/common/ScreenFrame'
 import SurveyGate from '../components/common/SurveyGate'
 import PhotoGrid from '../components/projects/PhotoGrid'
 import { ProjectFacts, ProjectNotices } from '../components/projects/ProjectFacts'
-import { sunSkySeenShare } from '../engine'
+import { sunSkySeenShare } from '../engine/app'
 import { useFormats } from '../utils/formats'
 import { useSurveyActions } from '../utils/surveys'
 
@@ -53,7 +53,7 @@ function ProjectDetail({ survey, open }) {
         />
       }
     >
-      <ProjectNotices survey={survey} />
+      <ProjectNotices survey={survey} onSaveFile={() => exportProject(project.id)} />
       <ProjectFacts survey={survey} />
       <PhotoGrid
         photos={photos}

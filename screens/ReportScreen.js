@@ -14,7 +14,7 @@ import SeasonsTab from '../components/report/SeasonsTab'
 import SolarTab from '../components/report/SolarTab'
 import { NothingToReport, UnfinishedNotice } from '../components/report/Unfinished'
 import YearTab from '../components/report/YearTab'
-import { surveyDoubts } from '../engine'
+import { surveyGaps } from '../engine/app'
 import { useAfterPaint } from '../utils/afterPaint'
 import { useChosenDate } from '../utils/useChosenDate'
 import { useReport } from '../utils/useReport'
@@ -88,8 +88,8 @@ function Report({ latestSurvey, askedDate, navigation }) {
       footer={footer}
       scrollRef={scroller}
     >
-      {!answer.site.isFinished && (
-        <UnfinishedNotice projectId={project.id} doubts={answer.site.doubts} />
+      {!answer.sky.gaps.isFinished && (
+        <UnfinishedNotice projectId={project.id} gaps={answer.sky.gaps} />
       )}
       {hasDate && <DateField date={date} onChange={setDate} />}
       {isTabReady ? (
@@ -116,7 +116,7 @@ export default function ReportScreen({ navigation, route }) {
           <Report latestSurvey={survey} askedDate={date} navigation={navigation} />
         ) : (
           <ScreenFrame title={survey.project.name}>
-            <NothingToReport projectId={projectId} doubts={surveyDoubts(survey.photos)} />
+            <NothingToReport projectId={projectId} gaps={surveyGaps(survey.photos)} />
           </ScreenFrame>
         )
       }

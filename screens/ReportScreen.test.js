@@ -2,7 +2,7 @@ import { act, fireEvent, screen } from '@testing-library/react-native'
 import { PNG } from 'pngjs'
 import { Linking } from 'react-native'
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils'
-import { buildHorizon, dayReport } from '../engine'
+import { buildHorizon, dayReport } from '../engine/app'
 import { readSurvey, writeValue } from '../services/store'
 import { nameReach, readExportedBar } from '../testing/reportPixels.mjs'
 import { disk } from '../testing/disk'
@@ -64,7 +64,7 @@ test('an unreviewed photo counts as unseen, and nothing is stored', async () => 
   const reviewed = buildHorizon(photos.filter((photo) => photo.reviewed))
   const [sureMinutes] = dayReport(project, reviewed, MIDSUMMER).sunMinutesRange
   expect(sureMinutes).toBeLessThan(
-    dayReport(project, buildHorizon(photos), MIDSUMMER).sunMinutesRange[0]
+    dayReport(project, buildHorizon(shotsWith(() => ({}))), MIDSUMMER).sunMinutesRange[0]
   )
   expect(screen.getByTestId('sun-range')).toHaveTextContent(
     new RegExp(`between ${Math.floor(sureMinutes / 60)}\\sh`)
@@ -89,7 +89,7 @@ test('it says how north was found, and names what weakens the survey', async () 
   })
   expect(screen.getByTestId('note-north')).toHaveTextContent(/North from a shadow, ±2°.*between/)
   expect(screen.getByTestId('note-lens')).toHaveTextContent(/The lens is estimated/)
-  expect(screen.getByTestId('note-uncalibrated')).toHaveTextContent(/compass check was skipped/)
+  expect(screen.getByTestId('note-uncalibrated')).toHaveTextContent(/did not pass its check/)
   expect(screen.getByTestId('note-practice')).toHaveTextContent(/made-up garden/)
 })
 
@@ -110,7 +110,7 @@ test('a drag along the bar names what blocks the sun', async () => {
       [100, 100, 241, 241].map((x) => ({ x }))
     )
   )
-  expect(screen.getByTestId('moment')).toHaveTextContent(
+  expect(screen.getByTestId('slot-card')).toHaveTextContent(
     /20:00 · Shade.*“Garage” on the West photo/
   )
 })

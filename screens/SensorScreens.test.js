@@ -1,6 +1,6 @@
 import { act, fireEvent, screen } from '@testing-library/react-native'
 import { strFromU8 } from 'fflate'
-import { geomagneticField } from '../engine'
+import { geomagneticField } from '../engine/app'
 import { readDeviceLens, saveDeviceLens } from '../services/deviceLens'
 import { readSurvey } from '../services/store'
 import { backCamera } from '../testing/backCamera'
@@ -43,6 +43,13 @@ describe('Compass Check', () => {
     await hold()
     expect(screen.queryByText('Compass Check')).toBeNull()
     expect(await isFlagged()).toBe(false)
+  })
+
+  test('Continue on a compass that is still poor counts as skipping', async () => {
+    await openCapture({ frameErrorDeg: 40 })
+    await press('Continue')
+    await hold()
+    expect(await isFlagged()).toBe(true)
   })
 
   test('a bent field opens it, and Skip flags the project and is not asked again', async () => {

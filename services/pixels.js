@@ -1,13 +1,13 @@
 // A stored photo, decoded.
 import { AlphaType, ColorType, FilterMode, MipmapMode, Skia } from '@shopify/react-native-skia'
-import { SurveyError } from '../engine'
+import { CodedError } from '../engine/app'
 import { readPhotoBytes } from './store'
 
 async function decodePhoto(photo) {
   const data = Skia.Data.fromBytes(await readPhotoBytes(photo))
   const image = Skia.Image.MakeImageFromEncoded(data)
   data.dispose()
-  if (!image) throw new SurveyError('notJpeg')
+  if (!image) throw new CodedError('notJpeg')
   return image
 }
 

@@ -1,7 +1,7 @@
 // Steps for Jest tests of the camera screens, under fake timers.
 import { act, fireEvent, screen } from '@testing-library/react-native'
 import { AppState } from 'react-native'
-import { geomagneticField } from '../engine'
+import { geomagneticField } from '../engine/app'
 import { readSurvey } from '../services/store'
 import { backCamera } from './backCamera'
 import { disk } from './disk'

@@ -1,6 +1,6 @@
 // A small project file, and ways to change it as a desktop or a text editor would.
 import { strFromU8, strToU8, unzipSync, zipSync } from 'fflate'
-import { packProjectFile } from '../engine/index.js'
+import { packProjectFile } from '../engine/app.js'
 import { plainJpeg, sampleSurvey, sampleWall } from './surveys.mjs'
 
 const survey = sampleSurvey({

@@ -42,13 +42,14 @@ function documentedReply({ pathname, searchParams: query }) {
 }
 
 // Gives { url, requests, close }. Set its `reply` to [status, body] to answer everything with that,
-// or to 'drop' to hang up.
+// or to 'drop' to hang up, or to 'hang' to say nothing.
 export async function startRoutingServer() {
   const handle = { requests: [] }
   const server = createServer((request, response) => {
     const url = new URL(request.url, handle.url)
     handle.requests.push({ url, headers: request.headers })
     if (handle.reply === 'drop') return request.socket.destroy()
+    if (handle.reply === 'hang') return
     const [status, body] = handle.reply ?? documentedReply(url)
     response.writeHead(status, {
       'Content-Type': 'application/json',

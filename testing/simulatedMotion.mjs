@@ -6,7 +6,7 @@ import {
   RAD_PER_DEG,
   turnDeg,
   turnOrientation,
-} from '../engine/index.js'
+} from '../engine/app.js'
 import { multiply, toDevice } from '../engine/pose/quaternion.js'
 import { seededChance } from './scenes/chance.mjs'
 

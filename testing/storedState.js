@@ -1,12 +1,18 @@
 // What store tests share: a project made through the store, and all that a user could see of it.
 import { createHash } from 'node:crypto'
-import { buildHorizon, dayReport } from '../engine'
+import { buildHorizon, dayReport } from '../engine/app'
 import * as store from '../services/store'
 import { plainJpeg, sampleProject, sampleSurvey, sampleWall } from './surveys.mjs'
 
+// Stores one photo's outlines, as the editor would.
+export function saveOutlines(projectId, photoId, outlines, review) {
+  const polygons = outlines.map((outline) => ({ id: store.newId(), ...outline, photoId }))
+  return store.saveEdits(projectId, { sheets: { [photoId]: { polygons, ...review } } })
+}
+
 export async function generateReport(projectId, date = '2027-06-21') {
-  const { project, photos, polygons } = await store.readSurvey(projectId)
-  const horizon = buildHorizon(photos, polygons)
+  const { project, photos, polygons, marks } = await store.readSurvey(projectId)
+  const horizon = buildHorizon(photos, polygons, marks)
   await store.saveReport(projectId, horizon, dayReport(project, horizon, date))
 }
 
@@ -15,7 +21,7 @@ export async function finishSurvey(fields) {
   const { id } = await store.createProject(sampleProject(fields))
   for (const [tint, shot] of sampleSurvey().photos.entries()) {
     const photo = await store.savePhoto(id, shot, plainJpeg({ tint }))
-    await store.saveOutlines(id, photo.id, [sampleWall(photo.id)], { reviewed: true })
+    await saveOutlines(id, photo.id, [sampleWall(photo.id)], { reviewed: true })
   }
   await generateReport(id)
   return store.readSurvey(id)

@@ -1,7 +1,7 @@
-// Surveys for tests of every kind. A survey is { project, photos, polygons }.
+// Surveys for tests of every kind. A survey is { project, photos, polygons, marks }.
 import jpeg from 'jpeg-js'
 
-const MOMENT = '2027-01-06T12:00:00.000Z'
+const TAKEN_AT = '2027-01-06T12:00:00.000Z'
 const HEADINGS_DEG = { N: 0, E: 90, S: 180, W: 270, HILL: 135 }
 
 export const sampleProject = (fields) => ({
@@ -12,8 +12,8 @@ export const sampleProject = (fields) => ({
   lon: -3.7,
   altitudeM: 650,
   tzId: 'Europe/Madrid',
-  createdAt: MOMENT,
-  updatedAt: MOMENT,
+  createdAt: TAKEN_AT,
+  updatedAt: TAKEN_AT,
   uncalibrated: false,
   practice: false,
   subject: 'bed',
@@ -39,7 +39,7 @@ export function samplePhoto(direction, fields) {
     vFovDeg: 67.3,
     heightDeltaM: null,
     reviewed: true,
-    capturedAt: MOMENT,
+    capturedAt: TAKEN_AT,
     rawHeadingDeg: headingDeg,
     runId: 'run-1',
     north: { method: 'compass', uncertaintyDeg: 5 },
@@ -62,8 +62,21 @@ export const sampleWall = (photoId, top = 0.25, fields) => ({
   ...fields,
 })
 
+// A mark whose ring is a box on the sky, from [west, east] of azimuth and [low, high] of elevation.
+export const sampleMark = (kind, [west, east], [low, high], fields) => ({
+  id: `${kind}-${west}`,
+  kind,
+  ring: [
+    [west, low],
+    [west, high],
+    [east, high],
+    [east, low],
+  ].map(([azimuthDeg, elevationDeg]) => ({ azimuthDeg, elevationDeg })),
+  ...fields,
+})
+
 // By default the five shots, reviewed as open sky. `project` holds only the fields to change.
-export function sampleSurvey({ project: fields, photos, polygons = [] } = {}) {
+export function sampleSurvey({ project: fields, photos, polygons = [], marks = [] } = {}) {
   const project = sampleProject(fields)
   const shots = photos ?? Object.keys(HEADINGS_DEG).map((direction) => samplePhoto(direction))
   const inProject = (photo) => ({
@@ -71,7 +84,7 @@ export function sampleSurvey({ project: fields, photos, polygons = [] } = {}) {
     projectId: project.id,
     fileUri: `${project.id}_${photo.id}.jpg`,
   })
-  return { project, photos: shots.map(inProject), polygons }
+  return { project, photos: shots.map(inProject), polygons, marks }
 }
 
 // A JPEG of blue sky over green ground. Each `tint` gives other bytes.
@@ -84,19 +97,21 @@ export function plainJpeg({ width = 48, height = 64, tint = 0 } = {}) {
 
 // What the store holds for a survey, by docs/data-format.md: { values, files }, each as pairs.
 // `jpegs` maps a photo's id to its bytes; the others get a plain one.
-export function storedSurvey({ jpegs = {}, ...parts } = {}) {
-  const { project, photos, polygons } = sampleSurvey(parts)
-  const value = (key, record) => [`sun-shadow:${key}`, JSON.stringify({ version: 1, ...record })]
+export function storedSurvey({ jpegs = {}, version = 2, ...parts } = {}) {
+  const { project, photos, polygons, marks } = sampleSurvey(parts)
+  const value = (key, record) => [`sun-shadow:${key}`, JSON.stringify({ version, ...record })]
   const outlines = photos.map(({ id }) =>
     value(`outlines:${project.id}:${id}`, {
       polygons: polygons.filter(({ photoId }) => photoId === id),
     })
   )
+  const marksId = marks.length > 0 ? 'marks' : null
   const listed = photos.map((photo) => ({ ...photo, outlinesId: photo.id }))
   return {
     values: [
       ...outlines,
-      value(`project:${project.id}`, { project, photos: listed, lastReport: null }),
+      ...(marksId ? [value(`marks:${project.id}:${marksId}`, { marks })] : []),
+      value(`project:${project.id}`, { project, photos: listed, marksId, lastReport: null }),
     ],
     files: photos.map(({ id, fileUri }, tint) => [fileUri, jpegs[id] ?? plainJpeg({ tint })]),
   }

@@ -1,7 +1,7 @@
 import memoize from 'lodash/memoize'
 import { useMemo } from 'react'
 import { useTranslation } from 'react-i18next'
-import { localClock, wrapDeg } from '../engine'
+import { clockMinutes, clockText, localClock, wrapDeg } from '../engine/app'
 import { usePreferences } from './preferences'
 
 const FEET_PER_M = 1 / 0.3048
@@ -15,8 +15,6 @@ const DATE_STYLES = {
   month: { month: 'long' },
   monthShort: { month: 'short' },
 }
-
-const twoDigits = (value) => String(value).padStart(2, '0')
 
 // Building a formatter is slow on Hermes.
 const dateFormatter = memoize(
@@ -40,12 +38,10 @@ export function createFormats({ language, hour12, units, tzId }, t) {
 
   // From 'HH:MM', or from minutes after midnight.
   function time(clock) {
-    const [hours, minutes] =
-      typeof clock === 'number'
-        ? [Math.floor(clock / 60), clock % 60]
-        : clock.split(':').map(Number)
-    if (!hour12) return `${twoDigits(hours)}:${twoDigits(minutes)}`
-    return `${hours % 12 || 12}:${twoDigits(minutes)}\u00a0${hours % 24 < 12 ? 'AM' : 'PM'}`
+    const minutes = typeof clock === 'number' ? clock : clockMinutes(clock)
+    if (!hour12) return clockText(minutes)
+    const hours = Math.floor(minutes / 60)
+    return `${hours % 12 || 12}${clockText(minutes).slice(2)}\u00a0${hours % 24 < 12 ? 'AM' : 'PM'}`
   }
 
   function duration(totalMinutes) {
@@ -77,8 +73,11 @@ export function createFormats({ language, hour12, units, tzId }, t) {
     // Rounded down, so that 100% means all of it.
     coverage: (share) => percent(Math.floor(share * 100) / 100),
     date,
-    // The day of an ISO moment in the user's zone.
-    day: (moment) => date(localClock(Date.parse(moment), tzId).date, 'medium'),
+    // From 1 to 12. The other style is 'monthShort'.
+    month: (month, style = 'month') =>
+      dateFormatter(language, style).format(Date.UTC(2000, month - 1)),
+    // The day of an ISO timestamp in the user's zone.
+    day: (timestamp) => date(localClock(Date.parse(timestamp), tzId).date, 'medium'),
     length,
     lensHeight: (heightM) => length(heightM, heightM < 1 ? 2 : 1),
     distance(distanceM) {
@@ -100,6 +99,7 @@ export function createFormats({ language, hour12, units, tzId }, t) {
   }
 }
 
+// createFormats' functions for the user's preferences.
 export function useFormats() {
   const { language, hour12, units, tzId } = usePreferences()
   const { t } = useTranslation()

@@ -1,9 +1,9 @@
 import { createContext, useCallback, useContext, useMemo, useRef, useState } from 'react'
-import { usableZone } from '../engine'
+import { usableZone } from '../engine/app'
 import i18next, { LANGUAGES } from '../localization/i18n'
 import { deviceSettings } from '../services/device'
 import { readValue, writeValue } from '../services/store'
-import { useErrorText, useToast } from './toasts'
+import { useDeviceMutation } from './mutations'
 
 const STORED_AS = 'preferences'
 const PreferencesContext = createContext(null)
@@ -35,16 +35,15 @@ export async function loadPreferences() {
 export function PreferencesProvider({ loaded, children }) {
   const [chosen, setChosen] = useState(loaded)
   const latest = useRef(loaded)
-  const showToast = useToast()
-  const errorText = useErrorText()
+  const { mutate: store } = useDeviceMutation((value) => writeValue(STORED_AS, value))
   const setPreferences = useCallback(
     (patch) => {
       latest.current = { ...latest.current, ...patch }
       setChosen(latest.current)
       if (patch.language) i18next.changeLanguage(patch.language)
-      writeValue(STORED_AS, latest.current).catch((error) => showToast(errorText(error)))
+      store(latest.current)
     },
-    [showToast, errorText]
+    [store]
   )
   const value = useMemo(
     () => ({ ...withDefaults(chosen), setPreferences }),

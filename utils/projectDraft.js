@@ -10,7 +10,7 @@ import {
   ProjectNote,
   zoneAt,
   zonesAgree,
-} from '../engine'
+} from '../engine/app'
 
 const MAX_LENS_HEIGHT_M = 300
 
@@ -30,6 +30,7 @@ export const EMPTY_DRAFT = {
   tzId: null,
 }
 
+// The draft that edits a project.
 export const draftOf = (project, formats) => ({
   name: project.name,
   note: project.note ?? '',

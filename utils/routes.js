@@ -10,7 +10,6 @@ export const LINKING = {
       Projects: '',
       ProjectForm: 'form/:projectId?',
       Project: 'project/:projectId',
-      CompassCheck: 'project/:projectId/compass',
       Capture: 'project/:projectId/capture',
       Editor: 'project/:projectId/editor',
       Report: 'project/:projectId/report',

@@ -26,7 +26,7 @@ export const useProjectList = () =>
     select: entriesOf,
   })
 
-// A query of { project, photos, polygons, basis, sun, problems }. With no id it stays idle.
+// A query of { project, photos, polygons, marks, basis, sun, problems }. With no id it stays idle.
 export const useSurvey = (projectId) =>
   useQuery({
     ...LOCAL,
@@ -84,8 +84,9 @@ function surveyActions(client) {
     }),
     savePhoto: ofProject(store.savePhoto),
     updatePhotos: ofProject(store.updatePhotos),
-    saveOutlines: ofProject(store.saveOutlines),
+    saveEdits: ofProject(store.saveEdits),
     saveReport: ofProject(store.saveReport),
+    currentSurvey: (id) => client.getQueryData(surveyKey(id)),
     exportProject,
     importProject: ofList(importProject),
   }

@@ -5,6 +5,8 @@ import { PHOTO_FOLDER, seedStore } from '../testing/seed'
 import { sampleWall } from '../testing/surveys.mjs'
 import { usePhotoUri, useProjectList, useSurvey, useSurveyActions } from './surveys'
 
+const WALL = { sheets: { 'photo-S': { polygons: [sampleWall('photo-S')] } } }
+
 let client
 const wrapper = ({ children }) => (
   <QueryClientProvider client={client}>{children}</QueryClientProvider>
@@ -35,7 +37,7 @@ test('a screen opened after a save never starts from the old survey', async () =
   const first = mount(() => useSurvey('project-1').data)
   await waitFor(() => expect(first.result.current?.polygons).toEqual([]))
   first.unmount()
-  await perform('saveOutlines', 'project-1', 'photo-S', [sampleWall('photo-S')])
+  await perform('saveEdits', 'project-1', WALL)
   expect(mount(() => useSurvey('project-1').data).result.current.polygons).toHaveLength(1)
   await waitFor(() => expect(client.isFetching()).toBe(0))
 })
@@ -45,7 +47,7 @@ test('an action resolves with its change on show, even as another follows it', a
   await waitFor(() => expect(survey.current).toBeDefined())
   const actions = mount(useSurveyActions).result.current
   await act(async () => {
-    const first = actions.saveOutlines('project-1', 'photo-S', [sampleWall('photo-S')])
+    const first = actions.saveEdits('project-1', WALL)
     const second = actions.updateProject('project-1', { name: 'Renamed' })
     await first
     expect(client.getQueryData(['survey', 'project-1']).polygons).toHaveLength(1)

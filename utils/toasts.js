@@ -42,8 +42,12 @@ export const useToast = () => useContext(ToastContext)
 // Returns a function that words an error for the user, by its code.
 export function useErrorText() {
   const { t } = useTranslation()
-  return useCallback(
-    (error) => t([`storage:errors.${error?.code}`, 'failed'], { ...error?.details }),
-    [t]
-  )
+  return useCallback((error) => t([`storage:errors.${error?.code}`, 'failed']), [t])
+}
+
+// Returns a function that shows an error to the user.
+export function useErrorToast() {
+  const showToast = useToast()
+  const errorText = useErrorText()
+  return useCallback((error) => showToast(errorText(error)), [showToast, errorText])
 }

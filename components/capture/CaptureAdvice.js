@@ -1,26 +1,24 @@
 import { useTranslation } from 'react-i18next'
+import { DRIFT_LIMIT_M } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 import ActionButton from '../common/ActionButton'
 import Caption from './Caption'
 import HillsideDialog from './HillsideDialog'
-
-const DRIFT_LIMIT_M = 0.3
 
 const linkButton = (label, onPress) => (
   <ActionButton tone='quiet' label={label} onPress={onPress} className='-mr-3' />
 )
 
 // What the user should know about this step: any warnings, then the step's own hint and choice.
-export default function CaptureAdvice(props) {
-  const { survey, step, feed, drift, lacksGyroscope, firstHint, hasJustSighted, onSight } = props
+export default function CaptureAdvice({ capture, source, lacksGyroscope, onCancelRetake }) {
+  const { survey, target, chosen, feed, drift, last, isAdjusting, setAdjusting } = capture
   const { t } = useTranslation('capture')
   const formats = useFormats()
-  const { isAdjusting, setIsAdjusting } = step
-  const { direction } = step.target
+  const { direction } = target
   if (direction === 'SHADOW') {
     return <Caption icon='sunny' text={t('sighting.how', { distance: formats.length(1.5) })} />
   }
-  const losesOutlines = survey.polygons.some(({ photoId }) => photoId === step.replacesId)
+  const losesOutlines = survey.polygons.some(({ photoId }) => photoId === chosen?.replacesId)
   return (
     <>
       {lacksGyroscope && <Caption tone='warning' text={t('noGyroscope')} />}
@@ -30,38 +28,38 @@ export default function CaptureAdvice(props) {
           text={t(`drift.${drift}`, { limit: formats.length(DRIFT_LIMIT_M) })}
         />
       )}
-      {step.replacesId && (
+      {chosen?.replacesId && (
         <Caption
           icon='refresh'
           tone={losesOutlines ? 'warning' : null}
           text={t(losesOutlines ? 'retake.clears' : 'retake.replaces')}
         >
-          {linkButton(t('common:cancel'), props.onCancelRetake)}
+          {linkButton(t('common:cancel'), onCancelRetake)}
         </Caption>
       )}
-      {hasJustSighted && <Caption icon='checkmark-circle' text={t('sighting.taken')} />}
-      {firstHint && <Caption icon='locate' text={t(firstHint)} />}
-      {onSight && (
+      {last === 'sighting' && <Caption icon='checkmark-circle' text={t('sighting.taken')} />}
+      {last !== 'shot' && <Caption icon='locate' text={t(source.firstHint)} />}
+      {capture.canSight && !last && (
         <Caption icon='sunny' text={t('sighting.offer')}>
-          {linkButton(t('sighting.start'), onSight)}
+          {linkButton(t('sighting.start'), capture.startSighting)}
         </Caption>
       )}
       {direction === 'HILL' && (
         <Caption icon='trending-down' text={t('hillside.hint')}>
-          {linkButton(t('hillside.adjust'), () => setIsAdjusting(true))}
+          {linkButton(t('hillside.adjust'), () => setAdjusting(true))}
         </Caption>
       )}
-      {direction === 'EXTRA' && !step.replacesId && (
+      {direction === 'EXTRA' && !chosen?.replacesId && (
         <Caption icon='sync' text={t('extras.hint')}>
-          {linkButton(t('extras.stop'), step.stopExtras)}
+          {linkButton(t('extras.stop'), () => capture.setExtras(false))}
         </Caption>
       )}
       {isAdjusting && (
         <HillsideDialog
-          target={step.target}
+          target={target}
           facingDeg={() => feed.latest()?.headingDeg ?? 0}
-          onChange={step.adjust}
-          onClose={() => setIsAdjusting(false)}
+          onChange={capture.adjust}
+          onClose={() => setAdjusting(false)}
         />
       )}
     </>

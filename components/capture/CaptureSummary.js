@@ -1,47 +1,51 @@
-import { useEffect, useMemo, useState } from 'react'
+import { useMemo } from 'react'
 import { useTranslation } from 'react-i18next'
 import { ScrollView, useWindowDimensions, View } from 'react-native'
-import { clamp, sunSkySeenShare } from '../../engine'
+import { clamp, sunSkySeenShare } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 import ActionButton from '../common/ActionButton'
 import AppText from '../common/AppText'
-import { Waiting } from '../common/StateMessage'
 import CoverageMap from './CoverageMap'
 
 // What the screen's text and buttons take up.
 const AROUND_MAP_PX = 450
 
 // The ways on, the suggested one first.
-function useChoices({ plan, awaitsSighting, onSight, onExtras, onFinish }) {
+function useChoices(
+  { plan, last, canSight, hasSighting: awaitsSighting, startSighting, setExtras },
+  onFinish
+) {
   const { t } = useTranslation('capture')
-  const sighting = onSight && {
-    icon: 'sunny-outline',
-    label: t(awaitsSighting ? 'summary.sightAgain' : 'summary.sight'),
-    onPress: onSight,
-  }
+  const sighting = canSight &&
+    last === 'shot' && {
+      icon: 'sunny-outline',
+      label: t(awaitsSighting ? 'summary.sightAgain' : 'summary.sight'),
+      onPress: startSighting,
+    }
   if (plan.length > 0) {
     const label = t('summary.takeExtras', { count: plan.length })
     const later = { label: t('summary.later'), onPress: onFinish }
-    return [{ icon: 'camera-outline', label, onPress: onExtras }, later, sighting].filter(Boolean)
+    return [
+      { icon: 'camera-outline', label, onPress: () => setExtras(true) },
+      later,
+      sighting,
+    ].filter(Boolean)
   }
   const finish = { icon: 'brush-outline', label: t('summary.finish'), onPress: onFinish }
   return (awaitsSighting ? [sighting, finish] : [finish, sighting]).filter(Boolean)
 }
 
-// How much of the sun's sky the photos show once north is settled, and what to do next.
-export default function CaptureSummary({ survey: { project, photos }, settle, ...choiceProps }) {
-  const { plan } = choiceProps
+// How much of the sun's sky the photos show, and what to do next.
+export default function CaptureSummary({ capture, onFinish }) {
+  const {
+    plan,
+    survey: { project, photos },
+  } = capture
   const { t } = useTranslation('capture')
   const formats = useFormats()
   const { height } = useWindowDimensions()
-  const choices = useChoices(choiceProps)
+  const choices = useChoices(capture, onFinish)
   const seenShare = useMemo(() => sunSkySeenShare(project, photos), [project, photos])
-  const [isSettled, setIsSettled] = useState(false)
-  useEffect(() => {
-    settle().then(() => setIsSettled(true))
-  }, [settle])
-
-  if (!isSettled) return <Waiting />
   const northDeg = Math.max(...photos.map(({ north }) => north?.uncertaintyDeg ?? 0))
   return (
     <>

@@ -8,7 +8,7 @@ import {
   pointToVector,
   TROPIC_DEG,
   vectorDirection,
-} from '../../engine'
+} from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
 import { drawDisc, drawInside, drawLabel, drawLines } from '../common/drawing'
 import DrawnCanvas from '../common/DrawnCanvas'

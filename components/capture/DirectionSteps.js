@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next'
 import { Pressable, View } from 'react-native'
-import { SHOT_DIRECTIONS } from '../../engine'
+import { SHOT_DIRECTIONS } from '../../engine/app'
 import AppText from '../common/AppText'
 import Icon from '../common/Icon'
 

@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { AIM_PITCH_RANGE_DEG, clamp, wrapDeg } from '../../engine'
+import { AIM_PITCH_RANGE_DEG, clamp, wrapDeg } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 import ActionButton from '../common/ActionButton'
 import AppDialog from '../common/AppDialog'

@@ -1,5 +1,6 @@
 import { useCallback, useEffect, useImperativeHandle, useMemo, useRef, useState } from 'react'
 import { View } from 'react-native'
+import { useScreenAwake } from '../../services/screenAwake'
 import CameraFailed from './CameraFailed'
 import PictureFrame from './PictureFrame'
 import PoseCanvas from './PoseCanvas'
@@ -20,6 +21,7 @@ function LivePicture({ source, feed, size, lens, drawOverlay }) {
 // `ref` is null until the camera is ready. Then its takePicture(onExposed) gives
 // { bytes, widthPx, heightPx, hFovDeg, vFovDeg, lensSource }.
 export default function Viewfinder({ ref, source, feed, target, drawOverlay, children }) {
+  useScreenAwake()
   const camera = useRef(null)
   const [lensOf, setLensOf] = useState(null)
   const [cropFactor, setCropFactor] = useState(null)

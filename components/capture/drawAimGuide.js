@@ -7,7 +7,7 @@ import {
   isOnTarget,
   pinholeCamera,
   vectorToPoint,
-} from '../../engine'
+} from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
 import { drawLines } from '../common/drawing'
 import { markDisc, markLines, markPointer, pointAround, toPixel } from './marks'

@@ -1,5 +1,5 @@
 // Marks that stay clear over any picture. A point is [x, y] in pixels.
-import { RAD_PER_DEG } from '../../engine'
+import { RAD_PER_DEG } from '../../engine/app'
 import { drawDisc, drawLines } from '../common/drawing'
 
 const KEYLINE = '#00000080'

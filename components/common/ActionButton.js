@@ -1,5 +1,5 @@
 import { Pressable } from 'react-native'
-import { useTask } from '../../utils/useTask'
+import { usePress } from '../../utils/mutations'
 import AppText from './AppText'
 import Icon from './Icon'
 
@@ -20,7 +20,7 @@ export default function ActionButton({
   className = '',
   ...pressableProps
 }) {
-  const [press, isRunning] = useTask(() => onPress())
+  const [press, isRunning] = usePress(onPress)
   const { fill, color } = disabled ? { fill: 'bg-raised opacity-60', color: 'muted' } : TONES[tone]
   return (
     <Pressable

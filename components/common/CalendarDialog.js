@@ -52,8 +52,8 @@ export default function CalendarDialog({ date, onChoose, onClose }) {
   const months = range(1, 13).map((each) => (
     <Cell
       key={each}
-      text={formats.date(isoDate(year, each, 1), 'monthShort')}
-      label={formats.date(isoDate(year, each, 1), 'month')}
+      text={formats.month(each, 'monthShort')}
+      label={formats.month(each)}
       isChosen={each === month}
       onPress={() => setMonth(each)}
     />

@@ -5,13 +5,17 @@ import ActionButton from './ActionButton'
 import ScreenFrame from './ScreenFrame'
 import StateMessage from './StateMessage'
 
-function WayBack({ resetErrorBoundary }) {
+function WayBack({ error, resetErrorBoundary }) {
   const { t } = useTranslation()
   const navigation = useNavigation()
   const goHome = () => navigation.reset({ routes: [{ name: 'Projects' }] })
   return (
     <ScreenFrame title={t('appName')} isHome>
-      <StateMessage icon='construct-outline' title={t('crash.title')} text={t('crash.text')}>
+      <StateMessage
+        icon='construct-outline'
+        title={t('crash.title')}
+        text={t([`storage:errors.${error?.code}`, 'crash.text'])}
+      >
         <ActionButton label={t('crash.home')} onPress={goHome} />
         <ActionButton tone='secondary' label={t('retry')} onPress={resetErrorBoundary} />
       </StateMessage>

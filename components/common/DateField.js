@@ -1,7 +1,7 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { addDays } from '../../engine'
+import { addDays } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 import ActionButton from './ActionButton'
 import CalendarDialog from './CalendarDialog'

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
-import { PRACTICE_PROJECT } from '../../engine'
+import { PRACTICE_PROJECT } from '../../engine/app'
 import { captureStack } from '../../utils/routes'
 import { useSurveyActions } from '../../utils/surveys'
 import ActionButton from './ActionButton'

@@ -1,10 +1,10 @@
 import { Pressable } from 'react-native'
-import { useTask } from '../../utils/useTask'
+import { usePress } from '../../utils/mutations'
 import Icon from './Icon'
 
 // An icon alone. `isOn` makes it a switch; `bare` leaves out the disc.
 export default function RoundButton({ icon, label, onPress, isOn, bare, disabled = false }) {
-  const [press, isRunning] = useTask(() => onPress())
+  const [press, isRunning] = usePress(onPress)
   const fill = isOn ? 'bg-action' : bare ? '' : 'bg-raised'
   return (
     <Pressable

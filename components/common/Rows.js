@@ -1,5 +1,5 @@
 import { Pressable, View } from 'react-native'
-import { useTask } from '../../utils/useTask'
+import { usePress } from '../../utils/mutations'
 import AppText from './AppText'
 import Icon from './Icon'
 
@@ -13,7 +13,7 @@ function RowText({ label, hint, color }) {
 }
 
 function PressableRow({ onPress, children, ...pressableProps }) {
-  const [press, isRunning] = useTask(() => onPress())
+  const [press, isRunning] = usePress(onPress)
   return (
     <Pressable
       onPress={press}

@@ -50,18 +50,17 @@ function OverheadQuestion({ onSolid, onClose }) {
 export default function EditorDialogs({ editor, onRetake }) {
   const { t } = useTranslation('editor')
   const { photoName } = useFormats()
-  const { dialog, selected, photo, sheet, edits, tracing } = editor
+  const { dialog, selected, photo, sheet, progress } = editor
   const close = () => editor.setDialog(null)
 
-  if (tracing.progress)
-    return <TraceProgress progress={tracing.progress} onCancel={tracing.cancel} />
+  if (progress) return <TraceProgress progress={progress} onCancel={editor.cancelTracing} />
   if (dialog === 'list') {
     const name = photoName(photo, editor.survey.photos)
     return <OutlineListDialog editor={editor} photoName={name} onRetake={onRetake} />
   }
   if (!dialog || !selected) return null
   if (dialog === 'overhead') {
-    const makeSolid = () => edits.update(selected.id, { overhead: false })
+    const makeSolid = () => editor.updateOutline(selected.id, { overhead: false })
     return <OverheadQuestion onSolid={makeSolid} onClose={close} />
   }
   return (
@@ -69,7 +68,7 @@ export default function EditorDialogs({ editor, onRetake }) {
       polygon={selected}
       title={outlineName(t, selected, sheet.polygons)}
       isExtraShot={photo.direction === 'EXTRA'}
-      edits={edits}
+      editor={editor}
       onClose={close}
     />
   )

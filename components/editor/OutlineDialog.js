@@ -1,23 +1,24 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { splitCharacters, SURVEY_LIMITS } from '../../engine'
+import { countGraphemes } from 'unicode-segmenter/grapheme'
+import { SURVEY_LIMITS } from '../../engine/app'
 import ActionButton from '../common/ActionButton'
 import AppDialog from '../common/AppDialog'
 import { CheckRow } from '../common/Rows'
 import TextField from '../common/TextField'
 
 // One outline's label and kind. Each change takes effect at once; the label as its field is left.
-export default function OutlineDialog({ polygon, title, isExtraShot, edits, onClose }) {
+export default function OutlineDialog({ polygon, title, isExtraShot, editor, onClose }) {
   const { t } = useTranslation('editor')
   const [text, setText] = useState(polygon.label ?? '')
   const label = text.replace(/\s+/g, ' ').trim()
-  const isTooLong = splitCharacters(label).length > SURVEY_LIMITS.labelCharacters
+  const isTooLong = countGraphemes(label) > SURVEY_LIMITS.labelCharacters
 
   function keepLabel() {
-    const kept = edits.current().find(({ id }) => id === polygon.id)
+    const kept = editor.outlines().find(({ id }) => id === polygon.id)
     if (!kept || isTooLong || label === (kept.label ?? '')) return
-    edits.update(polygon.id, { label: label || null })
+    editor.updateOutline(polygon.id, { label: label || null })
   }
 
   function close() {
@@ -28,7 +29,7 @@ export default function OutlineDialog({ polygon, title, isExtraShot, edits, onCl
 
   function remove() {
     onClose()
-    edits.remove(polygon.id)
+    editor.removeOutline(polygon.id)
   }
 
   const kindRow = (kind) => (
@@ -36,7 +37,7 @@ export default function OutlineDialog({ polygon, title, isExtraShot, edits, onCl
       label={t(`kinds.${kind}`)}
       hint={t(`kindHints.${kind}`)}
       value={Boolean(polygon[kind])}
-      onChange={(value) => edits.update(polygon.id, { [kind]: value })}
+      onChange={(value) => editor.updateOutline(polygon.id, { [kind]: value })}
     />
   )
 
@@ -59,7 +60,7 @@ export default function OutlineDialog({ polygon, title, isExtraShot, edits, onCl
           className='flex-1'
           tone='secondary'
           label={t('flip')}
-          onPress={() => edits.flip(polygon.id)}
+          onPress={() => editor.flip(polygon.id)}
         />
         <ActionButton
           className='flex-1'

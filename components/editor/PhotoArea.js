@@ -15,7 +15,7 @@ export default function PhotoArea({ editor, onRetake }) {
   const { photoName } = useFormats()
   const errorText = useErrorText()
   const [room, setRoom] = useState(null)
-  const { survey, photo, picture, sheet, work, edits, tap, doubleTap } = editor
+  const { survey, photo, picture, sheet, saveError } = editor
   const name = photoName(photo, survey.photos)
 
   function measure({ nativeEvent: { layout } }) {
@@ -44,23 +44,35 @@ export default function PhotoArea({ editor, onRetake }) {
               image={picture.image}
               lat={survey.project.lat}
               polygons={sheet.polygons}
+              tint={editor.tint}
               selectedId={editor.selected?.id}
               tool={editor.tool}
               room={room}
-              edits={{ ...edits, tap, doubleTap }}
+              edits={editor}
             />
           )}
           <PhotoPrompts editor={editor} />
         </>
       )}
-      {work.saving.error && (
+      {saveError && (
         <View className='absolute inset-x-2 top-2'>
-          <Notice tone='error' title={t('unsaved.title')} text={errorText(work.saving.error)}>
-            <ActionButton
-              tone='secondary'
-              label={t('common:retry')}
-              onPress={() => work.saving.save()}
-            />
+          <Notice tone='error' title={t('unsaved.title')} text={errorText(saveError)}>
+            {saveError.code === 'changedElsewhere' ? (
+              <>
+                <ActionButton
+                  tone='secondary'
+                  label={t('unsaved.theirs')}
+                  onPress={editor.discardUnsaved}
+                />
+                <ActionButton
+                  tone='secondary'
+                  label={t('unsaved.mine')}
+                  onPress={() => editor.save({ overwrites: true })}
+                />
+              </>
+            ) : (
+              <ActionButton tone='secondary' label={t('common:retry')} onPress={editor.save} />
+            )}
           </Notice>
         </View>
       )}

@@ -1,7 +1,9 @@
 import { useTranslation } from 'react-i18next'
 import { Pressable, Text, View } from 'react-native'
+import { useFormats } from '../../utils/formats'
 import { useAnnouncement } from '../../utils/useAnnouncement'
 import Icon from '../common/Icon'
+import { isUntouched } from './machine/editor'
 
 function Chip({ icon, name, canShrink, ...pressableProps }) {
   return (
@@ -25,9 +27,9 @@ function Chip({ icon, name, canShrink, ...pressableProps }) {
   )
 }
 
-function hintOf({ sheet, tool, selected, isUntouched, survey, photo }) {
+function hintOf({ sheet, tool, selected, survey, photo }) {
   const isDamaged = ({ code, photoId }) => code === 'damagedOutlines' && photoId === photo.id
-  if (isUntouched && survey.problems.some(isDamaged)) {
+  if (isUntouched(sheet) && survey.problems.some(isDamaged)) {
     return { key: 'storage:errors.damagedOutlines', isWarning: true }
   }
   if (tool === 'edit') return { key: 'hints.edit' }
@@ -44,11 +46,11 @@ function hintOf({ sheet, tool, selected, isUntouched, survey, photo }) {
 
 function Shortcuts({ editor }) {
   const { t } = useTranslation('editor')
-  const { selected, edits, isPaused, picture } = editor
+  const { selected, isPaused, picture } = editor
   if (selected) {
     return (
       <>
-        <Chip icon='swap-vertical' name={t('flip')} onPress={() => edits.flip(selected.id)} />
+        <Chip icon='swap-vertical' name={t('flip')} onPress={() => editor.flip(selected.id)} />
         <Chip
           canShrink
           icon='pricetag'
@@ -56,11 +58,15 @@ function Shortcuts({ editor }) {
           aria-label={selected.label ? t('detailsOf', { name: selected.label }) : t('details')}
           onPress={() => editor.setDialog('outline')}
         />
-        <Chip icon='trash' aria-label={t('remove')} onPress={() => edits.remove(selected.id)} />
+        <Chip
+          icon='trash'
+          aria-label={t('remove')}
+          onPress={() => editor.removeOutline(selected.id)}
+        />
       </>
     )
   }
-  if (!editor.isUntouched) return null
+  if (!isUntouched(editor.sheet)) return null
   const disabled = isPaused || !picture.image
   return (
     <>
@@ -79,7 +85,10 @@ function Shortcuts({ editor }) {
 // Advice and shortcuts at the foot of the canvas. Fingers pass through all but the buttons.
 export default function PhotoPrompts({ editor }) {
   const { t } = useTranslation('editor')
-  const { remark } = editor
+  const { photoName } = useFormats()
+  const { key: remarkKey, values: { photo, ...values } = {} } = editor.remark ?? {}
+  const remark =
+    remarkKey && t(remarkKey, { ...values, name: photo && photoName(photo, editor.survey.photos) })
   const { key, isWarning } = hintOf(editor)
   useAnnouncement(remark)
   return (

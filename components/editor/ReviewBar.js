@@ -1,12 +1,14 @@
 import { useTranslation } from 'react-i18next'
 import { Pressable, Text, View } from 'react-native'
 import ActionButton from '../common/ActionButton'
+import { isUntouched } from './machine/editor'
 
 function nextStep(editor) {
   const { sheet, picture } = editor
   if (sheet.reviewed) return { name: 'next', icon: 'arrow-forward', onPress: editor.showNext }
-  if (editor.isUntouched && !picture.error) {
-    return { name: 'traceAll', icon: 'sparkles', onPress: editor.traceUntouched }
+  if (isUntouched(sheet) && !picture.error) {
+    const untouched = editor.survey.photos.filter(({ id }) => isUntouched(editor.sheetOf(id)))
+    return { name: 'traceAll', icon: 'sparkles', onPress: () => editor.trace(untouched) }
   }
   // With no photo to look at, only outlines drawn earlier can be vouched for.
   const isUnseen = !picture.image && (!picture.error || sheet.polygons.length === 0)

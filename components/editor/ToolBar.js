@@ -34,7 +34,7 @@ export default function ToolBar({ editor }) {
         icon='sparkles'
         name={t('tools.trace')}
         disabled={isMissing}
-        onPress={editor.tracePhoto}
+        onPress={() => editor.trace([editor.photo])}
       />
       <View
         role='radiogroup'

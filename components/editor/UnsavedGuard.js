@@ -1,18 +1,19 @@
-import { useNavigation, usePreventRemove } from '@react-navigation/native'
+import { useNavigation } from '@react-navigation/native'
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { useErrorText } from '../../utils/toasts'
+import { useLeaveGuard } from '../../utils/useLeaveGuard'
 import ConfirmDialog from '../common/ConfirmDialog'
 
-// Leaving waits for the last save, and asks first if it cannot be made. `saving` is useAutosave's.
-export default function UnsavedGuard({ saving }) {
+// Leaving waits for the last save, and asks first if it cannot be made.
+export default function UnsavedGuard({ editor: { isSaved, save, saveError } }) {
   const { t } = useTranslation('editor')
   const navigation = useNavigation()
   const errorText = useErrorText()
   const [heldAction, setHeldAction] = useState(null)
 
-  usePreventRemove(!saving.isSaved, async ({ data: { action } }) => {
-    if (!(await saving.save())) setHeldAction(action)
+  useLeaveGuard(!isSaved, async ({ data: { action } }) => {
+    if (!(await save())) setHeldAction(action)
     // A second tap on Back must not leave the screen beneath as well.
     else if (navigation.isFocused()) navigation.dispatch(action)
   })
@@ -21,7 +22,7 @@ export default function UnsavedGuard({ saving }) {
   return (
     <ConfirmDialog
       title={t('unsaved.title')}
-      text={errorText(saving.error)}
+      text={errorText(saveError)}
       confirmLabel={t('unsaved.leave')}
       cancelLabel={t('unsaved.stay')}
       onConfirm={() => navigation.dispatch(heldAction)}

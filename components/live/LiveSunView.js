@@ -2,14 +2,24 @@ import range from 'lodash/range'
 import { useCallback, useEffect, useMemo, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { buildHorizon, createPoseTracker, directionVector, skyAt } from '../../engine'
+import {
+  createPoseTracker,
+  directionVector,
+  runsWhere,
+  SLOT_MINUTES,
+  sunlightFrom,
+  sunlightInSlot,
+  sunPosition,
+  surveyDay,
+  surveySky,
+} from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 import Caption from '../capture/Caption'
 import { createPoseFeed } from '../capture/poseFeed'
 import Viewfinder from '../capture/Viewfinder'
 import AppText from '../common/AppText'
+import { tintOf } from '../common/skyTint'
 import { drawLiveSun } from './drawLiveSun'
-import { dayPath, outlinesInSky, sunAt } from './sunScene'
 import TimeControls from './TimeControls'
 
 function useLivePose(source) {
@@ -21,54 +31,58 @@ function useLivePose(source) {
   return feed
 }
 
-// Sun or shade is said only where a reviewed photo shows that part of the sky.
-function sunState(horizon, { azimuthDeg, elevationDeg }) {
-  if (elevationDeg <= 0) return 'night'
-  const { seen, blocked } = skyAt(horizon, azimuthDeg, elevationDeg)
-  return !seen ? 'unseen' : blocked ? 'shade' : 'sun'
+const vectorOf = ({ azimuthDeg, elevationDeg }) => directionVector(azimuthDeg, elevationDeg)
+
+// The day's path and its labels as directions, so that a frame has only to project them.
+function sceneOf({ path }, formats) {
+  const isUp = ({ elevationDeg }) => elevationDeg > 0
+  const hours = path
+    .map((sun) => ({ sun, minutes: sun.atSlot * SLOT_MINUTES }))
+    .filter(({ sun, minutes }) => isUp(sun) && minutes % 60 === 0 && minutes < 1440)
+    .map(({ sun, minutes }) => ({
+      text: formats.time(minutes),
+      vector: vectorOf(sun),
+      isHour: true,
+    }))
+  const points = range(0, 360, 45).map((azimuthDeg) => ({
+    text: formats.compassPoint(azimuthDeg),
+    vector: directionVector(azimuthDeg, 0),
+  }))
+  const runs = runsWhere(path, isUp).map((run) => path.slice(...run).map(vectorOf))
+  return { runs, labels: [...hours, ...points] }
 }
 
-function useDayScene(project, date) {
-  const formats = useFormats()
-  return useMemo(() => {
-    const { runs, hours } = dayPath(project, date)
-    const labels = [
-      ...hours.map(({ minutes, vector }) => ({
-        text: formats.time(minutes),
-        vector,
-        isHour: true,
-      })),
-      ...range(0, 360, 45).map((azimuthDeg) => ({
-        text: formats.compassPoint(azimuthDeg),
-        vector: directionVector(azimuthDeg, 0),
-      })),
-    ]
-    return { runs, labels }
-  }, [project, date, formats])
-}
-
-export default function LiveSunView({ survey, source, moment, isTinted, lacksGyroscope }) {
-  const { project, photos, polygons } = survey
-  const { date, minutes } = moment
+// `time` is from useLiveTime. A chosen slot gets the report's own answer, and the present its own.
+export default function LiveSunView({ survey, source, time, isTinted, lacksGyroscope }) {
+  const { project } = survey
+  const { date, minutes, nowMs } = time
   const { t } = useTranslation('live')
   const formats = useFormats()
   const feed = useLivePose(source)
-  const day = useDayScene(project, date)
-  const sun = useMemo(() => sunAt(project, date, minutes), [project, date, minutes])
-  const horizon = useMemo(
-    () =>
-      buildHorizon(
-        photos.filter(({ reviewed }) => reviewed),
-        polygons
-      ),
-    [photos, polygons]
+  const sky = useMemo(() => surveySky(survey.project, survey), [survey])
+  const day = useMemo(() => surveyDay(sky, date), [sky, date])
+  const scene = useMemo(() => sceneOf(day, formats), [day, formats])
+  const tint = useMemo(
+    () => (isTinted ? tintOf(day.horizon, sky.marks) : []),
+    [isTinted, day.horizon, sky]
   )
-  const outlines = useMemo(() => (isTinted ? outlinesInSky(survey) : []), [isTinted, survey])
-  const state = sunState(horizon, sun)
-  const isShining = state === 'sun' || state === 'unseen'
+  const sun = useMemo(
+    () =>
+      nowMs
+        ? sunlightFrom(day, sunPosition(nowMs, project.lat, project.lon))
+        : sunlightInSlot(day, Math.floor(minutes / SLOT_MINUTES)),
+    [day, nowMs, minutes, project]
+  )
+  const isSurveyed = sun.state === 'night' || survey.photos.some(({ reviewed }) => reviewed)
+  const stateKey = isSurveyed
+    ? `report:slot.${sun.isEstimate ? 'likely' : 'state'}.${sun.state}`
+    : 'unseen'
   const drawOverlay = useCallback(
-    (...frame) => drawLiveSun(...frame, { ...day, sun, isShining, outlines }),
-    [day, sun, isShining, outlines]
+    (...frame) => {
+      const isShining = sun.state === 'sun' && (!sun.isEstimate || !isSurveyed)
+      drawLiveSun(...frame, { ...scene, sun: { vector: vectorOf(sun) }, isShining, tint })
+    },
+    [scene, sun, isSurveyed, tint]
   )
 
   return (
@@ -82,7 +96,7 @@ export default function LiveSunView({ survey, source, moment, isTinted, lacksGyr
           className='items-center self-center rounded-2xl bg-ground/80 px-4 py-1.5'
         >
           <AppText testID='live-state' role='status' variant='heading' className='text-center'>
-            {formats.time(minutes)} · {t(`states.${state}`)}
+            {t(stateKey, { time: formats.time(minutes) })}
           </AppText>
           <AppText testID='live-sun' variant='detail' color='ink' maxFontSizeMultiplier={1.2}>
             {t(sun.elevationDeg > 0 ? 'above' : 'below', {
@@ -94,7 +108,7 @@ export default function LiveSunView({ survey, source, moment, isTinted, lacksGyr
         </View>
         {lacksGyroscope && <Caption tone='warning' text={t('capture:noGyroscope')} />}
       </Viewfinder>
-      <TimeControls moment={moment} />
+      <TimeControls time={time} />
     </>
   )
 }

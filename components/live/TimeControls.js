@@ -1,7 +1,7 @@
 import Slider from '@react-native-community/slider'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { SLOT_MINUTES, SLOTS_PER_DAY } from '../../engine'
+import { SLOT_MINUTES, SLOTS_PER_DAY } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 import { PALETTE } from '../../utils/palette'
 import DateField from '../common/DateField'
@@ -9,7 +9,7 @@ import RoundButton from '../common/RoundButton'
 
 const LAST_MINUTES = (SLOTS_PER_DAY - 1) * SLOT_MINUTES
 
-export default function TimeControls({ moment: { date, minutes, choose } }) {
+export default function TimeControls({ time: { date, minutes, choose } }) {
   const { t } = useTranslation('live')
   const formats = useFormats()
   const slotMinutes = minutes - (minutes % SLOT_MINUTES)

@@ -7,20 +7,14 @@ import {
   pinholeCamera,
   projectPath,
   vectorToPoint,
-} from '../../engine'
+} from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
 import { markDisc, markLines, markPointer, toPixel } from '../capture/marks'
-import { drawDisc, drawLabel, drawLines, withPaint } from '../common/drawing'
+import { drawDisc, drawLabel, drawLines } from '../common/drawing'
+import { drawTint } from '../common/skyTint'
 
 const HORIZON = range(0, 361, 30).map((azimuthDeg) => directionVector(azimuthDeg, 0))
 const LABEL = { sizePx: 14, align: 'center' }
-
-// One layer, so that outlines from overlapping photos tint no darker than one.
-function drawTint(canvas, shapes) {
-  withPaint({ opacity: 0.45 }, (layer) => canvas.saveLayer(layer))
-  shapes.forEach((points) => drawLines(canvas, [points], { color: PALETTE.obstacle }))
-  canvas.restore()
-}
 
 function drawMark(canvas, [x, y], { text, isHour }) {
   markDisc(canvas, [x, y], 4, { color: isHour ? PALETTE.sun : PALETTE.ink })
@@ -28,25 +22,25 @@ function drawMark(canvas, [x, y], { text, isHour }) {
   drawLabel(canvas, text, [x, y + 30], { ...LABEL, color: PALETTE.ink })
 }
 
-// A hidden sun is hollow.
+// The sun is hollow unless it is known to shine.
 function drawSun(canvas, point, isShining) {
   if (isShining) drawDisc(canvas, point, 24, { color: PALETTE.sun, opacity: 0.3 })
   markDisc(canvas, point, 13, { color: PALETTE.sun, strokeWidth: isShining ? 0 : 4 })
 }
 
-// `scene` is { sun, isShining, runs, labels: [{ text, vector, isHour }], outlines }, in directions.
-export function drawLiveSun(canvas, size, view, { sun, isShining, runs, labels, outlines }) {
+// `scene` is { sun, isShining, runs, labels: [{ text, vector, isHour }], tint }, in directions.
+export function drawLiveSun(canvas, size, view, { sun, isShining, runs, labels, tint }) {
   const camera = pinholeCamera(view)
-  const project = (paths, options) =>
+  const project = (paths) =>
     paths
-      .flatMap((vectors) => projectPath(camera, vectors, options))
+      .flatMap((vectors) => projectPath(camera, vectors))
       .map((points) => points.map((point) => toPixel(point, size)))
   function locate(vector) {
     const point = vectorToPoint(camera, vector)
     return isInPicture(point) ? toPixel(point, size) : null
   }
 
-  if (outlines.length > 0) drawTint(canvas, project(outlines, { closed: true }))
+  drawTint(canvas, size, view, tint)
   drawLines(canvas, project([HORIZON]), { color: PALETTE.ink, opacity: 0.7, strokeWidth: 1 })
   markLines(canvas, project(runs), { color: PALETTE.sun, strokeWidth: 2.5 })
   for (const label of labels) {

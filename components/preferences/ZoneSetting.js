@@ -1,25 +1,10 @@
 import { useTranslation } from 'react-i18next'
-import { usableZone, zoneOffsetMinutes } from '../../engine'
+import { offsetZone, parseOffset, zoneOffsetMinutes } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 import { usePreferences } from '../../utils/preferences'
 import ChoiceChips from '../common/ChoiceChips'
 import ParsedField from '../common/ParsedField'
 import { SettingRow } from '../common/Rows'
-
-function offsetText(minutes) {
-  const size = Math.round(Math.abs(minutes))
-  const clock = `${Math.floor(size / 60)}:${String(size % 60).padStart(2, '0')}`
-  return usableZone(`${minutes < 0 ? '-' : '+'}${clock}`)
-}
-
-// '+05:30' from "UTC+5:30", "5h30" or "5.5", or null.
-function parseOffset(text) {
-  const bare = text.replace(/UTC|GMT|\s/gi, '').replace(/[−–]/, '-')
-  // "5.30" could be half past or three tenths, so only quarters are taken as fractions.
-  if (/^[+-]?\d\d?([.,](25|50?|75))?$/.test(bare)) return offsetText(bare.replace(',', '.') * 60)
-  const signed = bare.replace(/^(?=\d)/, '+').replace(/h/i, ':')
-  return /^[+-]/.test(signed) ? usableZone(signed) : null
-}
 
 export default function ZoneSetting() {
   const { t } = useTranslation('preferences')
@@ -32,7 +17,7 @@ export default function ZoneSetting() {
   const choose = (isManual) =>
     setPreferences({
       zoneOffset: isManual
-        ? (zoneOffset ?? offsetText(zoneOffsetMinutes(Date.now(), deviceZone)))
+        ? (zoneOffset ?? offsetZone(zoneOffsetMinutes(Date.now(), deviceZone)))
         : null,
     })
   return (

@@ -1,13 +1,31 @@
+import { useQuery } from '@tanstack/react-query'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
+import { isStorageKept } from '../../services/files'
 import { useFormats } from '../../utils/formats'
+import ActionButton from '../common/ActionButton'
 import AppText from '../common/AppText'
 import Notice from '../common/Notice'
 import Panel from '../common/Panel'
 import { FactRow } from '../common/Rows'
 import SunSummary from './SunSummary'
 
-export function ProjectNotices({ survey: { project, photos, problems } }) {
+function StorageNotice({ onSaveFile }) {
+  const { t } = useTranslation('projects')
+  const { data: isKept = true } = useQuery({
+    queryKey: ['isStorageKept'],
+    queryFn: isStorageKept,
+    networkMode: 'always',
+  })
+  if (isKept) return null
+  return (
+    <Notice tone='warning' text={t('detail.notKept')}>
+      <ActionButton tone='secondary' label={t('detail.saveFile')} onPress={onSaveFile} />
+    </Notice>
+  )
+}
+
+export function ProjectNotices({ survey: { project, photos, problems }, onSaveFile }) {
   const { t } = useTranslation('projects')
   const formats = useFormats()
   const nameOf = (photoId) => {
@@ -31,6 +49,7 @@ export function ProjectNotices({ survey: { project, photos, problems } }) {
           text={t('detail.uncalibratedText')}
         />
       )}
+      {!project.practice && photos.length > 0 && <StorageNotice onSaveFile={onSaveFile} />}
       {project.practice && <Notice title={t('practice.badge')} text={t('detail.practiceText')} />}
     </>
   )

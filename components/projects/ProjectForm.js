@@ -1,10 +1,11 @@
-import { useNavigation, usePreventRemove } from '@react-navigation/native'
+import { useNavigation } from '@react-navigation/native'
 import isEqual from 'lodash/isEqual'
 import { useEffect, useEffectEvent, useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { Keyboard } from 'react-native'
 import { usePreferences } from '../../utils/preferences'
 import { readDraft } from '../../utils/projectDraft'
+import { useLeaveGuard } from '../../utils/useLeaveGuard'
 import ActionButton from '../common/ActionButton'
 import ChoiceChips from '../common/ChoiceChips'
 import ConfirmDialog from '../common/ConfirmDialog'
@@ -49,7 +50,7 @@ export default function ProjectForm({ title, start, isNew, onSave, onSaved }) {
   })
 
   const hasUnsavedText = !saved && !isEqual(typedPart(draft), typedPart(start))
-  usePreventRemove(hasUnsavedText, ({ data }) => setLeaving(data.action))
+  useLeaveGuard(hasUnsavedText, ({ data }) => setLeaving(data.action))
 
   // Leaves only once the guard above has been lifted.
   const leave = useEffectEvent(() => onSaved(saved.result))

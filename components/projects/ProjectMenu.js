@@ -1,9 +1,9 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { ProjectName } from '../../engine'
+import { ProjectName } from '../../engine/app'
 import { textError } from '../../utils/projectDraft'
 import { useSurveyActions } from '../../utils/surveys'
-import { useTask } from '../../utils/useTask'
+import { usePress } from '../../utils/mutations'
 import ActionButton from '../common/ActionButton'
 import AppDialog from '../common/AppDialog'
 import ConfirmDialog from '../common/ConfirmDialog'
@@ -14,7 +14,7 @@ function RenameDialog({ entry, onClose }) {
   const { updateProject } = useSurveyActions()
   const [name, setName] = useState(entry.name)
   const error = textError(ProjectName, name)
-  const [rename] = useTask(async () => {
+  const [rename] = usePress(async () => {
     if (error) return
     await updateProject(entry.id, { name })
     onClose()

@@ -1,10 +1,10 @@
 import { Pressable, View } from 'react-native'
-import { useTask } from '../../utils/useTask'
+import { usePress } from '../../utils/mutations'
 import AppText from '../common/AppText'
 import Icon from '../common/Icon'
 
 function Shortcut({ icon, label, onPress }) {
-  const [press, isRunning] = useTask(() => onPress())
+  const [press, isRunning] = usePress(onPress)
   return (
     <Pressable
       role='button'

@@ -1,6 +1,6 @@
 import { memo } from 'react'
 import { View } from 'react-native'
-import { splitAtSolarNoon } from '../../engine'
+import { splitAtSolarNoon } from '../../engine/app'
 import AppText from '../common/AppText'
 import Icon from '../common/Icon'
 import Panel from '../common/Panel'
@@ -8,7 +8,7 @@ import AnswerText from './AnswerText'
 import { projectFlags } from './certainty'
 import DayArc from './DayArc'
 import ExtraShotsButton from './ExtraShotsButton'
-import { answerWords, bareText, basisText, isEstimate, useWords } from './wording'
+import { answerWords, basisText, isEstimate, leavesText, useWords } from './wording'
 
 function Tag({ icon, title, isWarning }) {
   const color = isWarning ? 'caution' : 'ink'
@@ -29,7 +29,7 @@ const Tags = memo(function Tags({ project, day }) {
     ...projectFlags(project, words),
     { key: 'polarDay', icon: 'infinite-outline', title: polarDay },
     { key: 'class', icon: 'flower-outline', title: gardenClass },
-    { key: 'bare', icon: 'leaf-outline', title: bareText(day, words) },
+    { key: 'leaves', icon: 'leaf-outline', title: day.sky && leavesText(day, words) },
   ].filter(({ title }) => title)
   if (tags.length === 0) return null
   return (
@@ -70,8 +70,8 @@ function AnswerPanel({ project, report, day, slot, onSlot }) {
       {report.sunMinutes > 0 && <Halves report={report} />}
       <Tags project={project} day={day ?? { report }} />
       <AppText variant='detail'>{basisText(project, words)}</AppText>
-      {isEstimate(report) && day?.site.shotsLeft() > 0 && (
-        <ExtraShotsButton projectId={project.id} label={words.t('answer.settle')} />
+      {isEstimate(report) && day?.sky.coverage().shotsLeft > 0 && (
+        <ExtraShotsButton projectId={project.id} label={words.t('answer.narrow')} />
       )}
     </Panel>
   )

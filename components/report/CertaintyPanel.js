@@ -9,7 +9,7 @@ import { useWords } from './wording'
 
 function CertaintyPanel({ project, day }) {
   const words = useWords()
-  const shotsLeft = day.site.shotsLeft()
+  const shotsLeft = day.sky.coverage().shotsLeft
   return (
     <Panel title={words.t('sure.title')}>
       {certaintyNotes(project, day, words).map(({ key, icon, isWarning, title, text }) => (

@@ -1,7 +1,6 @@
 import { memo } from 'react'
 import { View } from 'react-native'
-import { clamp } from '../../engine'
-import { sunInSlot } from '../../utils/useReport'
+import { clamp, sunInSlot } from '../../engine/app'
 import Chart, { Scrubber, SunMarker } from './Chart'
 import { arcLayout, drawDayArc } from './charts/dayArc'
 import { AXIS_HEIGHT } from './charts/marks'
@@ -19,7 +18,7 @@ function DayArc({ day, slot, onSlot }) {
     onSlot(clamp(Math.floor(first + (x / width) * (end - first)), first, end - 1))
   }
   function sunMarker(size) {
-    const [x, y] = arcLayout(size, day).toPoint(sunInSlot(day, slot))
+    const [x, y] = arcLayout(size, day).toPoint(sunInSlot(day.path, slot))
     const isInView = x >= 0 && x <= size.width && y < size.height - AXIS_HEIGHT
     return isInView && <SunMarker point={[x, y]} state={day.report.slots[slot]} />
   }

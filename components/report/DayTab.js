@@ -1,13 +1,12 @@
 import { useNavigation } from '@react-navigation/native'
 import { useCallback, useDeferredValue, useMemo, useState } from 'react'
 import { View } from 'react-native'
-import { localClock } from '../../engine'
+import { localClock, surveyDay } from '../../engine/app'
 import { useAfterPaint } from '../../utils/afterPaint'
-import { dayOf } from '../../utils/useReport'
 import AnswerPanel from './AnswerPanel'
 import CertaintyPanel from './CertaintyPanel'
 import FiguresPanel from './FiguresPanel'
-import { openingSlot } from './moment'
+import { openingSlot } from './slotWords'
 import SkyPanel from './SkyPanel'
 
 export default function DayTab({ project, answer }) {
@@ -18,8 +17,8 @@ export default function DayTab({ project, answer }) {
     [navigate, projectId]
   )
   // The words change at once; the arc follows, and then what lies under the first screenful.
-  const settled = useDeferredValue(answer, null)
-  const day = useMemo(() => settled && dayOf(settled), [settled])
+  const deferred = useDeferredValue(answer, null)
+  const day = useMemo(() => deferred && surveyDay(deferred.sky, deferred.report.date), [deferred])
   const hasDetail = useAfterPaint(day !== null)
   const [openedAt] = useState(() => localClock(Date.now(), project.tzId))
   const [chosenSlot, setSlot] = useState(null)

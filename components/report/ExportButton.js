@@ -1,10 +1,10 @@
 import { useState } from 'react'
 import { Linking } from 'react-native'
+import { surveyDay } from '../../engine/app'
 import { savePicture } from '../../services/gallery'
 import { safeFileName, shareFile } from '../../services/share'
 import { afterPaint } from '../../utils/afterPaint'
 import { useToast } from '../../utils/toasts'
-import { dayOf } from '../../utils/useReport'
 import ActionButton from '../common/ActionButton'
 import AppDialog from '../common/AppDialog'
 import { reportPng } from './sheet'
@@ -23,7 +23,7 @@ export default function ExportButton({ project, answer, className }) {
     const file = {
       name: `${safeFileName(project.name)} ${answer.report.date}.png`,
       mimeType: 'image/png',
-      bytes: reportPng(project, dayOf(answer), words),
+      bytes: reportPng(project, surveyDay(answer.sky, answer.report.date), words),
     }
     const outcome = await savePicture(file)
     if (outcome === 'downloaded') showToast(t('export.downloaded'))

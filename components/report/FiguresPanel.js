@@ -1,9 +1,8 @@
 import { memo } from 'react'
 import { View } from 'react-native'
-import { SLOT_MINUTES } from '../../engine'
+import { runsWhere, SLOT_MINUTES } from '../../engine/app'
 import AppText from '../common/AppText'
 import Panel from '../common/Panel'
-import { runsWhere } from './charts/shapes'
 import { dayFigures, useWords } from './wording'
 
 function Spells({ report }) {

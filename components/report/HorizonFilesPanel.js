@@ -1,6 +1,6 @@
 import { strToU8 } from 'fflate'
 import { useMemo } from 'react'
-import { horizonCsv, horizonFileGaps, horizonPvgis } from '../../engine'
+import { horizonCsv, horizonFileGaps, horizonPvgis } from '../../engine/app'
 import { safeFileName, shareFile } from '../../services/share'
 import AppText from '../common/AppText'
 import Notice from '../common/Notice'

@@ -31,7 +31,7 @@ export default function MonthRows({ months }) {
       {months.map(({ text, rangeText, bar }, month) => (
         <View key={month} accessible testID='month-row' className='flex-row items-center gap-3'>
           <AppText variant='detail' style={{ width: NAME_WIDTH * fontScale }}>
-            {formats.date(`2000-${String(month + 1).padStart(2, '0')}-01`, 'monthShort')}
+            {formats.month(month + 1, 'monthShort')}
           </AppText>
           <RangeBar bar={bar} />
           <View

@@ -1,13 +1,12 @@
 import { useMemo } from 'react'
 import { Pressable, View } from 'react-native'
-import { dayReport, seasonDates } from '../../engine'
-import { bareReportOf } from '../../utils/useReport'
+import { dayReport, seasonDates } from '../../engine/app'
 import AppText from '../common/AppText'
 import Panel from '../common/Panel'
 import Chart, { Legend } from './Chart'
 import { SLOT_KEYS } from './charts/legend'
 import { drawSeasonBars, SEASON_BARS_HEIGHT } from './charts/seasonBars'
-import { answerSentence, answerWords, bareText, useWords } from './wording'
+import { answerSentence, answerWords, leavesText, useWords } from './wording'
 
 const COLUMNS = ['sun', 'shade', 'dayLength']
 
@@ -39,11 +38,11 @@ function daylightText({ polar, sunriseLocal, sunsetLocal }, { t, formats }) {
     .join(' · ')
 }
 
-function SeasonRow({ name, report, bareReport, onPress }) {
+function SeasonRow({ name, report, sky, onPress }) {
   const words = useWords()
   const { t, formats } = words
   const { range } = answerWords(report, words)
-  const bare = bareText({ report, bareReport }, words)
+  const leaves = leavesText({ sky, report }, words)
   const minutes = [report.sunMinutes, report.shadeMinutes, report.dayLengthMinutes]
   return (
     <Pressable
@@ -66,23 +65,23 @@ function SeasonRow({ name, report, bareReport, onPress }) {
           {range}
         </AppText>
       )}
-      {bare && <AppText variant='detail'>{bare}</AppText>}
+      {leaves && <AppText variant='detail'>{leaves}</AppText>}
       <AppText variant='detail'>{daylightText(report, words)}</AppText>
     </Pressable>
   )
 }
 
-export default function SeasonsTab({ answer: { site }, year, onOpenDay }) {
+export default function SeasonsTab({ answer: { sky }, year, onOpenDay }) {
   const words = useWords()
   const { t } = words
   const seasons = useMemo(
     () =>
-      seasonDates(year, site.place.tzId).map(({ season, date }) => ({
+      seasonDates(year, sky.place.tzId).map(({ season, date }) => ({
         name: t(`seasons.${season}`),
-        report: dayReport(site.place, site.horizon, date),
-        bareReport: bareReportOf(site, date),
+        report: dayReport(sky.place, sky.horizon, date),
+        sky,
       })),
-    [site, year, t]
+    [sky, year, t]
   )
   const label = seasons.map(({ name, report }) => `${name}. ${answerSentence(report, words)}.`)
   return (

@@ -1,7 +1,6 @@
 import { memo, useMemo } from 'react'
 import { useWindowDimensions, View } from 'react-native'
-import { clamp, SLOTS_PER_DAY } from '../../engine'
-import { sunInSlot } from '../../utils/useReport'
+import { clamp, SLOTS_PER_DAY, sunInSlot } from '../../engine/app'
 import ActionButton from '../common/ActionButton'
 import AppText from '../common/AppText'
 import Panel from '../common/Panel'
@@ -11,7 +10,7 @@ import { SKY_KEYS, SLOT_KEYS } from './charts/legend'
 import { AXIS_HEIGHT } from './charts/marks'
 import { drawShadeBar } from './charts/shadeBar'
 import { domeLayout, drawDomePath, drawDomeSky } from './charts/skyDome'
-import { momentWords } from './moment'
+import { slotWords } from './slotWords'
 import { answerSentence, useWords } from './wording'
 
 const BAR_HEIGHT = 36
@@ -22,7 +21,14 @@ function SkyDome({ day, slot }) {
   const { t, formats } = useWords()
   const maxWidth = useWindowDimensions().height * DOME_SHARE_OF_SCREEN
   const state = day.report.slots[slot]
-  const { elevDeg } = day.site.horizon
+  const {
+    horizon,
+    sky: {
+      place: { lat },
+    },
+  } = day
+  const dome = useMemo(() => ({ lat, horizon }), [lat, horizon])
+  const { elevDeg } = horizon
   const highestDeg = Math.max(...elevDeg)
   const label = t(highestDeg > 0 ? 'charts.dome' : 'charts.openDome', {
     degrees: formats.number(highestDeg),
@@ -30,14 +36,14 @@ function SkyDome({ day, slot }) {
   })
   return (
     <View className='w-full self-center' style={{ maxWidth }}>
-      <Chart testID='sky-dome' draw={drawDomeSky} data={day.site} aspectRatio={1} label={label}>
+      <Chart testID='sky-dome' draw={drawDomeSky} data={dome} aspectRatio={1} label={label}>
         {(size) => (
           <>
             <Chart draw={drawDomePath} data={day} height={size.height} />
             {state !== 'night' && (
               <SunMarker
                 testID='dome-sun'
-                point={domeLayout(size).toPoint(sunInSlot(day, slot))}
+                point={domeLayout(size).toPoint(sunInSlot(day.path, slot))}
                 state={state}
               />
             )}
@@ -48,22 +54,22 @@ function SkyDome({ day, slot }) {
   )
 }
 
-function Moment({ day, slot, onSlot, onPhoto }) {
+function SlotCard({ day, slot, onSlot, onPhoto }) {
   const words = useWords()
   const { title, position, cause, blocker } = useMemo(
-    () => momentWords(day, slot, words),
+    () => slotWords(day, slot, words),
     [day, slot, words]
   )
   const stepButton = (slots, icon, name) => (
     <RoundButton
       icon={icon}
-      label={words.t(`moment.${name}`)}
+      label={words.t(`slot.${name}`)}
       disabled={!day.report.slots[slot + slots]}
       onPress={() => onSlot(slot + slots)}
     />
   )
   return (
-    <View testID='moment' className='gap-1 rounded-xl bg-ground p-2'>
+    <View testID='slot-card' className='gap-1 rounded-xl bg-ground p-2'>
       <View className='flex-row items-start gap-2'>
         {stepButton(-1, 'chevron-back', 'earlier')}
         <View className='min-h-[68px] flex-1' aria-live='polite'>
@@ -81,7 +87,7 @@ function Moment({ day, slot, onSlot, onPhoto }) {
         {blocker && (
           <ActionButton
             tone='quiet'
-            label={words.t('moment.showPhoto')}
+            label={words.t('slot.showPhoto')}
             onPress={() => onPhoto(blocker)}
           />
         )}
@@ -97,9 +103,9 @@ function SkyPanel({ day, slot, onSlot, onPhoto }) {
   const scrub = (x, width) =>
     onSlot(clamp(Math.floor((x / width) * SLOTS_PER_DAY), 0, SLOTS_PER_DAY - 1))
   return (
-    <Panel title={t('moment.title')}>
+    <Panel title={t('slot.title')}>
       <AppText variant='detail' className='-mt-2'>
-        {t('moment.hint')}
+        {t('slot.hint')}
       </AppText>
       <Legend keys={SKY_KEYS} />
       <SkyDome day={day} slot={slot} />
@@ -117,7 +123,7 @@ function SkyPanel({ day, slot, onSlot, onPhoto }) {
       <View className='-mt-2'>
         <Legend keys={SLOT_KEYS} />
       </View>
-      <Moment day={day} slot={slot} onSlot={onSlot} onPhoto={onPhoto} />
+      <SlotCard day={day} slot={slot} onSlot={onSlot} onPhoto={onPhoto} />
     </Panel>
   )
 }

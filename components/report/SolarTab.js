@@ -1,8 +1,8 @@
 import { useMemo, useState } from 'react'
 import { View } from 'react-native'
-import { defaultPanel, directSunlight, solarAccess } from '../../engine'
+import { defaultPanel, directSunlight, solarAccess } from '../../engine/app'
+import { useDeviceMutation } from '../../utils/mutations'
 import { useSurveyActions } from '../../utils/surveys'
-import { useErrorText, useToast } from '../../utils/toasts'
 import AppText from '../common/AppText'
 import Panel from '../common/Panel'
 import ExtraShotsButton from './ExtraShotsButton'
@@ -21,12 +21,11 @@ function accessRow(access, { t, formats }) {
   return { text: formats.percent(access.share), rangeText, bar: [low, access.share, high] }
 }
 
-function YearAccess({ access, bareAccess, year }) {
+function YearAccess({ access, year }) {
   const words = useWords()
   const { t, formats } = words
   const { text, rangeText, bar } = accessRow(access, words)
   const [low, , high] = bar.map(formats.percent)
-  const bare = accessRow(bareAccess, words)
   return (
     <View testID='solar-access' className='gap-0.5'>
       <Headline
@@ -35,52 +34,38 @@ function YearAccess({ access, bareAccess, year }) {
         subject={access && t('solar.access')}
         range={rangeText && t('answer.estimate', { range: t('answer.between', { low, high }) })}
       />
-      {bareAccess && (
-        <AppText variant='detail' color='ink'>
-          {t('answer.bare', {
-            bare: bare.rangeText ? t('answer.about', { amount: bare.text }) : bare.text,
-          })}
-        </AppText>
-      )}
       <AppText variant='detail'>{t('solar.meaning', { year })}</AppText>
     </View>
   )
 }
 
-export default function SolarTab({ project, answer: { site }, year }) {
+export default function SolarTab({ project, answer: { sky }, year }) {
   const words = useWords()
   const { updateProject } = useSurveyActions()
-  const showToast = useToast()
-  const errorText = useErrorText()
+  const { mutate: storePanel } = useDeviceMutation((panel) => updateProject(project.id, { panel }))
   const [panel, setPanel] = useState(project.panel ?? defaultPanel(project))
-  const sunlights = useMemo(
-    () =>
-      [site.horizon, site.bareHorizon()]
-        .filter(Boolean)
-        .map((horizon) => directSunlight(site.place, horizon, year)),
-    [site, year]
-  )
-  const [access, bare] = sunlights.map((sunlight) => solarAccess(sunlight, panel))
+  const sunlight = useMemo(() => directSunlight(sky.place, sky.horizon, year), [sky, year])
+  const access = solarAccess(sunlight, panel)
   const isEstimate = accessRow(access.year, words).rangeText !== null
 
   function changePanel(changed) {
     setPanel(changed)
-    updateProject(project.id, { panel: changed }).catch((error) => showToast(errorText(error)))
+    storePanel(changed)
   }
 
   return (
     <>
       <Panel>
-        <YearAccess access={access.year} bareAccess={bare?.year} year={year} />
+        <YearAccess access={access.year} year={year} />
         <PanelFields panel={panel} onChange={changePanel} />
-        {isEstimate && site.shotsLeft() > 0 && (
-          <ExtraShotsButton projectId={project.id} label={words.t('answer.settle')} />
+        {isEstimate && sky.coverage().shotsLeft > 0 && (
+          <ExtraShotsButton projectId={project.id} label={words.t('answer.narrow')} />
         )}
       </Panel>
       <Panel title={words.t('solar.monthly')}>
         <MonthRows months={access.months.map((month) => accessRow(month, words))} />
       </Panel>
-      <HorizonFilesPanel name={project.name} horizon={site.horizon} />
+      <HorizonFilesPanel name={project.name} horizon={sky.horizon} />
     </>
   )
 }

@@ -5,28 +5,28 @@ import StateMessage from '../common/StateMessage'
 import { unfinishedNote } from './certainty'
 import { useWords } from './wording'
 
-function NextStep({ projectId, doubts, tone }) {
+function NextStep({ projectId, gaps, tone }) {
   const { t } = useWords()
   const navigation = useNavigation()
   const [label, route] =
-    doubts.missingShots > 0
+    gaps.missingShots > 0
       ? ['projects:detail.continueCapture', ['Capture', { projectId }]]
-      : ['unfinished.review', ['Editor', { projectId, photoId: doubts.unreviewed[0].id }]]
+      : ['unfinished.review', ['Editor', { projectId, photoId: gaps.unreviewed[0].id }]]
   return <ActionButton tone={tone} label={t(label)} onPress={() => navigation.navigate(...route)} />
 }
 
 // Above a report that leaves some photos out.
-export function UnfinishedNotice({ projectId, doubts }) {
-  const { title, text } = unfinishedNote(doubts, useWords())
+export function UnfinishedNotice({ projectId, gaps }) {
+  const { title, text } = unfinishedNote(gaps, useWords())
   return (
     <Notice tone='warning' title={title} text={text}>
-      <NextStep projectId={projectId} doubts={doubts} tone='secondary' />
+      <NextStep projectId={projectId} gaps={gaps} tone='secondary' />
     </Notice>
   )
 }
 
 // In place of a report, while no photo is reviewed.
-export function NothingToReport({ projectId, doubts }) {
+export function NothingToReport({ projectId, gaps }) {
   const { t } = useWords()
   return (
     <StateMessage
@@ -34,7 +34,7 @@ export function NothingToReport({ projectId, doubts }) {
       title={t('unfinished.emptyTitle')}
       text={t('unfinished.emptyText')}
     >
-      <NextStep projectId={projectId} doubts={doubts} />
+      <NextStep projectId={projectId} gaps={gaps} />
     </StateMessage>
   )
 }

@@ -3,7 +3,7 @@ import maxBy from 'lodash/maxBy'
 import meanBy from 'lodash/meanBy'
 import minBy from 'lodash/minBy'
 import { memo, useMemo } from 'react'
-import { clamp, SLOT_MINUTES, yearReport } from '../../engine'
+import { clamp, SLOT_MINUTES, yearReport } from '../../engine/app'
 import ActionButton from '../common/ActionButton'
 import AppText from '../common/AppText'
 import Panel from '../common/Panel'
@@ -49,10 +49,10 @@ function mapLabel(days, words) {
   return t('charts.year', { most, least })
 }
 
-export default function YearTab({ answer: { site, report }, year, onDate, onOpenDay }) {
+export default function YearTab({ answer: { sky, report }, year, onDate, onOpenDay }) {
   const words = useWords()
   const { t } = words
-  const { days } = useMemo(() => yearReport(site.place, site.horizon, year), [site, year])
+  const { days } = useMemo(() => yearReport(sky.place, sky.horizon, year), [sky, year])
   const label = useMemo(() => mapLabel(days, words), [days, words])
   const chosenShare = (days.findIndex(({ date }) => date === report.date) + 0.5) / days.length
 

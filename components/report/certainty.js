@@ -1,13 +1,14 @@
 // How sure the report is. A note is { key, icon, isWarning, title, text }.
-import { between, isEstimate, sunHours } from './wording'
+import { headingSpread } from '../../engine/app'
+import { between, isEstimate, leavesText } from './wording'
 
-function skyNote({ site, report }, words) {
+function skyNote({ sky, report }, words) {
   const { t, formats } = words
-  const estimatedDeg = site.horizon.estimated.filter(Boolean).length
+  const estimatedDeg = sky.horizon.estimated.filter(Boolean).length
   const isWarning = isEstimate(report)
   const sentences = [
     isWarning && t('sure.unseenText', { range: between(report.sunMinutesRange, words) }),
-    t('sure.seenShare', { share: formats.coverage(site.seenShare()) }),
+    t('sure.seenShare', { share: formats.coverage(sky.coverage().seenShare) }),
     estimatedDeg > 0 && t('sure.estimatedDegrees', { degrees: estimatedDeg }),
   ]
   return {
@@ -19,11 +20,12 @@ function skyNote({ site, report }, words) {
   }
 }
 
-function northNote({ site, northSpread }, words) {
+function northNote({ sky, report }, words) {
   const { t, formats } = words
-  const { method, uncertaintyDeg } = site.doubts.north
+  const { method, uncertaintyDeg } = sky.gaps.north
   if (method === 'practice') return null
   const degrees = formats.number(uncertaintyDeg, uncertaintyDeg < 1 ? 1 : 0)
+  const northSpread = headingSpread(sky.place, sky.horizon, report.date, uncertaintyDeg)
   const isSteady = northSpread[0] === northSpread[1]
   return {
     key: 'north',
@@ -35,15 +37,9 @@ function northNote({ site, northSpread }, words) {
   }
 }
 
-function leavesNote({ report, bareReport }, words) {
-  const { t } = words
-  const [inLeaf, bare] = [report, bareReport].map((each) => sunHours(each, words))
-  return {
-    key: 'leaves',
-    icon: 'leaf-outline',
-    title: t('sure.leaves'),
-    text: t('sure.leavesText', { inLeaf, bare }),
-  }
+function leavesNote(day, words) {
+  const title = leavesText(day, words)
+  return title && { key: 'leaves', icon: 'leaf-outline', title, text: words.t('leaves.text') }
 }
 
 const warning = (key, icon, title, text) => ({ key, icon, isWarning: true, title, text })
@@ -73,8 +69,8 @@ export function certaintyNotes(project, day, words) {
   return [
     skyNote(day, words),
     northNote(day, words),
-    day.bareReport && leavesNote(day, words),
-    day.site.doubts.hasAssumedLens &&
+    leavesNote(day, words),
+    day.sky.gaps.hasAssumedLens &&
       warning('lens', 'aperture-outline', t('sure.lens'), t('sure.lensText')),
     ...projectFlags(project, words),
   ].filter(Boolean)

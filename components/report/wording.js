@@ -2,7 +2,7 @@
 // `words` is { t, formats }, with t in the report's namespace.
 import { useMemo } from 'react'
 import { useTranslation } from 'react-i18next'
-import { gardenClass, splitAtSolarNoon } from '../../engine'
+import { bareTreesOn, gardenClass, splitAtSolarNoon } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 
 const MOST_SPELLS_NAMED = 3
@@ -42,11 +42,14 @@ function classText(report, t) {
   return t(`${lowest === highest ? 'class' : 'likelyClass'}.${gardenClass(report.sunMinutes)}`)
 }
 
-// The hours with the trees bare, or null if they make no difference that day.
-export const bareText = ({ report, bareReport }, words) =>
-  bareReport && bareReport.sunMinutes !== report.sunMinutes
-    ? words.t('answer.bare', { bare: sunHours(bareReport, words) })
-    : null
+// Whether the marked trees are in leaf on a report's date, or null if there are none.
+export function leavesText({ sky: { horizon, place }, report }, { t }) {
+  if (!horizon.trees?.length) return null
+  const bareCount = bareTreesOn(horizon, place.lat, report.date).length
+  return t(
+    `leaves.${bareCount === 0 ? 'inLeaf' : bareCount < horizon.trees.length ? 'mixed' : 'bare'}`
+  )
+}
 
 // { qualifier, headline, subject, range, spells, gardenClass, polarDay }, null where one does not apply.
 export function answerWords(report, words) {

@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next'
-import { epochAt, localClock } from '../../engine'
+import { epochAt, localClock } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 import { usePreferences } from '../../utils/preferences'
 import DateField from '../common/DateField'

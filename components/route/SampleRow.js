@@ -1,7 +1,7 @@
 import { memo } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { localClock } from '../../engine'
+import { localClock } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 import { usePreferences } from '../../utils/preferences'
 import AppText from '../common/AppText'

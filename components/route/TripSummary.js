@@ -1,7 +1,7 @@
 import { useMemo } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { sideShares } from '../../engine'
+import { sideShares } from '../../engine/app'
 import { ESTIMATE_SPEED_M_PER_S } from '../../services/routing/builtIn'
 import { useFormats } from '../../utils/formats'
 import AppText from '../common/AppText'

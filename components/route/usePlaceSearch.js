@@ -2,7 +2,7 @@ import { useQuery } from '@tanstack/react-query'
 import debounce from 'lodash/debounce'
 import { useEffect, useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { parseCoordinates } from '../../engine'
+import { parseCoordinates } from '../../engine/app'
 import { searchQuery } from '../../services/routing/queries'
 import { usePreferences } from '../../utils/preferences'
 

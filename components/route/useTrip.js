@@ -1,13 +1,13 @@
 import { useQuery } from '@tanstack/react-query'
 import { useEffect, useMemo, useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { routeSamples } from '../../engine'
+import { routeSamples } from '../../engine/app'
 import { saveLastRoute } from '../../services/routing/lastRoute'
 import { addressQuery, routeQuery } from '../../services/routing/queries'
 import { newId } from '../../services/store'
 import { useFormats } from '../../utils/formats'
+import { useDeviceMutation } from '../../utils/mutations'
 import { usePreferences } from '../../utils/preferences'
-import { useErrorText, useToast } from '../../utils/toasts'
 
 // An end is { lat, lon, label? }. `name` is 'start' or 'dest', as in the fields of a trip.
 const endOf = (trip, name) =>
@@ -58,8 +58,7 @@ function useLatestRoute(saved, start, dest, isConnected) {
 
 // Route Sun's state, starting from the `saved` trip or null. Each change of `trip` is saved.
 export function useTrip(saved, isConnected) {
-  const showToast = useToast()
-  const errorText = useErrorText()
+  const { mutate: save } = useDeviceMutation(saveLastRoute)
   const start = useEnd(endOf(saved, 'start'), isConnected)
   const dest = useEnd(endOf(saved, 'dest'), isConnected)
   const [departMs, setDepartMs] = useState(() => (saved ? Date.parse(saved.departAt) : Date.now()))
@@ -72,8 +71,8 @@ export function useTrip(saved, isConnected) {
   }, [latest, departMs])
 
   useEffect(() => {
-    if (trip) saveLastRoute(trip).catch((error) => showToast(errorText(error)))
-  }, [trip, showToast, errorText])
+    if (trip) save(trip)
+  }, [trip, save])
 
   return { start, dest, departMs, setDepartMs, trip, isCurrent, request }
 }

@@ -1,6 +1,6 @@
 import { useCallback } from 'react'
 import { View } from 'react-native'
-import { LENS_GUIDES } from '../../engine'
+import { LENS_GUIDES } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
 import DrawnCanvas from '../common/DrawnCanvas'
 import { drawAt, drawDisc, drawLines } from '../common/drawing'

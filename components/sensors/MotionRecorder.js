@@ -1,7 +1,7 @@
 import { strToU8 } from 'fflate'
 import { useEffect, useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { motionCsv } from '../../engine'
+import { motionCsv } from '../../engine/app'
 import { watchMotion } from '../../services/motion'
 import { shareFile } from '../../services/share'
 import ActionButton from '../common/ActionButton'

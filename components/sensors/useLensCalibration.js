@@ -1,5 +1,5 @@
 import { useEffect, useRef, useState } from 'react'
-import { calibrateLens, createPoseTracker } from '../../engine'
+import { calibrateLens, createPoseTracker } from '../../engine/app'
 import { tickOnLock } from '../../services/haptics'
 import { watchMotion } from '../../services/motion'
 
@@ -11,11 +11,13 @@ export function useLensCalibration() {
   const [{ leftPose, lens, problem }, setProgress] = useState({})
 
   useEffect(() => {
-    // The gyroscope loses count of the turn during a pause.
-    const onRunEnd = () => setProgress((now) => (now.leftPose ? { problem: 'paused' } : now))
-    const tracker = createPoseTracker({ declinationDeg: 0 }, { onRunEnd, keepsSamples: false })
+    const tracker = createPoseTracker({ declinationDeg: 0 }, { keepsSamples: false })
     return watchMotion((sample) => {
+      const run = tracker.currentRun()
       const reading = tracker.update(sample)
+      // The gyroscope loses count of the turn during a pause.
+      if (tracker.currentRun() !== run)
+        setProgress((now) => (now.leftPose ? { problem: 'paused' } : now))
       if (reading.isStill !== pose.current?.isStill) setIsStill(reading.isStill)
       pose.current = { ...reading, headingDeg: reading.gyroHeadingDeg }
     })

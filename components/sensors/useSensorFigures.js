@@ -2,7 +2,7 @@ import isEqual from 'lodash/isEqual'
 import mapValues from 'lodash/mapValues'
 import round from 'lodash/round'
 import { useEffect, useState } from 'react'
-import { createPoseTracker, fieldBearingDeg, measuredField, turnDeg } from '../../engine'
+import { createPoseTracker, fieldBearingDeg, measuredField, turnDeg } from '../../engine/app'
 import { watchCompassLevel, watchHeight, watchMotion } from '../../services/motion'
 
 // Figures that change faster than this cannot be read.

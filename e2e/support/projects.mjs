@@ -12,7 +12,7 @@ export async function createProject(page, { name = 'Tomato bed', coordinates } =
   if (coordinates) await field(page, 'Coordinates').fill(coordinates)
   await expect(field(page, 'Coordinates')).not.toBeEmpty()
   await press(page, 'Save')
-  await page.waitForURL(/capture|compass/)
+  await page.waitForURL(/capture/)
 }
 
 export async function startPractice(page) {

@@ -1,60 +1,75 @@
 import { sampleSurvey, storedSurvey } from '../../testing/surveys.mjs'
 
 const BLANK_PAGE = '/storage-of-the-app'
+const DATABASES = { photos: 'sun-shadow', records: 'sun-shadow-records' }
 
-// In the page: runs one transaction on the app's photos, puts `files` in, and lists the names.
-function putPhotos(files) {
+// In the page: puts each [key, value] in a store, or deletes it for null, and gives all the entries.
+// A photo goes in as base64, and comes out as its name alone.
+function transact([database, name, entries]) {
   return new Promise((resolve, reject) => {
-    const opening = indexedDB.open('sun-shadow')
-    opening.onupgradeneeded = () => opening.result.createObjectStore('photos')
+    const opening = indexedDB.open(database)
+    opening.onupgradeneeded = () => opening.result.createObjectStore(name)
     opening.onerror = () => reject(opening.error)
     opening.onsuccess = () => {
-      const photos = opening.result.transaction('photos', 'readwrite').objectStore('photos')
-      for (const [name, base64] of files) {
-        photos.put(
-          Uint8Array.from(atob(base64), (letter) => letter.charCodeAt(0)),
-          name
-        )
+      const store = opening.result.transaction(name, 'readwrite').objectStore(name)
+      const isPhotos = name === 'photos'
+      const toBytes = (base64) => Uint8Array.from(atob(base64), (letter) => letter.charCodeAt(0))
+      for (const [key, value] of entries) {
+        if (value === null) store.delete(key)
+        else store.put(isPhotos ? toBytes(value) : value, key)
       }
-      const names = photos.getAllKeys()
-      photos.transaction.onabort = () => reject(photos.transaction.error)
-      photos.transaction.oncomplete = () => {
+      const [keys, values] = [store.getAllKeys(), isPhotos ? null : store.getAll()]
+      store.transaction.onabort = () => reject(store.transaction.error)
+      store.transaction.oncomplete = () => {
         opening.result.close()
-        resolve(names.result)
+        resolve(keys.result.map((key, at) => [key, values?.result[at]]))
       }
     }
   })
 }
 
-// Leaves the app for an empty page of its origin, where a test can change the storage in peace.
-async function openStorage(page) {
+const inStore = (page, name, entries = []) =>
+  page.evaluate(transact, [DATABASES[name], name, entries])
+
+// Lays `changes` over the stored records, and gives them all as { key: text }.
+export const storedRecords = async (page, changes = {}) =>
+  Object.fromEntries(await inStore(page, 'records', Object.entries(changes)))
+
+// Leaves the app for an empty page of its origin, and stores the photos [[name, bytes]] from there.
+export async function seedPhotos(page, files) {
   await page.route(`**${BLANK_PAGE}`, (route) => route.fulfill({ contentType: 'text/html' }), {
     times: 1,
   })
   await page.goto(BLANK_PAGE)
+  await inStore(
+    page,
+    'photos',
+    files.map(([name, bytes]) => [name, Buffer.from(bytes).toString('base64')])
+  )
 }
 
 // Stores a survey and returns it; open the app afterwards. It takes what storedSurvey takes.
 export async function seedSurvey(page, parts) {
   const { values, files } = storedSurvey(parts)
-  await openStorage(page)
-  await page.evaluate(
-    putPhotos,
-    files.map(([name, bytes]) => [name, Buffer.from(bytes).toString('base64')])
-  )
-  await page.evaluate((pairs) => pairs.forEach((pair) => localStorage.setItem(...pair)), values)
+  await seedPhotos(page, files)
+  await inStore(page, 'records', values)
   return sampleSurvey(parts)
 }
 
-export const storedPhotoNames = (page) => page.evaluate(putPhotos, [])
+export const storedPhotoNames = async (page) =>
+  (await inStore(page, 'photos')).map(([name]) => name)
 
-// Every stored project as { project, photos, polygons, lastReport }, last added first.
-export const storedSurveys = (page) =>
-  page.evaluate(() => {
-    const read = (key) => JSON.parse(localStorage.getItem(key))
-    const outlinesOf = ({ projectId, outlinesId }) =>
-      read(`sun-shadow:outlines:${projectId}:${outlinesId}`)?.polygons ?? []
-    const keys = Object.keys(localStorage).filter((key) => key.startsWith('sun-shadow:project:'))
-    const records = keys.sort().reverse().map(read)
-    return records.map((record) => ({ ...record, polygons: record.photos.flatMap(outlinesOf) }))
+// Every stored project as { project, photos, polygons, marks, lastReport }, last added first.
+export async function storedSurveys(page) {
+  const records = await storedRecords(page)
+  const read = (...path) => JSON.parse(records[['sun-shadow', ...path].join(':')] ?? '{}')
+  const keys = Object.keys(records).filter((key) => key.startsWith('sun-shadow:project:'))
+  return keys.reverse().map((key) => {
+    const record = JSON.parse(records[key])
+    const { project, photos, marksId } = record
+    const polygons = photos.flatMap(
+      ({ outlinesId }) => read('outlines', project.id, outlinesId).polygons ?? []
+    )
+    return { ...record, polygons, marks: read('marks', project.id, marksId).marks ?? [] }
   })
+}

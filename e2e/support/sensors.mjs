@@ -1,5 +1,5 @@
 // Aims the browser's own orientation sensor, so that the app hears real events.
-import { geomagneticField } from '../../engine/index.js'
+import { geomagneticField } from '../../engine/app.js'
 
 const SENSOR = 'absolute-orientation'
 

@@ -8,6 +8,7 @@ const HEADINGS_DEG = { N: 0, E: 90, S: 180, W: 270, HILL: null }
 // Any steeper, and the phone cannot tell which way up it is held.
 export const AIM_PITCH_RANGE_DEG = [-30, 60]
 
+// The target of one of the five directions.
 export const targetToward = (direction) => ({
   direction,
   headingDeg: HEADINGS_DEG[direction],

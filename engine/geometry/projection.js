@@ -42,6 +42,7 @@ export function vectorToPoint({ forward, right, up, width, height }, vector) {
   }
 }
 
+// Whether vectorToPoint's answer lies inside the frame.
 export const isInPicture = (point) =>
   point !== null && point.x >= 0 && point.x <= 1 && point.y >= 0 && point.y <= 1
 

@@ -19,7 +19,7 @@ function landing(path, size) {
       const aim = (sidesBehind[each.side].gap - each.gap) / (distance(behind, end) || 1)
       return { ...each, aim, cost: each.gap - aim * SNAP_PX }
     })
-    // A roof that ends a little below the top is not on its way out of the photo.
+    // A line along a roof may end near the top edge, so it joins that edge only if it heads for it.
     .filter(({ side, gap, aim }) => gap <= SNAP_PX && (side !== TOP || gap === 0 || aim > 0.5))
   return candidates.sort((a, b) => a.cost - b.cost)[0] ?? null
 }

@@ -7,6 +7,7 @@ import { pointBetween } from './plane.js'
 export const UNIT_SIZE = { width: 1, height: 1 }
 const MAGNET_PX = 8
 
+// From a point of 0 to 1.
 export const toPixels = ({ x, y }, { width, height }) => ({ x: x * width, y: y * height })
 
 // From 0 to 1 again, exactly as it will be stored.

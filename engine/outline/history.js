@@ -4,12 +4,14 @@ const MAX_STEPS = 200
 
 export const startHistory = (present) => ({ past: [], present, future: [] })
 
+// The history with a new present. It forgets the future, and any step beyond the limit.
 export const recordStep = ({ past, present }, state, where) => ({
   past: [...past.slice(1 - MAX_STEPS), { state: present, where }],
   present: state,
   future: [],
 })
 
+// The history one step back, or the same at its start.
 export function undoStep(history) {
   const { past, present, future } = history
   if (past.length === 0) return history

@@ -1,8 +1,7 @@
-export { holdsZenith, ringsBelowOutline } from './blocked.js'
 export { photoGuides } from './guides.js'
 export { recordStep, redoStep, startHistory, undoStep } from './history.js'
 export { containsPoint } from './plane.js'
-export { flipOutline, hangsFromTop, wholePhotoOutline } from './sides.js'
+export { flipOutline, hangsFromTop, holdsZenith, wholePhotoOutline } from './sides.js'
 export { MAX_OUTLINE_POINTS, outlineFromStroke } from './stroke.js'
 export {
   outlineNear,

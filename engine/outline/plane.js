@@ -3,6 +3,7 @@ import { clamp } from '../geometry/index.js'
 
 export const distance = (a, b) => Math.hypot(a.x - b.x, a.y - b.y)
 
+// The point a share of the way from a to b.
 export const pointBetween = (a, b, share) => ({
   x: a.x + share * (b.x - a.x),
   y: a.y + share * (b.y - a.y),
@@ -41,6 +42,7 @@ export function signedArea(points) {
   return doubled / 2
 }
 
+// The ring, reversed if it runs anticlockwise.
 export const asClockwise = (points) => (signedArea(points) < 0 ? [...points].reverse() : points)
 
 // The same ring without points that repeat, lie on a straight run or end a spike of no width.

@@ -9,27 +9,19 @@ import {
   isInPicture,
   pinholeCamera,
   pointToVector,
+  projectPath,
   vectorDirection,
   vectorToPoint,
 } from '../geometry/index.js'
-import { buildHorizon, skyAt } from '../sky/index.js'
+import { buildHorizon, skyAt, skyShapes } from '../sky/index.js'
 import { sunPosition } from '../sun/index.js'
-import {
-  containsPoint,
-  flipOutline,
-  outlineFromStroke,
-  photoGuides,
-  ringsBelowOutline,
-} from './index.js'
+import { containsPoint, flipOutline, outlineFromStroke, photoGuides } from './index.js'
 
 const GRID = Array.from({ length: 400 }, (_, at) => ({
   x: ((at % 20) + 0.513) / 20,
   y: (Math.floor(at / 20) + 0.507) / 20,
 }))
 const NUDGES = [-0.012, 0, 0.012].flatMap((x) => [-0.012, 0, 0.012].map((y) => ({ x, y })))
-
-// The spec's horizon has one height a degree, which is up to 0.025 of a photo's width.
-const WIDE_NUDGES = [-0.013, 0.013].flatMap((by) => NUDGES.map(({ x, y }) => ({ x: x + by, y })))
 
 const inAny = (rings, point) => rings.some((ring) => containsPoint(ring, point))
 
@@ -50,13 +42,15 @@ test('the tint is what the sky map counts as blocked, for any pose and kind', ()
       (kind === 'flipped' ? flipOutline(points) : { points, overhead: kind === 'overhead' })
     fc.pre(outline !== null)
     const horizon = buildHorizon([photo], [{ id: 'a', photoId: photo.id, ...outline }])
-    const rings = ringsBelowOutline(photo, outline) ?? [outline.points]
     const camera = pinholeCamera(photo)
+    const rings = skyShapes(horizon, ({ blocked }) => blocked).flatMap(({ vectors }) =>
+      projectPath(camera, vectors, { closed: true })
+    )
     const disagreeing = GRID.filter(({ x, y }) => {
       const { azimuthDeg, elevationDeg } = vectorDirection(pointToVector(camera, { x, y }))
       const { blocked } = skyAt(horizon, azimuthDeg, elevationDeg)
       const isAlike = (by) => inAny(rings, { x: x + by.x, y: y + by.y }) === blocked
-      return elevationDeg > 1 && ![...NUDGES, ...WIDE_NUDGES].some(isAlike)
+      return elevationDeg > 1 && !NUDGES.some(isAlike)
     })
     // A sliver thinner than the nudges may still catch a few.
     assert.ok(disagreeing.length <= 4, JSON.stringify(disagreeing))

@@ -1,6 +1,7 @@
 // Which side of an outline is the obstacle, and whether there is sky beneath it.
+import { pinholeCamera, vectorToPoint } from '../geometry/index.js'
 import { cornersBetween, frameCorners, sidesFrom, UNIT_SIZE } from './frame.js'
-import { signedArea, withoutIdlePoints } from './plane.js'
+import { containsPoint, signedArea, withoutIdlePoints } from './plane.js'
 import { simplifyRing } from './simplify.js'
 import { MAX_OUTLINE_POINTS } from './stroke.js'
 
@@ -44,8 +45,14 @@ export function hangsFromTop(points) {
   return points.some(startsHanging) && leavesRoomBeneath(points)
 }
 
-// The rest of the photo, as { points, overhead }; null if nothing is left. Under the even-odd
-// rule, one more lap of the frame turns an outline inside out.
+// Whether an outline's points enclose the zenith, below which lies the whole sky.
+export function holdsZenith(photo, points) {
+  const zenith = vectorToPoint(pinholeCamera(photo), [0, 0, 1])
+  return zenith !== null && containsPoint(points, zenith)
+}
+
+// The rest of the photo, as { points, overhead }; null if nothing is left. Joining the whole
+// frame to a ring swaps its inside and outside, under the even-odd rule.
 export function flipOutline(points) {
   const joints = points.flatMap((point, index) =>
     sidesFrom(point, UNIT_SIZE).map((each) => ({ ...each, index }))

@@ -50,6 +50,7 @@ export function outlineNear(polygons, point, size, selectedId) {
 export const placeVertex = (point, size) =>
   toStoredPoint(drawnToFrame(toPixels(point, size), size), size)
 
+// A copy of the points with one replaced.
 export const withVertexMoved = (points, index, point) =>
   points.map((each, at) => (at === index ? point : each))
 

@@ -1,4 +1,4 @@
-import { inputError } from '../errors.js'
+import { CodedError } from '../errors.js'
 import { readAngle, tidyAngles } from './angleText.js'
 
 const MAX_LINK_LENGTH = 2000
@@ -28,7 +28,7 @@ const CAUSES = {
   invalidLatitude: 'Latitude must be between -90 and 90.',
   invalidLongitude: 'Longitude must be between -180 and 180.',
 }
-const refusal = (code) => inputError(code, CAUSES[code])
+const refusal = (code) => new CodedError(code, CAUSES[code])
 
 function pairInLink(link) {
   const match = LINK_PATTERNS.map((pattern) => pattern.exec(link)).find(Boolean)

@@ -1,7 +1,7 @@
 import lookUpZone from '@photostructure/tz-lookup'
 import { checkCoordinates } from '../errors.js'
 import { DAY_MS } from '../time/calendar.js'
-import { usableZone, zoneOffsetMinutes } from '../time/index.js'
+import { offsetZone, usableZone, zoneOffsetMinutes } from '../time/index.js'
 
 const MONTH_MS = 30 * DAY_MS
 
@@ -9,8 +9,7 @@ const MONTH_MS = 30 * DAY_MS
 // place's longitude.
 export function zoneAt({ lat, lon }) {
   checkCoordinates(lat, lon)
-  const hours = Math.round(lon / 15)
-  return usableZone(lookUpZone(lat, lon)) ?? usableZone(`${hours < 0 ? '' : '+'}${hours}`)
+  return usableZone(lookUpZone(lat, lon)) ?? offsetZone(60 * Math.round(lon / 15))
 }
 
 // Whether two zones show the same time all through the year after epochMs, as Paris and Madrid do.

@@ -1,5 +1,5 @@
-// Carries the heading on the gyroscope alone. The system's orientation gives the tilt, but its
-// heading is pulled about by the compass; adding up those pulls and undoing them leaves the gyroscope's.
+// The heading by the gyroscope alone. The system keeps nudging its own heading toward the compass,
+// and the sum of those nudges is the gap between the two.
 import { DEG_PER_RAD } from '../geometry/index.js'
 
 // A longer gap in the readings ends a run.
@@ -7,6 +7,7 @@ export const PAUSE_S = 2
 // Across a longer step, two rates say too little about the turn, and the system's turn is taken.
 const LONGEST_STEP_S = 0.15
 
+// Whether the gyroscope's rates tell the turn between two samples.
 export const isCarried = (previous, sample) =>
   Boolean(previous.rate && sample.rate) && sample.t - previous.t <= LONGEST_STEP_S
 
@@ -17,7 +18,7 @@ export function slipDeg(previous, sample) {
   const from = previous.rate
   const to = sample.rate
   const quarterS = (sample.t - previous.t) / 4
-  // The cross product is the coning term: without it, an axis that swings about drifts the heading.
+  // The cross product is Bortz's coning term (1971). Without it, a wobbling axis drifts the heading.
   const coning = (4 / 3) * quarterS * quarterS
   const x = (from[0] + to[0]) * quarterS + (from[1] * to[2] - from[2] * to[1]) * coning
   const y = (from[1] + to[1]) * quarterS + (from[2] * to[0] - from[0] * to[2]) * coning

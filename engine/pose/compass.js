@@ -4,12 +4,14 @@ import { fieldAnomalyUt, levelFieldUt, measuredField } from './earthField.js'
 import { fieldBearingDeg } from './orientation.js'
 import { median } from './statistics.js'
 
-const POOR_COMPASS_DEG = 15
+// Compass Check opens for a compass that is worse than this.
+export const POOR_COMPASS_DEG = 15
 const BEST_COMPASS_DEG = 3
 // What is left of the phone's own magnetism after a good calibration.
 const RESIDUAL_UT = 1.5
 const LOW_LEVEL_DEG = [50, 30]
 
+// How far a stray field of so many µT, at right angles to the Earth's, turns a compass.
 export const deflectionDeg = (strayUt, earth) =>
   Math.atan2(strayUt, levelFieldUt(earth)) * DEG_PER_RAD
 
@@ -31,7 +33,7 @@ export function hasField({ field }) {
 // { uncertaintyDeg, isPoor, cause, isChecked }. It is unchecked with neither a field nor a level,
 // as in most browsers. The cause of a poor compass is 'calibration', 'interference',
 // 'disagreement' (between the system's north and the field's) or 'weakField' (near a magnetic pole).
-export function judgeCompass({ level, samples = [] }, earth) {
+export function assessCompass({ level, samples = [] }, earth) {
   const measured = samples.filter(hasField)
   const typical = (measure) => (measured.length ? median(measured.map(measure)) : 0)
   const anomalyUt = typical((sample) => fieldAnomalyUt(measuredField(sample), earth))

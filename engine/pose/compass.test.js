@@ -2,7 +2,7 @@ import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import { assertNear } from '../../testing/checks.mjs'
 import { directionVector } from '../geometry/index.js'
-import { createHeightAverage, geomagneticField, heightDrift, judgeCompass } from './index.js'
+import { createHeightAverage, geomagneticField, heightDrift, assessCompass } from './index.js'
 
 const EARTH = { declinationDeg: 2, fieldUt: 47, dipDeg: 61 }
 const LONDON = { lat: 51.5, lon: -0.1 }
@@ -12,7 +12,7 @@ const feeling = (fieldUt, dipDeg, bearingDeg = 0) => ({
   orientation: [1, 0, 0, 0],
   field: directionVector(bearingDeg, -dipDeg).map((value) => value * fieldUt),
 })
-const causeOf = (...samples) => judgeCompass({ level: 3, samples }, EARTH).cause
+const causeOf = (...samples) => assessCompass({ level: 3, samples }, EARTH).cause
 
 test("the field matches the first of NOAA's test values for WMM2025", () => {
   const field = geomagneticField({ lat: 89, lon: -121, altitudeM: 28_000 }, Date.UTC(2025, 0, 1))
@@ -38,7 +38,7 @@ test('at the poles the field is finite, and near a magnetic one no compass is tr
   ]) {
     assert.ok(Object.values(geomagneticField(place, 1.8e12)).every(Number.isFinite))
   }
-  const causeAt = (place) => judgeCompass({}, geomagneticField(place, 1.8e12)).cause
+  const causeAt = (place) => assessCompass({}, geomagneticField(place, 1.8e12)).cause
   assert.equal(causeAt({ lat: -64, lon: 135 }), 'weakField')
   assert.equal(causeAt({ lat: 69.6, lon: 19 }), null)
 })
@@ -62,7 +62,7 @@ test('a high level does not excuse a wrong strength, dip or bearing, or no field
 
 test('a compass is poor exactly when its uncertainty is over 15°', () => {
   for (let dipDeg = 61; dipDeg > 30; dipDeg--) {
-    const { uncertaintyDeg, isPoor } = judgeCompass({ samples: [feeling(47, dipDeg)] }, EARTH)
+    const { uncertaintyDeg, isPoor } = assessCompass({ samples: [feeling(47, dipDeg)] }, EARTH)
     assert.equal(isPoor, uncertaintyDeg > 15)
   }
 })

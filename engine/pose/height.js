@@ -1,6 +1,7 @@
 // The phone's height, from the barometer. 0.3 m is only 0.036 hPa, so readings are averaged.
 const WINDOW_S = 3
-const DRIFT_LIMIT_M = 0.3
+// The spec's limit.
+export const DRIFT_LIMIT_M = 0.3
 
 // The International Standard Atmosphere. Only differences mean anything, and only for minutes.
 const altitudeM = (pressureHpa) => 44_330 * (1 - (pressureHpa / 1013.25) ** 0.190_263)

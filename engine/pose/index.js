@@ -1,6 +1,6 @@
-export { judgeCompass } from './compass.js'
+export { assessCompass, POOR_COMPASS_DEG } from './compass.js'
 export { geomagneticField, measuredField } from './earthField.js'
-export { createHeightAverage, heightDrift } from './height.js'
+export { createHeightAverage, DRIFT_LIMIT_M, heightDrift } from './height.js'
 export { calibrateLens, LENS_GUIDES, lensFromExif } from './lens.js'
 export {
   cameraPose,
@@ -12,6 +12,6 @@ export {
 } from './orientation.js'
 export { turnOrientation } from './quaternion.js'
 export { motionCsv } from './recording.js'
-export { headingCorrections, settleRun } from './settle.js'
+export { headingCorrections, fitRunHeadings } from './headingFit.js'
 export { shadowSighting, shadowTarget } from './sighting.js'
 export { createPoseTracker } from './tracker.js'

@@ -1,5 +1,5 @@
 // The lens, as a focal length in 35 mm terms: millimetres across a 4:3 frame 34.6 mm long.
-import { inputError } from '../errors.js'
+import { CodedError } from '../errors.js'
 import {
   angleBetweenDeg,
   DEG_PER_RAD,
@@ -52,7 +52,7 @@ function lowestAt(cost, [low, high]) {
 // Throws with the code 'noTurn', 'wrongTurn' or 'differentLandmarks'.
 export function calibrateLens(leftPose, rightPose) {
   if (Math.abs(turnDeg(leftPose.headingDeg, rightPose.headingDeg)) < LARGEST_MISS_DEG) {
-    throw inputError('noTurn', 'The phone did not turn between the two aims')
+    throw new CodedError('noTurn', 'The phone did not turn between the two aims')
   }
   const missDeg = (focalMm) => {
     const lens = fieldOfView(focalMm, PREVIEW)
@@ -61,10 +61,10 @@ export function calibrateLens(leftPose, rightPose) {
   }
   const focalMm = lowestAt(missDeg, [5, 200])
   if (!isWithin(focalMm, CALIBRATION_RANGE_MM)) {
-    throw inputError('wrongTurn', "The turn between the two aims fits no phone's main lens")
+    throw new CodedError('wrongTurn', "The turn between the two aims fits no phone's main lens")
   }
   if (!(missDeg(focalMm) <= LARGEST_MISS_DEG)) {
-    throw inputError('differentLandmarks', 'The two aims were not at the same landmark')
+    throw new CodedError('differentLandmarks', 'The two aims were not at the same landmark')
   }
   return { focalMm, ...fieldOfView(focalMm, PREVIEW) }
 }

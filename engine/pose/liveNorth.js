@@ -1,5 +1,5 @@
 // North while a survey is under way, from the last two minutes. It only guides the user:
-// settle.js, with the whole run to look at, has the last word.
+// headingFit.js, with the whole run to look at, has the last word.
 import { turnDeg } from '../geometry/index.js'
 import { fitNorth } from './northFit.js'
 import { createRunLog, MARK_S } from './runLog.js'

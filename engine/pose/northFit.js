@@ -48,9 +48,9 @@ function compassErrors(compass, missesDeg, steadyDeg) {
   const straysDeg = missesDeg.map((missDeg) => Math.abs(missDeg - usualDeg))
   const foundDeg = DEVIATIONS_PER_MEDIAN_MISS * weightedMedian(straysDeg, trusts)
   const scatterDeg = Math.max(LEAST_SCATTER_DEG, foundDeg)
-  const variances = compass.map(({ doubtDeg, lengthS }, index) => {
+  const variances = compass.map(({ sigmaDeg, lengthS }, index) => {
     const outlierDeg = 2 * Math.max(0, straysDeg[index] - OUTLIER_DEVIATIONS * scatterDeg)
-    const variance = JITTER_DEG ** 2 + doubtDeg ** 2 + outlierDeg ** 2
+    const variance = JITTER_DEG ** 2 + sigmaDeg ** 2 + outlierDeg ** 2
     return variance * Math.max(1, COMPASS_MEMORY_S / lengthS)
   })
   return { biasDeg: Math.hypot(steadyDeg, scatterDeg / 2), scatterDeg, variances }

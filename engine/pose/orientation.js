@@ -17,6 +17,7 @@ const VERTICAL_DEG = 90 - 1e-6
 export const orientationFromAngles = ({ alpha, beta, gamma }) =>
   multiply(multiply(aboutZ(alpha), aboutX(beta)), aboutY(gamma))
 
+// The quaternion of a pose in degrees.
 export function orientationFromPose({ headingDeg, pitchDeg = 0, rollDeg = 0 }) {
   const tilt = multiply(aboutX((90 + pitchDeg) * RAD_PER_DEG), aboutZ(-rollDeg * RAD_PER_DEG))
   return turnOrientation(tilt, headingDeg)

@@ -2,6 +2,7 @@
 // z out of the screen) into east, north, up.
 import { RAD_PER_DEG } from '../geometry/index.js'
 
+// The rotation b, then a.
 export const multiply = (a, b) => [
   a[0] * b[0] - a[1] * b[1] - a[2] * b[2] - a[3] * b[3],
   a[0] * b[1] + a[1] * b[0] + a[2] * b[3] - a[3] * b[2],
@@ -9,6 +10,7 @@ export const multiply = (a, b) => [
   a[0] * b[3] + a[1] * b[2] - a[2] * b[1] + a[3] * b[0],
 ]
 
+// Right-handed rotations about each axis.
 export const aboutX = (angleRad) => [Math.cos(angleRad / 2), Math.sin(angleRad / 2), 0, 0]
 export const aboutY = (angleRad) => [Math.cos(angleRad / 2), 0, Math.sin(angleRad / 2), 0]
 export const aboutZ = (angleRad) => [Math.cos(angleRad / 2), 0, 0, Math.sin(angleRad / 2)]
@@ -29,11 +31,13 @@ export function toWorld(q, v) {
   ]
 }
 
+// East, north, up as a device vector.
 export const toDevice = (q, v) => toWorld([-q[0], q[1], q[2], q[3]], v)
 
 // The cosine of half the rotation between two orientations; negative if their signs differ.
 export const closeness = (a, b) => a[0] * b[0] + a[1] * b[1] + a[2] * b[2] + a[3] * b[3]
 
+// Whether a quaternion is near enough to unit length to be a reading.
 export const isRotation = (q) => Math.abs(closeness(q, q) - 1) < 0.1
 
 export function normalise(q) {

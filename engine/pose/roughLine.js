@@ -1,5 +1,5 @@
-// A first straight line through the compass's offsets. It is found on the circle and by search, so
-// that neither a compass dragged right round nor a wild stretch can lead it astray.
+// A first straight line through the compass's offsets. It is found by search, on angles that wrap
+// round, so that neither a full turn of error nor a few wild readings can spoil it.
 import { RAD_PER_DEG, turnDeg } from '../geometry/index.js'
 
 // A calibrated gyroscope stays near the typical drift; an uncalibrated one can reach the fastest.
@@ -38,8 +38,8 @@ function meanAngleDeg(anglesDeg, weights) {
   return Math.atan2(sin, cos) / RAD_PER_DEG
 }
 
-// The offset where the angles crowd, and the log of their spread about it. A far angle costs little
-// more than one half as far, so a crowd with outliers beats a loose fit to everything.
+// The mode of the angles, and the mean log variance about it. This Cauchy loss grows slowly, so a
+// tight cluster with outliers beats a loose fit to everything.
 function crowdOf(anglesDeg, trusts) {
   let offsetDeg = meanAngleDeg(anglesDeg, trusts)
   let spread

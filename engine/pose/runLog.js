@@ -1,4 +1,4 @@
-// Boils a run's samples down to what north is settled from: four marks a second.
+// Thins a run's samples to the four marks a second that north is fitted to.
 // A mark is { t, carryDeg, turnedDeg, upS, east, field, gapDeg, fresh }.
 //   carryDeg   turns the system's heading into the gyroscope's
 //   turnedDeg  is the whole turn so far; upS, the time that each device axis has spent pointing up

@@ -1,5 +1,5 @@
 // North from a shadow. Seen from the lens, the lens's own shadow lies exactly opposite the sun.
-import { inputError } from '../errors.js'
+import { CodedError } from '../errors.js'
 import { turnDeg, wrapDeg } from '../geometry/index.js'
 
 // Lower, the shadow is too far off and faint to find. Higher, a small slip of aim is a large turn.
@@ -38,7 +38,7 @@ function aimRefusal({ pitchDeg, rawHeadingDeg }, target) {
 export function shadowSighting(reading, sun, { declinationDeg }) {
   const target = shadowTarget(sun)
   const code = target.refusal ?? aimRefusal(reading, target)
-  if (code) throw inputError(code, REASONS[code])
+  if (code) throw new CodedError(code, REASONS[code])
   const magneticDeg = reading.rawHeadingDeg - declinationDeg
   return { t: reading.t, correctionDeg: turnDeg(magneticDeg, target.headingDeg) }
 }

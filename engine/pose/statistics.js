@@ -3,12 +3,14 @@ export function median(values) {
   return (sorted[(sorted.length - 1) >> 1] + sorted[sorted.length >> 1]) / 2
 }
 
+// The value at which half of the total weight has been passed.
 export function weightedMedian(values, weights) {
   const order = values.map((_, index) => index).sort((a, b) => values[a] - values[b])
   let remaining = weights.reduce((sum, weight) => sum + weight) / 2
   return values[order.find((index) => (remaining -= weights[index]) <= 0)]
 }
 
+// The mean of measure(item).
 export function meanOf(items, measure) {
   let sum = 0
   for (let index = 0; index < items.length; index++) sum += measure(items[index])
@@ -26,6 +28,7 @@ export function nearestIndex(records, t) {
   return t - records[low].t <= records[high].t - t ? low : high
 }
 
+// The dot product of the first `count` numbers of two lists.
 export function sumOfProducts(a, b, count = a.length) {
   let sum = 0
   for (let index = 0; index < count; index++) sum += a[index] * b[index]

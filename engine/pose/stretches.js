@@ -6,9 +6,9 @@ import { MARK_S } from './runLog.js'
 import { meanOf, median } from './statistics.js'
 
 // The system's filter keeps about half of a bent field out of its heading.
-const DOUBT_SHARE = 0.5
-// Doubts smaller than this hardly change how much a stretch counts.
-const USUAL_DOUBT_DEG = 8
+const SIGMA_SHARE = 0.5
+// Errors smaller than this hardly change how much a stretch counts.
+const USUAL_SIGMA_DEG = 8
 
 // Where the Earth's dip is not given, the run's usual dip stands for it.
 function expectedField(marks, earth) {
@@ -21,20 +21,20 @@ function stretchOf(marks, earth) {
   const rms = (measure) => Math.sqrt(meanOf(marks, (mark) => measure(mark) ** 2))
   const anomalyUt = rms(({ field }) => (field ? fieldAnomalyUt(field, earth) : 0))
   const gapDeg = rms((mark) => mark.gapDeg)
-  const doubtDeg = DOUBT_SHARE * Math.hypot(deflectionDeg(anomalyUt, earth), gapDeg)
+  const sigmaDeg = SIGMA_SHARE * Math.hypot(deflectionDeg(anomalyUt, earth), gapDeg)
   return {
     ...marks[marks.length >> 1],
     t: meanOf(marks, ({ fresh }) => fresh.t),
     lengthS: marks.length * MARK_S,
     offsetDeg: earth.declinationDeg - meanOf(marks, ({ carryDeg }) => carryDeg),
     anomalyUt,
-    doubtDeg,
-    trust: 1 / (1 + (doubtDeg / USUAL_DOUBT_DEG) ** 2),
+    sigmaDeg,
+    trust: 1 / (1 + (sigmaDeg / USUAL_SIGMA_DEG) ** 2),
   }
 }
 
-// Each stretch is its middle mark with { lengthS, offsetDeg, anomalyUt, doubtDeg, trust }.
-// The doubt comes from the field's strength and dip, and from the gap between the two norths.
+// Each stretch is its middle mark with { lengthS, offsetDeg, anomalyUt, sigmaDeg, trust }.
+// `sigmaDeg` is the likely error, from the field's strength and dip, and from the gap between the two norths.
 export function compassStretches(marks, earth, mostStretches) {
   const expected = expectedField(marks, earth)
   const size = Math.ceil(marks.length / mostStretches)

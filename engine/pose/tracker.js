@@ -1,4 +1,4 @@
-// Turns samples into the live pose, and keeps each unbroken run of them for settling.
+// Turns samples into the live pose, and keeps each unbroken run of them for the fit of north.
 // A sample is { t, orientation, rate?, field? }: seconds, [w, x, y, z], rad/s and microtesla.
 import { wrapDeg } from '../geometry/index.js'
 import { PAUSE_S } from './carry.js'
@@ -45,8 +45,8 @@ function read(run, sample, earth) {
 // `earth` is geomagneticField's. `update` gives { t, headingDeg, pitchDeg, rollDeg, rawHeadingDeg,
 // gyroHeadingDeg, isStill }. The raw heading is the system's plus the declination; the gyroscope's
 // owes nothing to the compass after the first sample, and so measures turns.
-// A run is { samples, sightings }; a pause ends it and hands it to `onRunEnd`.
-export function createPoseTracker(earth, { onRunEnd, keepsSamples = true } = {}) {
+// A run is { samples, sightings }; after a pause, `currentRun` gives a new one.
+export function createPoseTracker(earth, { keepsSamples = true } = {}) {
   let run = startRun(earth)
 
   const endsRun = ({ t }) =>
@@ -54,10 +54,7 @@ export function createPoseTracker(earth, { onRunEnd, keepsSamples = true } = {})
 
   return {
     update(sample) {
-      if (run.reading && endsRun(sample)) {
-        onRunEnd?.(run.record)
-        run = startRun(earth)
-      }
+      if (run.reading && endsRun(sample)) run = startRun(earth)
       // A source may repeat a time, and a rate means nothing over no time at all.
       const isStale = sample.rate && sample.t <= run.reading?.t
       if (isStale || !isRotation(sample.orientation)) return run.reading

@@ -3,7 +3,12 @@ import { test } from 'node:test'
 import { assertNear } from '../../testing/checks.mjs'
 import { SIMULATED_EARTH as EARTH, simulateSurvey } from '../../testing/simulatedMotion.mjs'
 import { turnDeg } from '../geometry/index.js'
-import { createPoseTracker, orientationFromPose, poseFromOrientation, settleRun } from './index.js'
+import {
+  createPoseTracker,
+  orientationFromPose,
+  poseFromOrientation,
+  fitRunHeadings,
+} from './index.js'
 
 const facing = (t, headingDeg) => ({ t, orientation: orientationFromPose({ headingDeg }) })
 
@@ -33,14 +38,15 @@ test('a tremor is still, and a turn is not', () => {
 })
 
 test('a pause ends the run; a repeated or broken sample is passed over', () => {
-  const ended = []
-  const tracker = createPoseTracker(EARTH, { onRunEnd: (run) => ended.push(run) })
+  const runs = new Set()
+  const tracker = createPoseTracker(EARTH)
   const broken = { t: 1.2, orientation: [NaN, 0, 0, 0] }
   for (const sample of [facing(0, 0), facing(1, 0), facing(1, 5), broken, facing(4, 0)]) {
     assertNear(tracker.update({ ...sample, rate: [0, 0, 0] }).headingDeg, 8, 1e-6)
+    runs.add(tracker.currentRun())
   }
   const timesOf = ({ samples }) => samples.map(({ t }) => t)
-  assert.deepEqual([...ended, tracker.currentRun()].map(timesOf), [[0, 1], [4]])
+  assert.deepEqual([...runs].map(timesOf), [[0, 1], [4]])
 })
 
 test('the live heading rides out a passing magnet and a drifting gyroscope', () => {
@@ -65,6 +71,6 @@ test('a sighting corrects the guide from then on, and earlier shots once they ar
   })
   assert.ok(Math.abs(errorDeg(survey, before, readings[before].headingDeg)) > 20)
   assertNear(errorDeg(survey, after, readings[after].headingDeg), 0, 1)
-  const [settled] = settleRun(tracker.currentRun(), [readings[before]], EARTH)
+  const [settled] = fitRunHeadings(tracker.currentRun(), [readings[before]], EARTH)
   assertNear(errorDeg(survey, before, settled.headingDeg), 0, 1)
 })

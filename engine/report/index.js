@@ -1,1 +1,2 @@
 export { dayReport, headingSpread, yearReport } from './report.js'
+export { sunlightFrom, sunlightInSlot, surveyDay, surveySky } from './surveySky.js'

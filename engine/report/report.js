@@ -1,5 +1,6 @@
 import { checkCoordinates, checkNumber } from '../errors.js'
-import { COLUMNS_PER_DEG, columnsOf } from '../sky/map.js'
+import { horizonOn } from '../sky/leaves.js'
+import { COLUMNS_PER_DEG, withColumns } from '../sky/map.js'
 import { riseAndSet, sunCourses } from '../sun/course.js'
 import {
   clockText,
@@ -15,10 +16,12 @@ import { scheduleOf } from './schedule.js'
 import { walkDay } from './walk.js'
 
 // What the reports of some days in a row share.
-function siteOf(place, horizon, firstWallMs, dayCount) {
+function contextOf(place, horizon, firstWallMs, dayCount) {
   checkCoordinates(place?.lat, place?.lon)
   const periods = clockPeriods(place.tzId, firstWallMs, dayCount)
-  return { periods, columns: columnsOf(horizon), courseFrom: sunCourses(place) }
+  const mapped = withColumns(horizon)
+  const columnsOn = (date) => horizonOn(place, mapped, date).columns
+  return { periods, columnsOn, courseFrom: sunCourses(place) }
 }
 
 // A date's slots, split where the clocks change: [{ course, first, end }].
@@ -46,18 +49,18 @@ const dayLengthMinutes = ({ riseMs, setMs, upMs }) =>
     ? Math.round(setMs / MINUTE_MS) - Math.round(riseMs / MINUTE_MS)
     : Math.round(upMs / MINUTE_MS)
 
-function reportOn(site, date, midnightWallMs) {
-  const parts = partsOfDay(site, midnightWallMs)
+function reportOn(context, date, midnightWallMs) {
+  const parts = partsOfDay(context, midnightWallMs)
   const { course } = parts[parts.length - 1]
   const daylight = riseAndSet(course)
-  const schedule = scheduleOf(walkDay(site.columns, parts))
+  const schedule = scheduleOf(walkDay(context.columnsOn(date), parts))
   const crossesHorizon = daylight.riseMs !== null || daylight.setMs !== null
   // Written out, since spreading `schedule` is slow without a JIT.
   return {
     date,
-    sunriseLocal: localTime(site.periods, daylight.riseMs),
-    sunsetLocal: localTime(site.periods, daylight.setMs),
-    solarNoonLocal: localTime(site.periods, course.noonMs),
+    sunriseLocal: localTime(context.periods, daylight.riseMs),
+    sunsetLocal: localTime(context.periods, daylight.setMs),
+    solarNoonLocal: localTime(context.periods, course.noonMs),
     dayLengthMinutes: dayLengthMinutes(daylight),
     polar: crossesHorizon ? null : daylight.upMs > 0 ? 'day' : 'night',
     sunMinutes: schedule.sunMinutes,
@@ -73,27 +76,31 @@ function reportOn(site, date, midnightWallMs) {
 // `solarNoonLocal`, `dayLengthMinutes` and `polar` (null, 'day' or 'night').
 export function dayReport(place, horizon, date) {
   const midnightWallMs = wallMsOfDate(date)
-  return reportOn(siteOf(place, horizon, midnightWallMs, 1), date, midnightWallMs)
+  return reportOn(contextOf(place, horizon, midnightWallMs, 1), date, midnightWallMs)
 }
 
 // { year, days }, with dayReport's answer for each day.
 export function yearReport(place, horizon, year) {
   const dates = datesOfYear(year)
   const firstWallMs = wallMsOfDate(dates[0])
-  const site = siteOf(place, horizon, firstWallMs, dates.length)
-  return { year, days: dates.map((date, day) => reportOn(site, date, firstWallMs + day * DAY_MS)) }
+  const context = contextOf(place, horizon, firstWallMs, dates.length)
+  return {
+    year,
+    days: dates.map((date, day) => reportOn(context, date, firstWallMs + day * DAY_MS)),
+  }
 }
 
 // [low, high] of a day's sunMinutes if north is off by up to `uncertaintyDeg` either way.
 export function headingSpread(place, horizon, date, uncertaintyDeg) {
   checkNumber('invalidAngle', "The heading's uncertainty", uncertaintyDeg, 0, 180)
   const midnightWallMs = wallMsOfDate(date)
-  const site = siteOf(place, horizon, midnightWallMs, 1)
-  const parts = partsOfDay(site, midnightWallMs)
+  const context = contextOf(place, horizon, midnightWallMs, 1)
+  const parts = partsOfDay(context, midnightWallMs)
   // The extremes need not lie at the ends, so try each column of the map in between.
   const steps = Math.round(uncertaintyDeg * COLUMNS_PER_DEG)
+  const columns = context.columnsOn(date)
   const totals = Array.from({ length: 2 * steps + 1 }, (_, step) => {
-    const turned = site.columns.slice(step - steps).concat(site.columns.slice(0, step - steps))
+    const turned = columns.slice(step - steps).concat(columns.slice(0, step - steps))
     return scheduleOf(walkDay(turned, parts)).sunMinutes
   })
   return [Math.min(...totals), Math.max(...totals)]

@@ -1,6 +1,6 @@
 // A route is { polyline: [[lat, lon]], durationS, segmentDurationsS? }. Segment durations are
 // scaled to the total. Without them the speed is steady.
-import { inputError } from '../errors.js'
+import { CodedError } from '../errors.js'
 import { groundDistanceM, travelAlong } from './greatCircle.js'
 
 const LONGEST_ROUTE_S = 30 * 24 * 3600
@@ -15,13 +15,17 @@ const isDuration = (seconds) => Number.isFinite(seconds) && seconds >= 0
 export function checkRoute(route) {
   const { polyline, durationS, segmentDurationsS } = route ?? {}
   if (!Array.isArray(polyline) || !polyline.every(isPoint)) {
-    throw inputError('invalidRoute', 'polyline must be a list of [lat, lon] in degrees')
+    throw new CodedError('invalidRoute', 'polyline must be a list of [lat, lon] in degrees')
   }
-  if (!isDuration(durationS)) throw inputError('invalidRoute', 'durationS must be 0 or more')
-  if (durationS > LONGEST_ROUTE_S) throw inputError('routeTooLong', 'A route lasts 30 days at most')
+  if (!isDuration(durationS)) throw new CodedError('invalidRoute', 'durationS must be 0 or more')
+  if (durationS > LONGEST_ROUTE_S)
+    throw new CodedError('routeTooLong', 'A route lasts 30 days at most')
   if (!segmentDurationsS) return
   if (segmentDurationsS.length !== polyline.length - 1 || !segmentDurationsS.every(isDuration)) {
-    throw inputError('invalidRoute', 'segmentDurationsS must hold one duration for each segment')
+    throw new CodedError(
+      'invalidRoute',
+      'segmentDurationsS must hold one duration for each segment'
+    )
   }
 }
 

@@ -3,9 +3,9 @@ import { checkDirection, columnAt, DEGREE_OF_COLUMN, MAP_GRID } from './map.js'
 import { forEachEnclosedSpan } from './meridians.js'
 import { outlinesOf, shotsOf } from './photos.js'
 
-function encloses({ camera, polygon }, column, elevationDeg) {
+function encloses({ ring }, column, elevationDeg) {
   let isInside = false
-  forEachEnclosedSpan(MAP_GRID, camera, polygon.points, (at, { fromDeg, toDeg }) => {
+  forEachEnclosedSpan(MAP_GRID, ring, (at, { fromDeg, toDeg }) => {
     isInside ||= at === column && elevationDeg > fromDeg && elevationDeg <= toDeg
   })
   return isInside

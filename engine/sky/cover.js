@@ -2,7 +2,7 @@
 // An aim is { column, footprint }: the edge between cells that it faces, and what it would show.
 import { CELL_COLUMNS } from './sunSky.js'
 
-// A shot is worth asking for if it settles this many minutes of the average day.
+// A shot is worth asking for if it shows the sun's place for this many minutes of the average day.
 const WORTHWHILE_MINUTES = 2
 const NUDGE_ROUNDS = 2
 const HALF_TURN = CELL_COLUMNS / 2

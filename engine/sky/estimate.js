@@ -1,7 +1,8 @@
 // What to assume about the sky that no photo shows. A column is one of gatherEvidence's.
 import { groundReachDeg, lowestOpenDeg, TOUCH_DEG } from './spans.js'
 
-// Meridians graze a photo's side, so an outline a pixel short of it seems to end degrees lower.
+// Near a photo's side, an outline that stops a pixel short of the edge reads degrees too low. So a
+// height is trusted only with this much open sky above it.
 const CLEAR_ABOVE_DEG = 8
 
 // The unseen spans above an outline that runs off the top of its photo. Each ends where another

@@ -8,7 +8,8 @@ import {
 } from './estimate.js'
 import { gatherEvidence } from './evidence.js'
 import { columnRuns, DEGREE_OF_COLUMN } from './map.js'
-import { outlinesOf, shotsOf } from './photos.js'
+import { withMarks } from './marks.js'
+import { isReviewed, outlinesOf, shotsOf } from './photos.js'
 import { groundReachDeg, mergeSpans } from './spans.js'
 
 // Each whole degree of azimuth as its own columns show it.
@@ -24,11 +25,8 @@ function readDegrees(shots, evidence) {
   })
 }
 
-// { elevDeg, estimated, columns }: the spec's height for each degree of azimuth, whether it is
-// taken from a neighbour, and the map of the sky that skyAt, skyRuns and the reports read.
-export function buildHorizon(photos = [], polygons = []) {
-  const shots = shotsOf(photos)
-  const evidence = gatherEvidence(shots, outlinesOf(shots, polygons))
+function surveyedHorizon(shots, outlines) {
+  const evidence = gatherEvidence(shots, outlines)
   const degrees = readDegrees(shots, evidence)
   const borrowedDeg = degrees.map(({ isCovered, columns }, degree) =>
     isCovered ? 0 : Math.min(nearestCoveredDeg(degrees, degree), borrowingLimitDeg(columns))
@@ -45,4 +43,12 @@ export function buildHorizon(photos = [], polygons = []) {
       return columnRuns(column.shown, column.blocked, mergeSpans(guessed))
     }),
   }
+}
+
+// { elevDeg, estimated, columns, trees? }: the spec's height for each degree of azimuth, whether it
+// is taken from a neighbour, and the map of the sky, with every tree in leaf. horizonOn gives a date's.
+export function buildHorizon(photos = [], polygons = [], marks = []) {
+  const shots = shotsOf(photos)
+  const outlines = outlinesOf(shots, polygons)
+  return withMarks(surveyedHorizon(shots.filter(isReviewed), outlines), marks, outlines)
 }

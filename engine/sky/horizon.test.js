@@ -122,8 +122,23 @@ test('that estimate ends where an extra shot shows open sky', () => {
   assertSky(horizon, 180, { 36: LIKELY_BLOCKED, 41: OPEN, 85: LIKELY_OPEN })
 })
 
-test('polygons of photos that are not given are left out', () => {
-  assert.deepEqual(buildHorizon([SOUTH], [sampleWall(EAST.id)]), buildHorizon([SOUTH], []))
+test('an outline whose photoId is mistyped is refused, not left out', () => {
+  const refusal = { code: 'invalidPolygon', message: /"photo-s", which no photo has/ }
+  assert.throws(() => buildHorizon([SOUTH], [sampleWall('photo-s')]), refusal)
+})
+
+test('an unreviewed photo is unseen with its outlines, and one that does not say is seen', () => {
+  const walls = [SOUTH, EAST].map(({ id }) => sampleWall(id))
+  const withEast = (reviewed) => buildHorizon([SOUTH, { ...EAST, reviewed }], walls)
+  assert.deepEqual(withEast(false), buildHorizon([SOUTH], [walls[0]]))
+  assert.deepEqual(withEast(undefined), withEast(true))
+})
+
+test('outlines that would exhaust the memory are refused by name', () => {
+  const zigzag = Array.from({ length: 10_000 }, (_, at) => ({ x: at % 2, y: at / 10_000 }))
+  const photos = Array.from({ length: 10 }, (_, at) => extraShot(36 * at, 30))
+  const outlines = photos.map((photo) => outlineOn(photo, zigzag))
+  assert.throws(() => buildHorizon(photos, outlines), { code: 'tooIntricate' })
 })
 
 test('bad photos and polygons are refused with their cause', () => {

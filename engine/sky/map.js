@@ -1,7 +1,8 @@
-// The map of the sky is 1,440 columns, clockwise from north. A column is its run at the zenith,
-// linked to those beneath it: { fromDeg, fromHeight, state, below }. A run leaves out its lower
-// edge, as the spec's "at or below" asks. `fromHeight` is that edge as the schedule compares it.
-import { checkNumber, inputError } from '../errors.js'
+// The map of the sky is 1,440 columns, clockwise from north. A column is a linked list of runs from
+// the zenith down: { fromDeg, fromHeight, state, mark?, below }. A run leaves out its lower edge, as
+// the spec's "at or below" asks. `fromHeight` is the sine of the sun's true elevation when it is
+// seen at that edge, and `mark` is the index of the mark that made the run what it is.
+import { checkNumber, CodedError } from '../errors.js'
 import { wrapDeg } from '../geometry/index.js'
 import { sunHeightAt } from '../sun/refraction.js'
 import { columnGrid } from './meridians.js'
@@ -20,6 +21,7 @@ const BENEATH_HORIZON = { fromDeg: -90, fromHeight: -2, state: NIGHT, below: nul
 
 const GROUND_HEIGHT = sunHeightAt(0)
 
+// The index of the column that holds an azimuth.
 export const columnAt = (azimuthDeg) => Math.floor(wrapDeg(azimuthDeg) * COLUMNS_PER_DEG)
 
 // The spec's rounded azimuth.
@@ -27,6 +29,29 @@ export const DEGREE_OF_COLUMN = Array.from(
   { length: MAP_GRID.count },
   (_, column) => Math.round((column + 0.5) / COLUMNS_PER_DEG) % 360
 )
+
+function runAbove(below, fromDeg, state) {
+  return { fromDeg, fromHeight: fromDeg > 0 ? sunHeightAt(fromDeg) : GROUND_HEIGHT, state, below }
+}
+
+// A column as a list from the ground up: [{ fromDeg, toDeg, state, mark }].
+export function listRuns(column) {
+  const runs = []
+  for (let run = column, toDeg = 90; run.below; toDeg = run.fromDeg, run = run.below) {
+    runs.push({ fromDeg: run.fromDeg, toDeg, state: run.state, mark: run.mark })
+  }
+  return runs.reverse()
+}
+
+// The column of such a list.
+export const linkRuns = (runs) =>
+  runs.reduce(
+    (below, { fromDeg, state, mark }) =>
+      state === below.state && mark === below.mark
+        ? below
+        : { ...runAbove(below, fromDeg, state), mark },
+    BENEATH_HORIZON
+  )
 
 // One column's runs, from the spans that photos show, that outlines block, and that are
 // estimated to be blocked.
@@ -41,14 +66,7 @@ export function columnRuns(shownSpans, blockedSpans, guessedSpans) {
     readAbove(guessed, fromDeg)
     const isSeen = shown.isInside && (blocked.isInside || !guessed.isInside)
     const state = (isSeen ? SEEN : 0) | (blocked.isInside || guessed.isInside ? BLOCKED : 0)
-    if (run.state !== state) {
-      run = {
-        fromDeg,
-        fromHeight: fromDeg > 0 ? sunHeightAt(fromDeg) : GROUND_HEIGHT,
-        state,
-        below: run,
-      }
-    }
+    if (run.state !== state) run = runAbove(run, fromDeg, state)
     fromDeg = Math.min(shown.untilDeg, blocked.untilDeg, guessed.untilDeg)
   }
   return run
@@ -57,7 +75,10 @@ export function columnRuns(shownSpans, blockedSpans, guessedSpans) {
 // A horizon's 360 heights, or throws.
 export function heightsOf(horizon) {
   if (horizon?.elevDeg?.length !== 360) {
-    throw inputError('invalidHorizon', 'A horizon must come from buildHorizon, or hold 360 elevDeg')
+    throw new CodedError(
+      'invalidHorizon',
+      'A horizon must come from buildHorizon, or hold 360 elevDeg'
+    )
   }
   return Array.from(horizon.elevDeg, (heightDeg, degree) => {
     checkNumber('invalidHorizon', `elevDeg[${degree}]`, heightDeg, 0, 90)
@@ -74,34 +95,39 @@ function columnsOfProfile(horizon) {
   return DEGREE_OF_COLUMN.map((degree) => runsByDegree[degree])
 }
 
+// A horizon's columns, made from its heights if it has none.
 export const columnsOf = (horizon) =>
   horizon?.columns?.length === MAP_GRID.count ? horizon.columns : columnsOfProfile(horizon)
 
 // The horizon with its map, so that many readings of a bare profile do not each draw one.
-export const withColumns = (horizon) => ({ ...horizon, columns: columnsOf(horizon) })
+export function withColumns(horizon) {
+  const columns = columnsOf(horizon)
+  return columns === horizon.columns ? horizon : { ...horizon, columns }
+}
 
+// Throws 'invalidAngle' unless both are degrees of a direction.
 export function checkDirection(azimuthDeg, elevationDeg) {
   checkNumber('invalidAngle', 'Azimuth', azimuthDeg)
   checkNumber('invalidAngle', 'Elevation', elevationDeg, -90, 90)
 }
 
-// The sky at one azimuth from 0 to 90°, for drawing: [{ fromDeg, toDeg, seen, blocked }].
+// The sky at one azimuth from 0 to 90°, for drawing: [{ fromDeg, toDeg, seen, blocked, mark? }].
 export function skyRuns(horizon, azimuthDeg) {
   checkDirection(azimuthDeg, 0)
-  const runs = []
-  let toDeg = 90
-  for (let run = columnsOf(horizon)[columnAt(azimuthDeg)]; run.below; run = run.below) {
-    const { fromDeg, state } = run
-    runs.push({ fromDeg, toDeg, seen: (state & SEEN) !== 0, blocked: (state & BLOCKED) !== 0 })
-    toDeg = fromDeg
-  }
-  return runs.reverse()
+  return listRuns(columnsOf(horizon)[columnAt(azimuthDeg)]).map(
+    ({ fromDeg, toDeg, state, mark }) => {
+      const run = { fromDeg, toDeg, seen: (state & SEEN) !== 0, blocked: (state & BLOCKED) !== 0 }
+      return mark === undefined ? run : { ...run, mark }
+    }
+  )
 }
 
-// { seen, blocked } in one direction. Where `seen` is false, `blocked` is an estimate.
+// { seen, blocked, mark? } in one direction. Where `seen` is false, `blocked` is an estimate.
 export function skyAt(horizon, azimuthDeg, elevationDeg) {
   checkDirection(azimuthDeg, elevationDeg)
   if (elevationDeg <= 0) return { seen: true, blocked: true }
-  const { seen, blocked } = skyRuns(horizon, azimuthDeg).find((run) => elevationDeg <= run.toDeg)
-  return { seen, blocked }
+  const { fromDeg, toDeg, ...sky } = skyRuns(horizon, azimuthDeg).find(
+    (run) => elevationDeg <= run.toDeg
+  )
+  return sky
 }

@@ -1,6 +1,6 @@
 // Cuts outlines with meridians, the lines from the horizon to the zenith. A straight edge in a
 // photo is an arc on the sky, so each cut is exact however few points the outline has.
-import { DEG_PER_RAD, pointToVector } from '../geometry/index.js'
+import { DEG_PER_RAD } from '../geometry/index.js'
 
 // `count` columns of sky, clockwise from north, each with a meridian down its middle.
 export function columnGrid(count) {
@@ -39,24 +39,32 @@ function cutEdge(grid, from, to, visit) {
   return turn
 }
 
-// Visits each cut of a closed outline. Returns how many times it winds round the zenith.
-export function cutOutline(grid, camera, points, visit) {
-  let from = pointToVector(camera, points[points.length - 1])
+// Visits each cut of a ring of vectors. Returns how many times it winds round the zenith.
+export function cutRing(grid, ring, visit) {
+  let from = ring[ring.length - 1]
   let turn = 0
-  for (const point of points) {
-    const to = pointToVector(camera, point)
+  let up = 0
+  for (const to of ring) {
     turn += cutEdge(grid, from, to, visit)
+    up += to[2] / Math.hypot(to[0], to[1], to[2])
     from = to
   }
-  // A camera that looks down can only circle the nadir.
-  return camera.forward[2] > 0 ? turn / grid.count : 0
+  // A ring that lies mostly below the horizon can only circle the nadir.
+  return up > 0 ? turn / grid.count : 0
 }
 
-// Calls add(column, { fromDeg, toDeg }) for each span above the horizon that an outline encloses.
-// Where it crosses itself the non-zero rule holds, so drawing twice round a tree leaves no hole.
-export function forEachEnclosedSpan(grid, camera, points, add) {
+// How many cuts a ring of vectors has, without making them.
+export function countCuts({ columnRad }, ring) {
+  const turnRad = ([east, north], [toEast, toNorth]) =>
+    Math.abs(Math.atan2(east * toNorth - north * toEast, east * toEast + north * toNorth))
+  return ring.reduce((sum, to, at) => sum + turnRad(ring.at(at - 1), to), 0) / columnRad
+}
+
+// Calls add(column, { fromDeg, toDeg }) for each span above the horizon that a ring of vectors
+// encloses. By the non-zero winding rule, drawing twice round a tree leaves no hole.
+export function forEachEnclosedSpan(grid, ring, add) {
   const cutsByColumn = new Array(grid.count)
-  const zenithWinding = cutOutline(grid, camera, points, (column, elevationDeg, way) => {
+  const zenithWinding = cutRing(grid, ring, (column, elevationDeg, way) => {
     ;(cutsByColumn[column] ??= []).push({ elevationDeg, way })
   })
   cutsByColumn.forEach((cuts, column) => {

@@ -1,8 +1,7 @@
 // The spec's photos and polygons as the sky's rules read them.
-import { checkList, checkNumber, inputError, quoted } from '../errors.js'
-import { pinholeCamera } from '../geometry/index.js'
+import { checkList, checkNumber, CodedError, quoted } from '../errors.js'
+import { pinholeCamera, pointToVector } from '../geometry/index.js'
 import { blocksBelow } from '../survey/shots.js'
-import { forEachEnclosedSpan } from './meridians.js'
 
 const FRAME = [
   { x: 0, y: 0 },
@@ -10,7 +9,6 @@ const FRAME = [
   { x: 1, y: 1 },
   { x: 0, y: 1 },
 ]
-export const TOP_EDGE = FRAME.slice(0, 2)
 
 function cameraOf(photo, index) {
   const name = `Photo ${photo.id ?? index}`
@@ -28,7 +26,7 @@ const isCoordinate = (value) => typeof value === 'number' && Math.abs(value) <= 
 function checkPolygon({ id, points }, index) {
   const name = `Polygon ${id ?? index}`
   if (!(points?.length >= 3)) {
-    throw inputError(
+    throw new CodedError(
       'invalidPolygon',
       `${name} needs at least 3 points, not ${points?.length ?? 0}`
     )
@@ -37,34 +35,43 @@ function checkPolygon({ id, points }, index) {
   const at = points.findIndex(({ x, y }) => !isCoordinate(x) || !isCoordinate(y))
   if (at < 0) return
   const given = `${quoted(points[at].x)}, ${quoted(points[at].y)}`
-  throw inputError('invalidPolygon', `${name}: point ${at} must run from 0 to 1, not ${given}`)
+  throw new CodedError('invalidPolygon', `${name}: point ${at} must run from 0 to 1, not ${given}`)
 }
 
-// [{ photo, camera }], or throws.
+// [{ photo, camera, frame }], where `frame` holds the rays through the corners, top edge first.
 export function shotsOf(photos) {
   checkList('invalidPose', 'Photos', photos)
-  return photos.map((photo, index) => ({ photo, camera: cameraOf(photo, index) }))
-}
-
-// Leaving out an outline that names no photo would turn its shade into sun without a word.
-function onlyShot(shots, index) {
-  if (shots.length === 1) return shots[0]
-  throw inputError('invalidPolygon', `Polygon ${index} needs the photoId of its photo`)
-}
-
-// [{ polygon, photo, camera, standsOnGround }], or throws. Polygons of other photos are left out.
-export function outlinesOf(shots, polygons) {
-  checkList('invalidPolygon', 'Polygons', polygons)
-  polygons.forEach(checkPolygon)
-  const shotsById = new Map(shots.map((shot) => [shot.photo.id, shot]))
-  return polygons.flatMap((polygon, index) => {
-    const photoId = polygon.photoId ?? null
-    const shot = photoId === null ? onlyShot(shots, index) : shotsById.get(photoId)
-    if (!shot) return []
-    const standsOnGround = blocksBelow(polygon, shot.photo)
-    return [{ polygon, ...shot, standsOnGround }]
+  return photos.map((photo, index) => {
+    const camera = cameraOf(photo, index)
+    return { photo, camera, frame: FRAME.map((corner) => pointToVector(camera, corner)) }
   })
 }
 
-// Calls add(column, span) for the sky that a camera shows.
-export const forEachShownSpan = (grid, camera, add) => forEachEnclosedSpan(grid, camera, FRAME, add)
+// Leaving out an outline that names no known photo would turn its shade into sun without a word.
+function shotOfPolygon({ id, photoId = null }, index, shots) {
+  const shot =
+    photoId === null
+      ? shots.length === 1 && shots[0]
+      : shots.find(({ photo }) => photo.id === photoId)
+  if (shot) return shot
+  const fault =
+    photoId === null
+      ? 'needs the photoId of its photo'
+      : `has the photoId ${quoted(photoId)}, which no photo has`
+  throw new CodedError('invalidPolygon', `Polygon ${id ?? index} ${fault}`)
+}
+
+// A photo that nobody has looked over would pass for open sky, so it counts as not taken.
+export const isReviewed = ({ photo }) => photo.reviewed !== false
+
+// The outlines of the reviewed shots, as [{ polygon, photo, ring (of vectors), standsOnGround }].
+export function outlinesOf(shots, polygons) {
+  checkList('invalidPolygon', 'Polygons', polygons)
+  polygons.forEach(checkPolygon)
+  const outlines = polygons.map((polygon, index) => {
+    const { photo, camera } = shotOfPolygon(polygon, index, shots)
+    const ring = polygon.points.map((point) => pointToVector(camera, point))
+    return { polygon, photo, ring, standsOnGround: blocksBelow(polygon, photo) }
+  })
+  return outlines.filter(isReviewed)
+}

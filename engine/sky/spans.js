@@ -38,6 +38,7 @@ export function lowestOpenDeg(shown, blocked) {
 // Reads a list from the ground up: `isInside` holds until the elevation `untilDeg`.
 export const spanReader = (spans) => ({ spans, at: 0, isInside: false, untilDeg: 0 })
 
+// Moves a reader up to an elevation.
 export function readAbove(reader, elevationDeg) {
   const { spans } = reader
   while (reader.at < spans.length && spans[reader.at].toDeg <= elevationDeg) reader.at++

@@ -2,8 +2,8 @@
 import { checkCoordinates } from '../errors.js'
 import { clamp, DEG_PER_RAD, RAD_PER_DEG } from '../geometry/index.js'
 import { TROPIC_DEG } from '../sun/index.js'
-import { columnGrid } from './meridians.js'
-import { forEachShownSpan, shotsOf } from './photos.js'
+import { columnGrid, forEachEnclosedSpan } from './meridians.js'
+import { shotsOf } from './photos.js'
 
 export const CELL_DEG = 2
 export const CELL_ROWS = 90 / CELL_DEG
@@ -45,8 +45,8 @@ export function unseenSunSky(place, shots) {
   checkCoordinates(place?.lat, place?.lon)
   const rows = sunMinutesByCell(place.lat)
   const daylightMinutes = totalOf(rows)
-  for (const { camera } of shots) {
-    forEachShownSpan(CELL_GRID, camera, (column, { fromDeg, toDeg }) => {
+  for (const { frame } of shots) {
+    forEachEnclosedSpan(CELL_GRID, frame, (column, { fromDeg, toDeg }) => {
       const endRow = Math.round(toDeg / CELL_DEG)
       for (let row = Math.round(fromDeg / CELL_DEG); row < endRow; row++) rows[row][column] = 0
     })

@@ -1,6 +1,7 @@
 // Solar access: the direct clear-sky energy that reaches a panel with shade, over that without.
 import { checkNumber } from '../errors.js'
 import { directionVector, RAD_PER_DEG } from '../geometry/index.js'
+import { horizonOn } from '../sky/leaves.js'
 import { skyAt, withColumns } from '../sky/map.js'
 import { sunTrack } from '../sun/index.js'
 import { datesOfYear } from '../time/calendar.js'
@@ -25,9 +26,10 @@ function monthRays(place, horizon, dates) {
   const rays = []
   for (let sample = 0; sample < DAYS_SAMPLED_A_MONTH; sample++) {
     const date = dates[Math.floor((sample + 0.5) * daysEach)]
+    const sky = horizonOn(place, horizon, date)
     for (const { azimuthDeg, elevationDeg } of sunTrack(place, date)) {
       if (elevationDeg <= 0) continue
-      const { seen, blocked } = skyAt(horizon, azimuthDeg, elevationDeg)
+      const { seen, blocked } = skyAt(sky, azimuthDeg, elevationDeg)
       const energy = clearSkyBeam(elevationDeg) * SLOT_HOURS * daysEach
       rays.push({ toSun: directionVector(azimuthDeg, elevationDeg), energy, seen, blocked })
     }

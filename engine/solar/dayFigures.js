@@ -1,5 +1,5 @@
 // What gardeners ask of a day's report.
-import { DAY_MINUTES } from '../time/calendar.js'
+import { clockMinutes, DAY_MINUTES } from '../time/calendar.js'
 import { SLOT_MINUTES } from '../time/index.js'
 
 const CLASSES = [
@@ -16,9 +16,8 @@ export const gardenClass = (sunMinutes) =>
 // { morningMinutes, afternoonMinutes } of sun. Morning is the twelve hours before solar noon,
 // which the clock can put hours away from 12:00.
 export function splitAtSolarNoon({ slots, sunMinutes, solarNoonLocal }) {
-  const [hours, minutes] = solarNoonLocal.split(':').map(Number)
   const isMorning = (slot) => {
-    const afterNoonMinutes = (slot + 0.5) * SLOT_MINUTES - (hours * 60 + minutes)
+    const afterNoonMinutes = (slot + 0.5) * SLOT_MINUTES - clockMinutes(solarNoonLocal)
     return (afterNoonMinutes + DAY_MINUTES) % DAY_MINUTES >= DAY_MINUTES / 2
   }
   const morningMinutes =

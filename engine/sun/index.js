@@ -1,1 +1,8 @@
-export { declinationCircle, sunPosition, sunTrack, TROPIC_DEG } from './position.js'
+export {
+  declinationCircle,
+  sunInSlot,
+  sunPath,
+  sunPosition,
+  sunTrack,
+  TROPIC_DEG,
+} from './position.js'

@@ -1,7 +1,7 @@
 import { checkCoordinates, checkNumber } from '../errors.js'
 import { RAD_PER_DEG, vectorDirection } from '../geometry/index.js'
 import { checkInstant } from '../time/calendar.js'
-import { slotEpochs } from '../time/index.js'
+import { SLOT_MS, slotEpochs, SLOTS_PER_DAY } from '../time/slots.js'
 import { ephemerisAt, hourAngleRadAt } from './ephemeris.js'
 import { apparentDegOf } from './refraction.js'
 
@@ -30,9 +30,31 @@ export function sunPosition(epochMs, lat, lon) {
   return { azimuthDeg: sun.azimuthDeg, elevationDeg: apparentDegOf(sun.elevationDeg) }
 }
 
-// The sun's position at the midpoint of each of a date's 144 slots.
-export const sunTrack = (place, date) =>
-  slotEpochs(date, place?.tzId).map((epochMs) => sunPosition(epochMs, place.lat, place.lon))
+// The sun at each of some places in a date's slots, where 0.5 is the middle of the first.
+function sunAtSlots(place, date, atSlots) {
+  const midpointsMs = slotEpochs(date, place?.tzId)
+  return atSlots.map((atSlot) => {
+    const slot = Math.min(Math.floor(atSlot), SLOTS_PER_DAY - 1)
+    return sunPosition(midpointsMs[slot] + (atSlot - slot - 0.5) * SLOT_MS, place.lat, place.lon)
+  })
+}
+
+const STEPS_PER_SLOT = 4
+const MIDPOINTS = Array.from({ length: SLOTS_PER_DAY }, (_, slot) => slot + 0.5)
+const STEPS = Array.from(
+  { length: SLOTS_PER_DAY * STEPS_PER_SLOT + 1 },
+  (_, at) => at / STEPS_PER_SLOT
+)
+
+// { azimuthDeg, elevationDeg } at the midpoint of each of a date's 144 slots.
+export const sunTrack = (place, date) => sunAtSlots(place, date, MIDPOINTS)
+
+// [{ atSlot, azimuthDeg, elevationDeg }] from slot 0 to 144, in steps fine enough to draw.
+export const sunPath = (place, date) =>
+  sunAtSlots(place, date, STEPS).map((sun, at) => ({ atSlot: STEPS[at], ...sun }))
+
+// The point of such a path at the middle of a slot.
+export const sunInSlot = (path, slot) => path[(slot + 0.5) * STEPS_PER_SLOT]
 
 // Unit vectors round the sun's daily circle, from midnight to midnight, without refraction.
 export function declinationCircle(lat, declinationDeg, steps = 144) {

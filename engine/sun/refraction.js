@@ -11,6 +11,7 @@ function refractionArcsec(deg) {
   return deg > 5 ? cot * (58.1 + cot * cot * (-0.07 + cot * cot * 0.000086)) : -20.772 * cot
 }
 
+// The elevation at which the air shows a sun that is at `geometricDeg`.
 export const apparentDegOf = (geometricDeg) => geometricDeg + refractionArcsec(geometricDeg) / 3600
 
 // The sine of the geometric elevation at which the sun appears at `apparentDeg`, from 0 to 90.

@@ -1,14 +1,16 @@
 // Changes to a stored project, { project, photos, lastReport }. Each returns a checked copy.
-import { SurveyError } from './errors.js'
+import { CodedError } from '../errors.js'
 import { SURVEY_LIMITS } from './limits.js'
 import { checkRecord, HorizonProfile, Photo, Project, Report } from './records.js'
 import { isExtraShot, SHOT_DIRECTIONS } from './shots.js'
 
+// The project in its clean form, or a CodedError.
 export const checkProject = (project) => checkRecord(Project, project)
 
+// The photo with an id, or a CodedError.
 export function findPhoto(photos, photoId) {
   const photo = photos.find(({ id }) => id === photoId)
-  if (!photo) throw new SurveyError('photoNotFound')
+  if (!photo) throw new CodedError('photoNotFound')
   return photo
 }
 
@@ -22,7 +24,7 @@ export function placePhoto(photos, fields, replacesPhotoId) {
     ? replacesPhotoId && findPhoto(photos.filter(isExtraShot), replacesPhotoId)
     : photos.find(({ direction }) => direction === photo.direction)
   if (replaced) return photos.map((other) => (other === replaced ? photo : other))
-  if (photos.length >= SURVEY_LIMITS.photos) throw new SurveyError('tooManyPhotos')
+  if (photos.length >= SURVEY_LIMITS.photos) throw new CodedError('tooManyPhotos')
   const before = photos.filter((other) => rank(other) <= rank(photo))
   return [...before, photo, ...photos.filter((other) => rank(other) > rank(photo))]
 }

@@ -5,8 +5,9 @@ import fc from 'fast-check'
 import { unzipSync } from 'fflate'
 import { SEEDED } from '../../testing/checks.mjs'
 import { PROJECT_FILE, readRecords, withEntries, withRecords } from '../../testing/projectFiles.mjs'
+import { CodedError } from '../errors.js'
 import { buildHorizon, dayReport } from '../index.js'
-import { packProjectFile, SurveyError, unpackProjectFile } from './index.js'
+import { packProjectFile, unpackProjectFile } from './index.js'
 
 const original = unpackProjectFile(PROJECT_FILE)
 
@@ -15,7 +16,7 @@ function openOrRefuse(bytes) {
   try {
     return unpackProjectFile(bytes)
   } catch (error) {
-    if (error instanceof SurveyError) return null
+    if (error instanceof CodedError) return null
     throw error
   }
 }

@@ -1,5 +1,5 @@
 // Reads a JPEG's segments (ITU T.81, annex B) without decoding its picture.
-import { SurveyError } from './errors.js'
+import { CodedError } from '../errors.js'
 import { SURVEY_LIMITS } from './limits.js'
 
 const [START, END, SCAN, QUANTISERS, COMMENT] = [0xd8, 0xd9, 0xda, 0xdb, 0xfe]
@@ -9,7 +9,7 @@ const FRAMES = [0xc0, 0xc1, 0xc2]
 const COLOUR_LABELS = { 0xe0: 'JFIF\0', 0xe2: 'ICC_PROFILE\0', 0xee: 'Adobe' }
 
 const wordAt = (bytes, at) => (bytes[at] << 8) | bytes[at + 1]
-const notJpeg = () => new SurveyError('notJpeg')
+const notJpeg = () => new CodedError('notJpeg')
 
 // Inside a scan, 0xff is followed by zero or by a restart marker.
 function endOfScan(bytes, from) {
@@ -45,7 +45,7 @@ function isMetadata(marker, segment) {
 // { bytes, widthPx, heightPx }: the same picture with no EXIF, XMP, IPTC or comment, and nothing
 // after its end, where phones append second pictures with tags of their own.
 export function bareJpeg(original) {
-  if (original.length > SURVEY_LIMITS.photoBytes) throw new SurveyError('photoTooLarge')
+  if (original.length > SURVEY_LIMITS.photoBytes) throw new CodedError('photoTooLarge')
   const bytes = new Uint8Array(original.length)
   const markers = new Set()
   let [length, widthPx, heightPx] = [2, 0, 0]
@@ -62,7 +62,7 @@ export function bareJpeg(original) {
   })
   if (!widthPx || !heightPx || !markers.has(QUANTISERS) || !markers.has(SCAN)) throw notJpeg()
   if (Math.max(widthPx, heightPx) > SURVEY_LIMITS.photoSidePx) {
-    throw new SurveyError('photoTooLarge')
+    throw new CodedError('photoTooLarge')
   }
   bytes.set([0xff, START])
   bytes.set([0xff, END], length)

@@ -1,4 +1,4 @@
-import { SurveyError } from './errors.js'
+import { CodedError } from '../errors.js'
 
 const MB = 1_000_000
 
@@ -13,6 +13,8 @@ export const SURVEY_LIMITS = {
   polygonsPerPhoto: 200,
   pointsPerPolygon: 200,
   pointsPerPhoto: 10_000,
+  markPoints: 30_000,
+  markSizeM: 10_000,
   recordsBytes: 16 * MB,
   unpackedBytes: 200 * MB,
   fileBytes: 200 * MB,
@@ -29,9 +31,13 @@ export function outlineLimitPassed(polygons) {
   return isPast ? 'tooManyPoints' : null
 }
 
+// Whether a project's marks fit one row of Android's database. A mark counts as ten points more.
+export const areMarksStorable = (marks) =>
+  marks.reduce((sum, { ring = [] }) => sum + ring.length + 10, 0) <= SURVEY_LIMITS.markPoints
+
 // To be called before a file is read into memory.
 export function checkProjectFileSize(byteCount) {
-  if (byteCount > SURVEY_LIMITS.fileBytes) throw new SurveyError('fileTooLarge')
+  if (byteCount > SURVEY_LIMITS.fileBytes) throw new CodedError('fileTooLarge')
 }
 
 // A point's x or y as it is stored.

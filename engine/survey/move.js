@@ -7,16 +7,25 @@ import { sunPosition } from '../sun/index.js'
 export function movePhotos(photos, from, to) {
   if (from.lat === to.lat && from.lon === to.lon) return photos
   return photos.map((photo) => {
-    const method = photo.north?.method
-    if (method === 'practice') return photo
+    if (photo.lensSource === 'practice' || photo.north?.method === 'practice') return photo
     const epochMs = Date.parse(photo.capturedAt)
     const changeDeg = (angleAt) => angleAt(to) - angleAt(from)
     const compassDeg = changeDeg((place) => geomagneticField(place, epochMs).declinationDeg)
     const sunDeg = changeDeg(({ lat, lon }) => sunPosition(epochMs, lat, lon).azimuthDeg)
-    const { headingDeg, rawHeadingDeg = null } = photo
+    const turned = (view) => {
+      const isFromSun = ['sun', 'sighting'].includes(view?.north?.method)
+      return (
+        view && {
+          ...view,
+          headingDeg: wrapDeg(view.headingDeg + (isFromSun ? sunDeg : compassDeg)),
+        }
+      )
+    }
+    const { rawHeadingDeg = null, measured, undone } = photo
     return {
-      ...photo,
-      headingDeg: wrapDeg(headingDeg + (method === 'sighting' ? sunDeg : compassDeg)),
+      ...turned(photo),
+      measured: turned(measured),
+      undone: turned(undone),
       rawHeadingDeg: rawHeadingDeg === null ? null : wrapDeg(rawHeadingDeg + compassDeg),
     }
   })

@@ -2,12 +2,13 @@
 import { strToU8, zipSync } from 'fflate'
 import * as v from 'valibot'
 import { usableZone } from '../time/index.js'
-import { damaged, SurveyError } from './errors.js'
+import { CodedError } from '../errors.js'
 import { bareJpeg } from './jpeg.js'
-import { SURVEY_LIMITS } from './limits.js'
+import { areMarksStorable, SURVEY_LIMITS } from './limits.js'
+import { Mark, marksOfOutlines } from './marks.js'
 import { checkOutlines, checkRecord, HorizonProfile, Photo, Project, Report } from './records.js'
-import { FORMAT_VERSION } from './stored.js'
-import { listZip, readZipEntry } from './zip.js'
+import { FORMAT_VERSION, MARKS_IN_OUTLINES, upgraded } from './upgrades.js'
+import { damaged, listZip, readZipEntry } from './zip.js'
 
 const FORMAT = 'sun-shadow-project'
 const RECORDS_NAME = 'survey.json'
@@ -20,18 +21,26 @@ const Contents = v.object({
   project: Project,
   photos: v.array(v.object({ ...Photo.entries, fileUri: v.nullable(Photo.entries.fileUri) })),
   polygons: v.array(v.custom((polygon) => typeof polygon?.photoId === 'string')),
+  marks: v.union([v.literal(MARKS_IN_OUTLINES), v.pipe(v.array(Mark), v.check(areMarksStorable))]),
   lastReport: v.nullish(v.object({ horizon: HorizonProfile, report: Report }), null),
 })
 
 // The zip's bytes. `jpegs` maps a photo's id to its bytes; a photo with none goes without a file.
-export function packProjectFile({ project, photos, polygons, jpegs, lastReport = null }) {
+export function packProjectFile({
+  project,
+  photos,
+  polygons,
+  marks = marksOfOutlines(photos, polygons),
+  jpegs,
+  lastReport = null,
+}) {
   const files = {}
   const listed = photos.map((photo, index) => {
     const fileUri = jpegs[photo.id] ? `photos/${index + 1}-${photo.direction}.jpg` : null
     if (fileUri) files[fileUri] = [jpegs[photo.id], { level: 0 }]
     return { ...photo, fileUri }
   })
-  const contents = { version: FORMAT_VERSION, project, photos: listed, polygons, lastReport }
+  const contents = { version: FORMAT_VERSION, project, photos: listed, polygons, marks, lastReport }
   const records = strToU8(JSON.stringify({ format: FORMAT, ...checkRecord(Contents, contents) }))
   return zipSync({ [RECORDS_NAME]: records, ...files }, { mtime: ENTRY_DATE })
 }
@@ -39,9 +48,9 @@ export function packProjectFile({ project, photos, polygons, jpegs, lastReport =
 // A desktop that zips the project again may wrap it in folders, and add files of its own.
 function findRecords(entries) {
   const found = entries.filter(({ name }) => `/${name}`.endsWith(`/${RECORDS_NAME}`))
-  if (found.length === 0) throw new SurveyError('notProjectFile')
-  if (found.length > 1) throw new SurveyError('severalProjects')
-  if (found[0].size > SURVEY_LIMITS.recordsBytes) throw new SurveyError('unpacksTooLarge')
+  if (found.length === 0) throw new CodedError('notProjectFile')
+  if (found.length > 1) throw new CodedError('severalProjects')
+  if (found[0].size > SURVEY_LIMITS.recordsBytes) throw new CodedError('unpacksTooLarge')
   return found[0]
 }
 
@@ -54,39 +63,49 @@ function parseJson(bytes) {
 }
 
 function checkContents(json) {
-  if (json?.format !== FORMAT) throw new SurveyError('notProjectFile')
-  if (json.version > FORMAT_VERSION) throw new SurveyError('newerFormat')
+  if (json?.format !== FORMAT) throw new CodedError('notProjectFile')
+  if (json.version > FORMAT_VERSION) throw new CodedError('newerFormat')
   if (Array.isArray(json.photos) && json.photos.length > SURVEY_LIMITS.photos) {
-    throw new SurveyError('tooManyPhotos')
+    throw new CodedError('tooManyPhotos')
   }
-  const { project, photos, polygons, lastReport } = checkRecord(Contents, json, 'fileInvalid')
+  const { project, photos, polygons, marks, lastReport } = checkRecord(
+    Contents,
+    upgraded('file', json),
+    'fileInvalid'
+  )
   const tzId = usableZone(project.tzId)
-  if (!tzId) throw new SurveyError('unknownZone', project.tzId)
+  if (!tzId) throw new CodedError('unknownZone', project.tzId)
 
   const directions = photos.map(({ direction }) => direction).filter((one) => one !== 'EXTRA')
   const outlines = new Map(photos.map(({ id }) => [id, []]))
   if (outlines.size < photos.length || new Set(directions).size < directions.length) {
-    throw new SurveyError('fileInvalid', 'a photo is listed twice')
+    throw new CodedError('fileInvalid', 'a photo is listed twice')
   }
   for (const polygon of polygons) {
-    if (!outlines.has(polygon.photoId)) throw new SurveyError('fileInvalid', 'a stray outline')
+    if (!outlines.has(polygon.photoId)) throw new CodedError('fileInvalid', 'a stray outline')
     outlines.get(polygon.photoId).push(polygon)
   }
   const checked = [...outlines.values()].flatMap((list) => checkOutlines(list, 'fileInvalid'))
-  return { project: { ...project, tzId }, photos, polygons: checked, lastReport }
+  return {
+    project: { ...project, tzId },
+    photos,
+    polygons: checked,
+    marks: marks === MARKS_IN_OUTLINES ? marksOfOutlines(photos, checked) : marks,
+    lastReport,
+  }
 }
 
 // A photo may have been scaled on a desktop. Turned or cropped, it no longer matches its pose.
 function readJpeg(bytes, entry, photo) {
-  if (!entry) throw new SurveyError('filePhotoMissing', photo.fileUri)
-  if (entry.size > SURVEY_LIMITS.photoBytes) throw new SurveyError('photoTooLarge', photo.fileUri)
+  if (!entry) throw new CodedError('filePhotoMissing', photo.fileUri)
+  if (entry.size > SURVEY_LIMITS.photoBytes) throw new CodedError('photoTooLarge', photo.fileUri)
   const jpeg = bareJpeg(readZipEntry(bytes, entry))
   const stretch = (jpeg.widthPx / jpeg.heightPx) * (photo.heightPx / photo.widthPx)
-  if (Math.abs(stretch - 1) > ASPECT_TOLERANCE) throw new SurveyError('photoChanged', photo.fileUri)
+  if (Math.abs(stretch - 1) > ASPECT_TOLERANCE) throw new CodedError('photoChanged', photo.fileUri)
   return jpeg.bytes
 }
 
-// What packProjectFile took, checked whole, or a SurveyError that names the cause.
+// What packProjectFile took, checked whole, or a CodedError that names the cause.
 // A name in the file only ever picks an entry of the zip.
 export function unpackProjectFile(bytes) {
   const entries = listZip(bytes)

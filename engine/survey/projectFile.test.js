@@ -99,7 +99,7 @@ const REFUSALS = [
   ['one wrong bit in a photo', 'fileDamaged', () => flipped(2000)],
   ['broken JSON', 'fileDamaged', () => withEntries({ 'survey.json': strToU8('{"format') })],
   ['a password', 'zipUnsupported', () => withListing(PROJECT_FILE, FLAGS, 1)],
-  ['a newer format', 'newerFormat', () => withRecords((all) => (all.version = 2))],
+  ['a newer format', 'newerFormat', () => withRecords((all) => (all.version = 3))],
   ['a latitude of 91', 'invalidLatitude', () => withRecords((all) => (all.project.lat = 91))],
   ['an unknown zone', 'unknownZone', () => withRecords((all) => (all.project.tzId = 'Mars/Gale'))],
   ['two north shots', 'fileInvalid', () => withRecords((all) => (all.photos[1].direction = 'N'))],

@@ -1,8 +1,8 @@
 // The shape of every record, for the forms, the store and the project file alike.
 // A rule's message is the `code` of its refusal.
+import { countGraphemes } from 'unicode-segmenter/grapheme'
 import * as v from 'valibot'
-import { splitCharacters } from './characters.js'
-import { SurveyError } from './errors.js'
+import { CodedError } from '../errors.js'
 import { outlineLimitPassed, SURVEY_LIMITS, toFourDecimals } from './limits.js'
 import { SHOT_DIRECTIONS } from './shots.js'
 
@@ -11,15 +11,16 @@ const UNITS_PER_CHARACTER = 16
 
 const fits = (limit) => (text) =>
   text.length <= limit ||
-  (text.length <= limit * UNITS_PER_CHARACTER && splitCharacters(text).length <= limit)
-const text = (limit, code) => v.pipe(v.string(), v.trim(), v.check(fits(limit), code))
-const between = (low, high, code) =>
+  (text.length <= limit * UNITS_PER_CHARACTER && countGraphemes(text) <= limit)
+// Schemas: trimmed text of at most `limit` characters, and a number within limits.
+export const text = (limit, code) => v.pipe(v.string(), v.trim(), v.check(fits(limit), code))
+export const between = (low, high, code) =>
   v.pipe(v.number(code), v.minValue(low, code), v.maxValue(high, code))
 const orNull = (schema) => v.nullish(schema, null)
-const flag = v.optional(v.boolean(), false)
+export const flag = v.optional(v.boolean(), false)
 
 export const Id = v.pipe(v.string(), v.regex(/^[\w.:-]{1,100}$/))
-const Moment = v.pipe(
+const Timestamp = v.pipe(
   v.string(),
   v.isoTimestamp(),
   v.transform(Date.parse),
@@ -31,10 +32,12 @@ const Day = v.pipe(
   v.regex(/^[12]\d{3}-\d\d-\d\d$/),
   v.check((date) => new Date(date).toJSON()?.startsWith(date))
 )
-const Turn = between(-360, 360)
+export const Turn = between(-360, 360)
 const FieldOfView = between(1, 179)
 const Side = v.pipe(between(1, SURVEY_LIMITS.photoSidePx), v.integer())
 const Minutes = between(0, 1440)
+const Month = v.pipe(between(1, 12), v.integer())
+export const Months = v.object({ from: Month, to: Month })
 
 const VISIBLE = /[^\s\p{Cc}\p{Default_Ignorable_Code_Point}]/u
 
@@ -54,13 +57,31 @@ export const Project = v.object({
   lon: between(-180, 180, 'invalidLongitude'),
   altitudeM: orNull(between(-20_000, 100_000)),
   tzId: v.pipe(v.string(), v.regex(/^[\w/:+-]{1,64}$/)),
-  createdAt: Moment,
-  updatedAt: Moment,
+  createdAt: Timestamp,
+  updatedAt: Timestamp,
   uncalibrated: flag,
   practice: flag,
   subject: v.optional(v.picklist(['bed', 'pot', 'seat', 'window', 'panel']), 'bed'),
   lensHeightM: orNull(between(0, 1000)),
   panel: v.nullish(v.object({ tiltDeg: between(0, 90), bearingDeg: Turn })),
+  siteId: v.nullish(Id),
+  siteName: v.nullish(ProjectName),
+  growingMonths: v.nullish(Months),
+})
+
+// Where a photo looks and how much it takes in, with how that is known.
+const View = v.object({
+  headingDeg: Turn,
+  pitchDeg: between(-90, 90),
+  rollDeg: Turn,
+  hFovDeg: FieldOfView,
+  vFovDeg: FieldOfView,
+  north: v.nullish(
+    v.object({
+      method: v.picklist(['compass', 'gyroscope', 'sighting', 'sun', 'practice']),
+      uncertaintyDeg: v.nullish(between(0, 360)),
+    })
+  ),
 })
 
 export const Photo = v.object({
@@ -70,22 +91,15 @@ export const Photo = v.object({
   fileUri: v.pipe(v.string(), v.maxLength(255)),
   widthPx: Side,
   heightPx: Side,
-  headingDeg: Turn,
-  pitchDeg: between(-90, 90),
-  rollDeg: Turn,
-  hFovDeg: FieldOfView,
-  vFovDeg: FieldOfView,
+  ...View.entries,
+  // With a correction in force, the view as the sensors gave it. With one undone, that correction.
+  measured: v.nullish(View),
+  undone: v.nullish(View),
   heightDeltaM: orNull(between(-10_000, 10_000)),
   reviewed: flag,
-  capturedAt: Moment,
+  capturedAt: Timestamp,
   rawHeadingDeg: v.nullish(Turn),
   runId: v.nullish(Id),
-  north: v.nullish(
-    v.object({
-      method: v.picklist(['compass', 'gyroscope', 'sighting', 'practice']),
-      uncertaintyDeg: v.nullish(between(0, 360)),
-    })
-  ),
   lensSource: v.nullish(v.picklist(['calibrated', 'exif', 'assumed', 'practice'])),
   trace: v.nullish(v.picklist(['sure', 'doubtful'])),
 })
@@ -108,7 +122,7 @@ export const Polygon = v.object({
 export const HorizonProfile = v.object({
   projectId: Id,
   elevDeg: v.pipe(v.array(between(0, 90)), v.length(360)),
-  builtAt: Moment,
+  builtAt: Timestamp,
 })
 
 const Clock = v.pipe(v.string(), v.regex(/^\d\d:\d\d$/))
@@ -125,20 +139,21 @@ export const Report = v.object({
   intervals: v.array(v.object({ start: Clock, end: Clock })),
 })
 
-// The value in its clean form, or a SurveyError: the broken rule's own code, else `code`.
+// The value in its clean form, or a CodedError: the broken rule's own code, else `code`.
 export function checkRecord(schema, value, code = 'invalidRecord') {
   const { success, output, issues } = v.safeParse(schema, value, { abortEarly: true })
   if (success) return output
   const [issue] = issues
   const isNamed = /^\w+$/.test(issue.message)
-  throw new SurveyError(isNamed ? issue.message : code, v.getDotPath(issue))
+  const cause = isNamed ? issue.message : code
+  throw new CodedError(cause, `${cause}: ${v.getDotPath(issue)}`)
 }
 
 // One photo's outlines as they are kept: within the limits, at four decimals.
 export function checkOutlines(polygons, code) {
   const checked = checkRecord(v.array(Polygon), polygons, code)
   const limitCode = outlineLimitPassed(checked)
-  if (limitCode) throw new SurveyError(limitCode)
+  if (limitCode) throw new CodedError(limitCode)
   return checked.map((polygon) => ({
     ...polygon,
     points: polygon.points.map(({ x, y }) => ({ x: toFourDecimals(x), y: toFourDecimals(y) })),

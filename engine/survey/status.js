@@ -1,4 +1,5 @@
 import { missingDirections } from './shots.js'
+import { MARKS_IN_OUTLINES } from './upgrades.js'
 
 // 'capturing', 'drawing' or 'ready'. A stale report counts: it is made again when opened.
 export function surveyStatus(photos, hasReport) {
@@ -7,13 +8,15 @@ export function surveyStatus(photos, hasReport) {
 }
 
 // A short text that changes whenever a report's inputs do. A report made on another basis is stale.
-// A photo's `outlinesId` stands for its outlines, as each edit gets a new one.
-export function reportBasis({ lat, lon, tzId }, photos) {
+// It takes a stored project, where an id stands for outlines or marks, as each edit gets a new one.
+export function reportBasis({ project: { lat, lon, tzId }, photos, marksId }) {
   const views = photos.map((photo) => [
     [photo.id, photo.outlinesId],
     [photo.headingDeg, photo.pitchDeg, photo.rollDeg, photo.hFovDeg, photo.vFovDeg],
   ])
-  const inputs = JSON.stringify([lat, lon, tzId, views])
+  const inputs = JSON.stringify(
+    [lat, lon, tzId, views].concat(marksId && marksId !== MARKS_IN_OUTLINES ? marksId : [])
+  )
   // FNV-1a, 32 bits.
   let hash = 0x811c9dc5
   for (let index = 0; index < inputs.length; index++) {

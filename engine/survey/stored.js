@@ -1,8 +1,8 @@
 // The values that the store keeps, as text. docs/data-format.md describes them.
 import * as v from 'valibot'
+import { Mark } from './marks.js'
 import { HorizonProfile, Id, Photo, Polygon, Project, Report } from './records.js'
-
-export const FORMAT_VERSION = 1
+import { FORMAT_VERSION, upgraded } from './upgrades.js'
 
 const StoredPhoto = v.object({
   ...Photo.entries,
@@ -17,9 +17,11 @@ const SCHEMAS = {
   project: v.object({
     project: Project,
     photos: v.array(StoredPhoto),
+    marksId: v.nullish(Id, null),
     lastReport: v.nullable(ReportSummary),
   }),
   outlines: v.object({ polygons: v.array(Polygon) }),
+  marks: v.object({ marks: v.array(Mark) }),
   report: v.object({ horizon: HorizonProfile, report: Report }),
   value: v.object({ value: v.unknown() }),
 }
@@ -27,6 +29,7 @@ const SCHEMAS = {
 // What a project's record holds of its last report, so that the list reads nothing else.
 export const summariseReport = (report, basis) => v.parse(ReportSummary, { ...report, basis })
 
+// A record as text, with today's version.
 export const encodeStored = (record) => JSON.stringify({ version: FORMAT_VERSION, ...record })
 
 function parseOrNull(text) {
@@ -38,9 +41,9 @@ function parseOrNull(text) {
 }
 
 // { record }, or { problem: 'damaged' | 'newerFormat' }.
-// `kind` is 'project', 'outlines', 'report' or 'value'.
+// `kind` is 'project', 'outlines', 'marks', 'report' or 'value'.
 export function decodeStored(kind, text) {
-  const stored = parseOrNull(text)
+  const stored = upgraded(kind, parseOrNull(text))
   if (stored?.version > FORMAT_VERSION) return { problem: 'newerFormat' }
   const { success, output } = v.safeParse(SCHEMAS[kind], stored, { abortEarly: true })
   return success && stored.version === FORMAT_VERSION ? { record: output } : { problem: 'damaged' }

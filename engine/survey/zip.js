@@ -1,7 +1,7 @@
 // Reads a zip's directory (PKWARE's APPNOTE, section 4.3) and inflates entries with fflate.
 // Its own unzipSync checks no CRC, and inflates an entry to the end whatever size it declared.
 import { Inflate, ZipPassThrough } from 'fflate'
-import { damaged, SurveyError } from './errors.js'
+import { CodedError } from '../errors.js'
 import { checkProjectFileSize, SURVEY_LIMITS } from './limits.js'
 
 const [ENTRY, LISTING, END, END_64_LOCATOR] = [0x04034b50, 0x02014b50, 0x06054b50, 0x07064b50]
@@ -10,6 +10,9 @@ const IN_ZIP_64 = 0xffffffff
 const MAX_COMMENT_BYTES = 0xffff
 // Deflate gives at most 1,032 bytes for one, so a step overshoots a limit by 17 MB at worst.
 const STEP_BYTES = 16_384
+
+// The refusal of a zip whose bytes are spoilt.
+export const damaged = (detail) => new CodedError('fileDamaged', `The file is damaged: ${detail}`)
 
 // A little-endian number of `size` bytes.
 function numberAt(bytes, at, size) {
@@ -25,7 +28,7 @@ function findDirectory(bytes) {
   while (end >= lowest && numberAt(bytes, end, 4) !== END) end--
   if (end < lowest) {
     const startsAsZip = bytes.length >= 4 && numberAt(bytes, 0, 4) === ENTRY
-    throw startsAsZip ? damaged('the zip is cut short') : new SurveyError('notProjectFile')
+    throw startsAsZip ? damaged('the zip is cut short') : new CodedError('notProjectFile')
   }
   if (end < 20 || numberAt(bytes, end - 20, 4) !== END_64_LOCATOR) {
     return { count: numberAt(bytes, end + 10, 2), start: numberAt(bytes, end + 16, 4) }
@@ -70,13 +73,13 @@ function readListing(bytes, at) {
 export function listZip(bytes) {
   checkProjectFileSize(bytes.length)
   const { count, start } = findDirectory(bytes)
-  if (count > SURVEY_LIMITS.fileEntries) throw new SurveyError('tooManyEntries')
+  if (count > SURVEY_LIMITS.fileEntries) throw new CodedError('tooManyEntries')
   const entries = []
   while (entries.length < count) {
     entries.push(readListing(bytes, entries[entries.length - 1]?.next ?? start))
   }
   const unpackedBytes = entries.reduce((sum, { size }) => sum + size, 0)
-  if (unpackedBytes > SURVEY_LIMITS.unpackedBytes) throw new SurveyError('unpacksTooLarge')
+  if (unpackedBytes > SURVEY_LIMITS.unpackedBytes) throw new CodedError('unpacksTooLarge')
   return entries
 }
 
@@ -93,7 +96,7 @@ function inflateTo(size, packed) {
       inflate.push(packed.subarray(at, at + STEP_BYTES), at + STEP_BYTES >= packed.length)
     }
   } catch (error) {
-    throw error instanceof SurveyError ? error : damaged(error.message)
+    throw error instanceof CodedError ? error : damaged(error.message)
   }
   return bytes.subarray(0, length)
 }
@@ -108,7 +111,7 @@ function crcOf(bytes) {
 
 // The bytes of one of listZip's entries, checked against its size and its CRC.
 export function readZipEntry(bytes, { name, isEncrypted, method, crc, size, packedSize, offset }) {
-  if (isEncrypted || ![STORED, DEFLATED].includes(method)) throw new SurveyError('zipUnsupported')
+  if (isEncrypted || ![STORED, DEFLATED].includes(method)) throw new CodedError('zipUnsupported')
   // No compressor doubles its input.
   if (numberAt(bytes, offset, 4) !== ENTRY || packedSize > 2 * size + 64) throw damaged(name)
   const start = offset + 30 + numberAt(bytes, offset + 26, 2) + numberAt(bytes, offset + 28, 2)

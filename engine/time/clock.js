@@ -38,12 +38,14 @@ export function clockPeriods(tzId, firstWallMs, dayCount) {
   return periods
 }
 
+// The one of clockPeriods' periods in which a wall time falls.
 export function periodAtWall(periods, wallMs) {
   let index = 0
   while (wallMs >= periods[index].untilWallMs) index++
   return periods[index]
 }
 
+// The wall time of an instant.
 export function wallMsAt(periods, epochMs) {
   let index = 0
   while (epochMs >= periods[index].untilMs) index++

@@ -1,4 +1,4 @@
-export { addDays } from './calendar.js'
+export { addDays, clockMinutes, clockText } from './calendar.js'
 export { epochAt, localClock } from './clock.js'
 export { SLOT_MINUTES, slotEpochs, SLOTS_PER_DAY } from './slots.js'
-export { usableZone, zoneOffsetMinutes } from './zones.js'
+export { offsetZone, parseOffset, usableZone, zoneOffsetMinutes } from './zones.js'

@@ -1,5 +1,5 @@
 // A zone is an IANA name or a fixed offset such as '+05:30'. Only this file asks Intl.
-import { inputError, quoted } from '../errors.js'
+import { CodedError, quoted } from '../errors.js'
 import { checkInstant, clockText, MINUTE_MS } from './calendar.js'
 
 // Pairs that keep the same clock today. A phone may know only one of the two.
@@ -43,12 +43,16 @@ const NUMERIC_PARTS = {
 // Making a formatter is slow on Hermes, so each zone is opened once.
 const openZones = new Map()
 
+// The zone, such as '+05:30', that is so many minutes ahead of UTC. Null beyond 14 hours.
+export function offsetZone(minutes) {
+  const size = Math.round(Math.abs(minutes))
+  return size > MAX_OFFSET_MINUTES ? null : (minutes < 0 ? '-' : '+') + clockText(size)
+}
+
 function fixedZone([, sign, hours, minutes = 0]) {
-  const size = hours * 60 + Number(minutes)
-  if (size > MAX_OFFSET_MINUTES) return null
-  const isWest = sign !== '+' && size > 0
-  const offsetMs = (isWest ? -size : size) * MINUTE_MS
-  return { name: (isWest ? '-' : '+') + clockText(size), offsetMsAt: () => offsetMs }
+  const offsetMinutes = (hours * 60 + Number(minutes)) * (sign === '+' ? 1 : -1) || 0
+  const name = offsetZone(offsetMinutes)
+  return name && { name, offsetMsAt: () => offsetMinutes * MINUTE_MS }
 }
 
 function namedZone(name) {
@@ -86,12 +90,21 @@ function findZone(tzId) {
 // The name under which this device knows a zone, or null. An offset comes back as '+05:30'.
 export const usableZone = (tzId) => findZone(tzId)?.name ?? null
 
+// '+05:30' from "UTC+5:30", "5h30" or "5.5" as typed, or null.
+export function parseOffset(text) {
+  const bare = text.replace(/UTC|GMT|\s/gi, '').replace(/[−–]/, '-')
+  // "5.30" could be half past or three tenths, so only quarters are taken as fractions.
+  if (/^[+-]?\d\d?([.,](25|50?|75))?$/.test(bare)) return offsetZone(bare.replace(',', '.') * 60)
+  const signed = bare.replace(/^(?=\d)/, '+').replace(/h/i, ':')
+  return /^[+-]/.test(signed) ? usableZone(signed) : null
+}
+
 // { name, offsetMsAt(epochMs) }, or throws.
 export function zoneNamed(tzId) {
   const zone = findZone(tzId)
   if (zone) return zone
   const wanted = 'a name such as "Europe/Paris" or an offset such as "+05:30"'
-  throw inputError('unknownZone', `Unknown time zone ${quoted(tzId)}: give ${wanted}`)
+  throw new CodedError('unknownZone', `Unknown time zone ${quoted(tzId)}: give ${wanted}`)
 }
 
 // Minutes that the zone's clocks are ahead of UTC at an instant.

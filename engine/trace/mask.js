@@ -6,12 +6,14 @@ import { rootOf, separateSets } from './unions.js'
 export const SKY = 0
 export const BLOCKED = 1
 
+// A mask of all sky.
 export const openMask = ({ width, height }) => ({
   cells: new Uint8Array(width * height),
   width,
   height,
 })
 
+// The runs of one value, row by row.
 export function findRuns({ cells, width, height }, value) {
   const runs = []
   for (let row = 0; row < height; row++) {
@@ -26,6 +28,7 @@ export function findRuns({ cells, width, height }, value) {
   return runs
 }
 
+// Sets the runs' cells, in place.
 export function paintRuns({ cells }, runs, value) {
   for (const { start, end } of runs) cells.fill(value, start, end)
 }
@@ -51,6 +54,7 @@ export function findPatches(mask, value) {
   return [...patches.values()]
 }
 
+// Flips each patch of fewer pixels than `smallestArea`, in place.
 export function removeSpecks(mask, smallestArea) {
   for (const value of [SKY, BLOCKED]) {
     for (const { runs, area } of findPatches(mask, value)) {

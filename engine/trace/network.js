@@ -1,9 +1,9 @@
 // A small neural network is a list of layers, a layer a list of units, and a unit the weights of
 // its inputs followed by its bias.
 
-// The logit that a network gives for a list of cues.
-export function runNetwork(layers, cues) {
-  let inputs = cues
+// The logit that a network gives for a list of features.
+export function runNetwork(layers, features) {
+  let inputs = features
   for (let depth = 0; ; depth++) {
     const units = layers[depth]
     const count = inputs.length
@@ -19,9 +19,10 @@ export function runNetwork(layers, cues) {
   }
 }
 
-export const chanceOfLogit = (logit) => 1 / (1 + Math.exp(-logit))
+// From a logit to a probability, and back.
+export const sigmoid = (logit) => 1 / (1 + Math.exp(-logit))
 
-export const logitOfChance = (chance) => Math.log((chance + 1e-4) / (1 - chance + 1e-4))
+export const toLogit = (probability) => Math.log((probability + 1e-4) / (1 - probability + 1e-4))
 
 // Reads a network from text: a unit a line, in hundredths, with an empty line between layers.
 export const parseNetwork = (text) =>

@@ -1,12 +1,12 @@
 // Chooses the regions that a tap means to flip. A tap is { tapped, isBlocked }: the region under
 // the finger, and whether each region is blocked now. One wrong region tells of others, so a
-// network weighs how like it each of them is, against how sure the judge was of them.
-import { trainedNetworks } from './judge.js'
+// network weighs how like it each of them is, against how sure the classifier was of them.
+import { trainedNetworks } from './classifier.js'
 import { colourGap, softLog } from './measures.js'
-import { logitOfChance, runNetwork } from './network.js'
+import { toLogit, runNetwork } from './network.js'
 import { barriersFrom, NO_WAY_STEP } from './paths.js'
 
-// Away from the patch, only a verdict less sure than this may change.
+// Away from the patch, only a region whose class is less sure than this may change.
 const UNSURE_LOGIT = 2.5
 // Too small a patch costs another tap, but too large a one spoils what was right.
 const LEAST_ALIKE_LOGIT = 0.4
@@ -16,8 +16,8 @@ const SMALL_SURFACE_PX = 200
 const ON_EDGE_PX = 2.5
 export const BESIDE_EDGE_PX = 10
 
-// The judge's logit for the side that a region is on now.
-const surenessOf = (chance, isBlocked) => (isBlocked ? -1 : 1) * logitOfChance(chance)
+// The classifier's logit for the side that a region is on now.
+const marginOf = (probability, isBlocked) => (isBlocked ? -1 : 1) * toLogit(probability)
 
 // The strongest edge on the way from the tap to each region, through those that pass `isOpen`.
 const barriersWithin = ({ regions, links }, tapped, isOpen) =>
@@ -26,62 +26,65 @@ const barriersWithin = ({ regions, links }, tapped, isOpen) =>
     (_, index) => index === tapped
   )
 
-// For each region on the tap's side, { cues, sureness }, and null for the others.
-// Changing the cues means training the judge again.
-export function tapCues(scene, chances, { tapped, isBlocked }) {
+// For each region on the tap's side, { features, margin }, and null for the others.
+// Changing the features means training the classifier again.
+export function tapFeatures(scene, probabilities, { tapped, isBlocked }) {
   const { regions, layers } = scene
   const isSameSide = isBlocked.map((value) => value === isBlocked[tapped])
   const fromTap = barriersWithin(scene, tapped, isSameSide)
   const fromOtherSide = barriersFrom(scene, (_, index) => !isSameSide[index])
-  const sureness = chances.map((chance) => surenessOf(chance, isBlocked[tapped]))
+  const margin = probabilities.map((probability) => marginOf(probability, isBlocked[tapped]))
   const tap = regions[tapped]
   return regions.map((region, index) => {
     if (!isSameSide[index]) return null
-    const cues = [
-      isBlocked[tapped] ? -1 : 1,
-      sureness[index] / 3,
-      sureness[tapped] / 3,
-      softLog(fromTap[index]),
-      softLog(fromOtherSide[index]),
-      softLog(fromOtherSide[tapped]),
-      softLog(colourGap(region, tap)),
-      (region.light - tap.light) / 60,
-      softLog(region.grain),
-      softLog(tap.grain),
-      4 * Math.abs(region.x - tap.x),
-      Math.asinh(12 * (region.y - tap.y)),
-      ...layers.slice(1).map(({ surfaceOf }) => (surfaceOf[index] === surfaceOf[tapped] ? 1 : -1)),
-    ]
-    return { cues, sureness: sureness[index] }
+    const named = {
+      side: isBlocked[tapped] ? -1 : 1,
+      margin: margin[index] / 3,
+      tappedMargin: margin[tapped] / 3,
+      strongestEdgeToTap: softLog(fromTap[index]),
+      strongestEdgeToOtherSide: softLog(fromOtherSide[index]),
+      tappedEdgeToOtherSide: softLog(fromOtherSide[tapped]),
+      colourGap: softLog(colourGap(region, tap)),
+      lighter: (region.light - tap.light) / 60,
+      texture: softLog(region.grain),
+      tappedTexture: softLog(tap.grain),
+      across: 4 * Math.abs(region.x - tap.x),
+      below: Math.asinh(12 * (region.y - tap.y)),
+    }
+    const sharesSurface = layers
+      .slice(1)
+      .map(({ surfaceOf }) => (surfaceOf[index] === surfaceOf[tapped] ? 1 : -1))
+    const features = Object.values(named).concat(sharesSurface)
+    return { features, margin: margin[index] }
   })
 }
 
 // The regions that the network takes to be wrong with the tapped one.
-function alikeInError(scene, chances, tap, mostSureness) {
-  const judged = tapCues(scene, chances, tap)
+function alikeInError(scene, probabilities, tap, largestMargin) {
+  const classified = tapFeatures(scene, probabilities, tap)
   const network = trainedNetworks().tap
-  const isWrong = judged.map(
+  const isWrong = classified.map(
     (region, index) =>
       index === tap.tapped ||
-      (region?.sureness < mostSureness && runNetwork(network, region.cues) > LEAST_ALIKE_LOGIT)
+      (region?.margin < largestMargin && runNetwork(network, region.features) > LEAST_ALIKE_LOGIT)
   )
   const reach = barriersWithin(scene, tap.tapped, isWrong)
-  // A negative sureness is the user's own correction, which a tap elsewhere must not undo.
-  const wasUnsure = ({ sureness }) => sureness > 0 && sureness < UNSURE_LOGIT
+  // A negative margin is the user's own correction, which a tap elsewhere must not undo.
+  const wasUnsure = ({ margin }) => margin > 0 && margin < UNSURE_LOGIT
   return isWrong.map(
-    (wrong, index) => wrong && (reach[index] < NO_WAY_STEP || wasUnsure(judged[index]))
+    (wrong, index) => wrong && (reach[index] < NO_WAY_STEP || wasUnsure(classified[index]))
   )
 }
 
 // { isInPatch, isNudge }: whether each region is to flip, and whether only the part of them under
 // the finger is. `clearancePx` is the tap's distance from the nearest outline's edge.
-export function choosePatch(scene, chances, tap, clearancePx) {
+export function choosePatch(scene, probabilities, tap, clearancePx) {
   const { tapped, isBlocked } = tap
   const { regions, surfaceOf } = scene.layers[PLAIN_LAYER]
   const isOnSurface = isBlocked.map(
     (blocked, index) => blocked === isBlocked[tapped] && surfaceOf[index] === surfaceOf[tapped]
   )
-  const wasSure = surenessOf(chances[tapped], isBlocked[tapped]) > UNSURE_LOGIT
+  const wasSure = marginOf(probabilities[tapped], isBlocked[tapped]) > UNSURE_LOGIT
   // People tap the middle of what is wrong. A tap beside an edge means that edge, not the whole
   // sky.
   if (clearancePx < (wasSure ? BESIDE_EDGE_PX : ON_EDGE_PX)) {
@@ -89,7 +92,7 @@ export function choosePatch(scene, chances, tap, clearancePx) {
   }
   const isAlike = alikeInError(
     scene,
-    chances,
+    probabilities,
     tap,
     clearancePx < BESIDE_EDGE_PX ? UNSURE_LOGIT : Infinity
   )

@@ -1,4 +1,4 @@
-// Carries the regions' verdicts down to the pixels of the fine picture. Where sky and obstacle
+// Classifies each pixel of the fine picture from its region. Where sky and obstacle
 // meet, each pixel joins the side whose colour it is nearer, which also opens gaps in foliage.
 import { pinholeCamera, pointToVector, RAD_PER_DEG } from '../geometry/index.js'
 import { BLOCKED, openMask, SKY } from './mask.js'
@@ -6,19 +6,19 @@ import { blendIn, colourGap, emptyBlend } from './measures.js'
 import { nearbySkies } from './skies.js'
 import { inSlices } from './steps.js'
 
-// The two thresholds tuned on photographs: the chance above which a region is sky, and a factor on
+// The two thresholds tuned on photographs: the probability above which a region is sky, and a factor on
 // LEANS.
-const TUNING = { skyChance: 0.8, skyLean: 1 }
-// In upward views the judge is too quick to take low sky for the ground, so it is given leeway.
-const OTHER_VIEWS_SKY_CHANCE = 0.35
+const TUNING = { skyThreshold: 0.8, skyLean: 1 }
+// In upward views the classifier is too quick to take low sky for the ground, so it is given leeway.
+const UPWARD_SKY_THRESHOLD = 0.35
 const STEEPEST_LEVEL_DEG = 15
 // Nearer in colour than this, the two sides cannot be told apart pixel by pixel.
 const LEAST_CONTRAST = 24
 // A region away from the sky may hold gaps only if it is this rough, and this likely to be sky.
 const FOLIAGE_GRAIN = 14
-const LEAST_GAP_CHANCE = 0.02
+const LEAST_GAP_PROBABILITY = 0.02
 // A pixel is sky if its distance from the sky's colour is less than this many times its distance
-// from the obstacle's, by what its region was judged to be.
+// from the obstacle's, by what its region was classified to be.
 const LEANS = { sky: 1.5, blocked: 0.6, gap: 0.35 }
 // The pose may be a little off, and no sun is lost below the horizon.
 const LOWEST_SKY_DEG = -0.3
@@ -41,13 +41,16 @@ function neighbourColours({ regions, links }, isSky) {
 }
 
 // For each region, the test { sky, blocked, lean } that parts its pixels, or null if it is all one.
-function pixelTests(scene, chances, isSky, skyLean) {
-  const skies = nearbySkies(scene, chances)
+function pixelTests(scene, probabilities, isSky, skyLean) {
+  const skies = nearbySkies(scene, probabilities)
   return neighbourColours(scene, isSky).map(({ sky, blocked }, index) => {
     const region = scene.regions[index]
     if (blocked.weight === 0) return null
     const touchesSky = sky.weight > 0
-    if (!touchesSky && (region.grain < FOLIAGE_GRAIN || chances[index] < LEAST_GAP_CHANCE))
+    if (
+      !touchesSky &&
+      (region.grain < FOLIAGE_GRAIN || probabilities[index] < LEAST_GAP_PROBABILITY)
+    )
       return null
     const open = touchesSky ? sky : skies[index]
     if (open.weight < 1e-4 || colourGap(open, blocked) < LEAST_CONTRAST) return null
@@ -94,16 +97,16 @@ function blockBelowHorizon({ cells, width, height }, photo) {
   }
 }
 
-// The tuned chance holds for views like those it was tuned on: level, with sky at the top edge.
-const isLevelView = ({ regions, photo }, chances) =>
+// The tuned probability holds for views like those it was tuned on: level, with sky at the top edge.
+const isLevelView = ({ regions, photo }, probabilities) =>
   !(photo?.pitchDeg > STEEPEST_LEVEL_DEG) &&
-  regions.some(({ top }, index) => top > 0 && chances[index] > 0.5)
+  regions.some(({ top }, index) => top > 0 && probabilities[index] > 0.5)
 
-// Steps that end in the mask of a scene, given each region's chance of being sky.
-export function* classPixels(scene, chances, { skyChance, skyLean } = TUNING) {
-  const leastChance = isLevelView(scene, chances) ? skyChance : OTHER_VIEWS_SKY_CHANCE
-  const isSky = chances.map((chance) => chance > leastChance)
-  const tests = pixelTests(scene, chances, isSky, skyLean)
+// Steps that end in the mask of a scene, given each region's probability of being sky.
+export function* classPixels(scene, probabilities, { skyThreshold, skyLean } = TUNING) {
+  const threshold = isLevelView(scene, probabilities) ? skyThreshold : UPWARD_SKY_THRESHOLD
+  const isSky = probabilities.map((probability) => probability > threshold)
+  const tests = pixelTests(scene, probabilities, isSky, skyLean)
   const mask = openMask(scene.picture)
   yield 0
   yield* inSlices(mask.height, 3, (first, end) =>

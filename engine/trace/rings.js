@@ -28,6 +28,7 @@ function followBorder({ cells, width, height }, startX, startY, walkedUp) {
   return { points, area }
 }
 
+// The rings round all that a mask blocks, and round the gaps in it.
 export function findRings(mask) {
   const walkedUp = new Uint8Array(mask.cells.length)
   const rings = []

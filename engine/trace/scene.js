@@ -1,4 +1,4 @@
-// A scene is what the tracer knows of a photo before it judges anything:
+// A scene is what the tracer knows of a photo before it classifies anything:
 // { picture, coarse, regionOf, regions, links, layers, downflow, upflow, photo }.
 import { verticalFlow } from './paths.js'
 import { measureRegions } from './regions.js'
@@ -7,6 +7,7 @@ import { halvePicture, shrinkPhoto } from './shrink.js'
 import { between } from './steps.js'
 import { mergeSurfaces } from './surfaces.js'
 
+// Steps that end in the scene of an RGBA image. `photo` is its view, if that is known.
 export function* readScene(image, photo) {
   const picture = yield* between(0, 0.25, shrinkPhoto(image))
   const coarse = halvePicture(picture)

@@ -94,7 +94,7 @@ export function cutToFit(shape, axes, mostPieces) {
   }
 }
 
-// One ring that reaches each ring of a shape along a bridge of no width, and returns the same way.
+// Joins a shape's rings into one polygon, each by a line that is walked there and back.
 export const threadShape = (shape) =>
   shape.reduce((thread, ring) => {
     const { index, otherIndex } = nearestPair(thread, ring)

@@ -9,10 +9,10 @@ const cellOf = ({ x, y }) =>
 const emptyGrid = () => Array.from({ length: CELLS_ACROSS ** 2 }, emptyBlend)
 
 // The sky that each region would show if it were open: a blend of the likely sky around it.
-export function nearbySkies({ regions, coarse }, chances) {
+export function nearbySkies({ regions, coarse }, probabilities) {
   const cells = emptyGrid()
   regions.forEach((region, index) => {
-    const skyPx = region.area * chances[index] ** 4
+    const skyPx = region.area * probabilities[index] ** 4
     if (skyPx > 0.05) blendIn(cells[cellOf(region)], region, skyPx / (coarse.width * coarse.height))
   })
   const skies = emptyGrid()

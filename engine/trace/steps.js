@@ -1,5 +1,6 @@
 // Long work is a generator that yields the share done, from 0 to 1, after each short slice.
 
+// Runs steps to their end with no pause, and gives their result.
 export function finish(steps) {
   for (;;) {
     const { done, value } = steps.next()

@@ -18,7 +18,8 @@ function blockedRegions({ regions, regionOf, coarse }, { cells, width }) {
   return regions.map(({ area }, index) => areas[index] > area)
 }
 
-// The patch and the regions along its old border, whose stray pixels would be left as a rim.
+// The patch, plus the neighbours on the other side that hold a few of its pixels. Left out, those
+// pixels would stay behind as a thin ring.
 function withRim({ links }, isInPatch, { tapped, isBlocked }) {
   const isBeside = isInPatch.map(() => false)
   const isHeld = isInPatch.map(() => false)
@@ -78,14 +79,14 @@ const runsInDisc = (runs, width, { column, row, radiusPx }) =>
   })
 
 // { runs, opens }: the pixels to flip in a photo's mask, and whether they become sky.
-export function patchUnderTap({ scene, chances }, mask, point) {
+export function patchUnderTap({ scene, probabilities }, mask, point) {
   const column = clamp(Math.floor(point.x * mask.width), 0, mask.width - 1)
   const row = clamp(Math.floor(point.y * mask.height), 0, mask.height - 1)
   const opens = mask.cells[row * mask.width + column] === BLOCKED
   const tap = { tapped: regionAt(scene, column, row), isBlocked: blockedRegions(scene, mask) }
   tap.isBlocked[tap.tapped] = opens
   const clearancePx = clearanceAt(mask, column, row)
-  const { isInPatch, isNudge } = choosePatch(scene, chances, tap, clearancePx)
+  const { isInPatch, isNudge } = choosePatch(scene, probabilities, tap, clearancePx)
   const runs = runsOfRegions(scene, withRim(scene, isInPatch, tap))
   const disc = { column, row, radiusPx: clearancePx + NUDGE_OVERLAP_PX }
   return { runs: isNudge ? runsInDisc(runs, mask.width, disc) : runs, opens }

@@ -1,8 +1,8 @@
-// From a photo to its outlines: read the scene, judge its regions, class its pixels, outline them.
+// From a photo to its outlines: read the scene, classify its regions, then its pixels, outline them.
 // An image is { data, width, height }, with RGBA bytes. `photo` is its record, whose pose helps.
-import { inputError } from '../errors.js'
-import { weighDoubt } from './doubt.js'
-import { judgeRegions, smoothChances } from './judge.js'
+import { CodedError } from '../errors.js'
+import { traceConfidence } from './confidence.js'
+import { classifyRegions, smoothProbabilities } from './classifier.js'
 import { outlineMask } from './outlines.js'
 import { classPixels } from './pixels.js'
 import { readScene } from './scene.js'
@@ -14,7 +14,7 @@ function checkImage(image) {
   const { data, width, height } = image ?? {}
   const hasSize = [width, height].every((side) => Number.isInteger(side) && side > 0)
   if (!hasSize || data?.length !== 4 * width * height) {
-    throw inputError(
+    throw new CodedError(
       'invalidImage',
       'An image needs a width, a height and four bytes for each pixel.'
     )
@@ -28,16 +28,16 @@ const viewOf = (photo) =>
     : undefined
 
 // Yields progress from 0 to 1 after each short slice of work. Returns a trace: { outlines,
-// doubtful, doubt }, where doubt is the share of the photo that may be wrong, and what flipPatch
+// doubtful, confidence } as traceConfidence has them, and what flipPatch
 // needs.
 export function* traceInSteps(image, photo) {
   checkImage(image)
   const scene = yield* between(0, 0.35, readScene(image, viewOf(photo)))
-  const rounds = yield* between(0.35, 0.85, judgeRegions(scene))
-  const chances = smoothChances(scene, rounds)
-  const mask = yield* between(0.85, 0.93, classPixels(scene, chances))
+  const rounds = yield* between(0.35, 0.85, classifyRegions(scene))
+  const probabilities = smoothProbabilities(scene, rounds)
+  const mask = yield* between(0.85, 0.93, classPixels(scene, probabilities))
   const outlines = yield* between(0.93, 1, outlineMask(mask))
-  return { outlines, ...weighDoubt(scene, rounds), scene, chances }
+  return { outlines, ...traceConfidence(scene, rounds), scene, probabilities }
 }
 
 // The outlines of what blocks the sky, as [{ points, overhead }]. Given a photo with a pose and an

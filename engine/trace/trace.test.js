@@ -134,14 +134,14 @@ test('a skyline is found at any size and shape of image', () => {
   }
 })
 
-test('any bytes of any size give editable outlines and a doubt', () => {
+test('any bytes of any size give editable outlines and a confidence', () => {
   const side = fc.oneof(fc.integer({ min: 1, max: 4 }), fc.integer({ min: 1, max: 700 }))
   const holds = (width, height, seed) => {
     const { between } = seededChance(seed)
     const data = new Uint8Array(4 * width * height).map(() => between(0, 256))
-    const { outlines, doubt } = finish(traceInSteps({ data, width, height }))
+    const { outlines, confidence } = finish(traceInSteps({ data, width, height }))
     assertEditable(outlines)
-    assert.ok(doubt >= 0 && doubt <= 1)
+    assert.ok(confidence >= 0 && confidence <= 1)
   }
   fc.assert(fc.property(side, side, fc.nat(), holds), { ...SEEDED, numRuns: SEEDED.numRuns / 10 })
 })
@@ -178,8 +178,13 @@ test('the worst traces are doubted more than the best, and a plain one is not', 
     const trace = finish(traceInSteps(scene.image))
     return { ...trace, share: rightShare(scene, trace.outlines) }
   }).sort((a, b) => a.share - b.share)
-  const doubtOf = (some) => mean(some.map(({ doubt }) => doubt))
+  const doubtOf = (some) => mean(some.map(({ confidence }) => 1 - confidence))
   assert.ok(doubtOf(traces.slice(0, 5)) > 2 * doubtOf(traces.slice(-10)))
   assert.equal(traces[0].doubtful, true)
+  // The line lies at 3.5% of the photo, and scenes fall close on both sides of it.
+  const confidences = (isDoubtful) =>
+    traces.filter(({ doubtful }) => doubtful === isDoubtful).map(({ confidence }) => confidence)
+  assertNear(Math.max(...confidences(true)), 0.955, 0.01, 'the surest doubtful trace')
+  assertNear(Math.min(...confidences(false)), 0.975, 0.01, 'the least sure of the others')
   assert.equal(finish(traceInSteps(drawScene([LAWN]).image, LEVEL)).doubtful, false)
 })

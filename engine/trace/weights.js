@@ -1,4 +1,4 @@
-// Written by scripts/judge/train.mjs, from painted scenes alone. network.js reads the format.
+// Written by scripts/classifier/train.mjs, from painted scenes alone. network.js reads the format.
 
 export const ROUND_NETWORKS = [
   `

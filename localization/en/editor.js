@@ -85,6 +85,8 @@ export default {
     title: 'Your last changes are not saved',
     leave: 'Leave without them',
     stay: 'Stay',
+    theirs: 'Take the other tab’s',
+    mine: 'Keep mine',
   },
   missing: {
     title: '{{name}}: photo missing',

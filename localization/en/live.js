@@ -5,7 +5,7 @@ export default {
   time: 'Time of day',
   earlier: 'Ten minutes earlier',
   later: 'Ten minutes later',
-  states: { sun: 'Sun', shade: 'Shade', night: 'Night', unseen: 'Not surveyed' },
+  unseen: '{{time}} · Not surveyed',
   above: '{{point}} {{azimuth}}°, {{elevation}}° up',
   below: '{{point}} {{azimuth}}°, {{elevation}}° below the horizon',
 }

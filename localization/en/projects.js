@@ -91,7 +91,8 @@ export default {
     created: 'Created',
     uncalibrated: 'Uncalibrated',
     uncalibratedText:
-      'The compass check was skipped, so north and the times may be off. Retake those photos to clear this.',
+      'The compass did not pass its check, so north and the times may be off. Retake those photos to clear this.',
+    notKept: 'This browser may clear its projects when it runs short of space. Keep a copy.',
     practiceText: 'This is a made-up garden for learning the app, not a real place.',
     reviewed: 'Reviewed',
     toReview: 'To review',

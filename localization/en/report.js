@@ -14,10 +14,15 @@ export default {
     upAllDay: 'Sun up all day',
     morning: 'Morning',
     afternoon: 'Afternoon',
-    settle: 'Settle it with extra shots',
-    bare: 'Trees bare: {{bare}}',
+    narrow: 'Settle it with extra shots',
     basis: 'Possible hours under a clear sky, measured {{at}}.',
     basisWithHeight: 'Possible hours under a clear sky, measured {{at}} ({{height}} up).',
+  },
+  leaves: {
+    inLeaf: 'Trees in leaf',
+    bare: 'Trees bare',
+    mixed: 'Some trees bare',
+    text: 'Each date takes the trees as they are then. Bare branches still cast a little shade, which is not counted.',
   },
   class: { fullSun: 'Full sun', partSun: 'Part sun', partShade: 'Part shade', shade: 'Full shade' },
   likelyClass: {
@@ -60,7 +65,7 @@ export default {
     openDome: 'Polar chart of the horizon with the sun’s path. The skyline is level all round.',
     year: 'Sun and shade all year, with days across and the time of day down. Most sun: {{most}}. Least: {{least}}.',
   },
-  moment: {
+  slot: {
     title: 'What hides the sun',
     hint: 'Slide along the bar to follow it.',
     earlier: '10 minutes earlier',
@@ -79,6 +84,8 @@ export default {
       overhead: 'Behind an overhang on the {{photo}} photo',
       plain: 'Behind an obstacle on the {{photo}} photo',
     },
+    tree: 'Behind a tree in leaf',
+    bareTree: 'Through a bare tree',
     showPhoto: 'Show photo',
   },
   sure: {
@@ -97,8 +104,6 @@ export default {
     },
     northSpread: 'An error of that size puts this day’s sun {{range}}.',
     northSteady: 'An error of that size would not change this day’s total.',
-    leaves: 'Some trees lose their leaves',
-    leavesText: 'In leaf: {{inLeaf}}. Trees bare: {{bare}}, less the shade of their branches.',
     lens: 'The lens is estimated',
     lensText:
       'The camera did not report its field of view. A 10% error moves about 20\u00a0min of sun a day. Calibrate the lens in Settings, then retake the photos.',

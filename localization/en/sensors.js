@@ -4,7 +4,7 @@ export default {
     title: 'Compass Check',
     picture: 'A phone moving in a figure of eight',
     how: 'Wave the phone in a wide figure of eight, turning your wrist as you go.',
-    skipHint: 'Skipping marks this project as uncalibrated.',
+    skipHint: 'Skipping, or going on with a poor compass, marks this project as uncalibrated.',
     checking: 'Checking the compass…',
     good: {
       title: 'The compass looks good',

@@ -1,4 +1,4 @@
-import { SURVEY_LIMITS as LIMITS } from '../../engine'
+import { SURVEY_LIMITS as LIMITS } from '../../engine/app'
 
 export default {
   errors: {
@@ -11,6 +11,10 @@ export default {
     damaged: 'This project is damaged and cannot be read. It has been left as it is.',
     newerFormat: 'This was saved by a newer version of Sun Shadow. Update the app to open it.',
     damagedOutlines: 'The outlines of a photo cannot be read. Draw them again.',
+    damagedMarks: 'The trees and what-ifs of this project cannot be read. Mark them again.',
+    changedElsewhere: 'Another tab has changed the same outlines.',
+    tooManyMarks: 'This project holds as many trees and what-ifs as it can. Delete one first.',
+    tooIntricate: 'The outlines zigzag too much to be mapped. Trace or draw them again.',
     damagedReport: 'The last report cannot be read. Open the report to make it again.',
     missingPhoto: 'A photo is missing. Its outlines still count. Retake it to edit them.',
     invalidRecord: 'That could not be saved, because one of its values is not valid.',

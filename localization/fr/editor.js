@@ -89,6 +89,8 @@ export default {
     title: 'Dernières modifications non enregistrées',
     leave: 'Quitter sans enregistrer',
     stay: 'Rester',
+    theirs: 'Prendre ceux de l’autre onglet',
+    mine: 'Garder les miens',
   },
   missing: {
     title: '{{name}}\u00a0: photo manquante',

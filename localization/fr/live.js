@@ -5,7 +5,7 @@ export default {
   time: 'Heure',
   earlier: 'Dix minutes plus tôt',
   later: 'Dix minutes plus tard',
-  states: { sun: 'Soleil', shade: 'Ombre', night: 'Nuit', unseen: 'Non relevé' },
+  unseen: '{{time}} · Non relevé',
   above: '{{point}} {{azimuth}}°, à {{elevation}}° de haut',
   below: '{{point}} {{azimuth}}°, {{elevation}}° sous l’horizon',
 }

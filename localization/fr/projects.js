@@ -91,7 +91,8 @@ export default {
     created: 'Créé le',
     uncalibrated: 'Non étalonné',
     uncalibratedText:
-      'Le test de la boussole a été ignoré\u00a0: le nord et les horaires peuvent être faussés. Reprenez ces photos pour y remédier.',
+      'La boussole n’a pas passé son test\u00a0: le nord et les horaires peuvent être faussés. Reprenez ces photos pour y remédier.',
+    notKept: 'Ce navigateur peut effacer ses projets s’il manque de place. Gardez-en une copie.',
     practiceText: 'Ce jardin imaginaire sert à découvrir l’application. Ce n’est pas un lieu réel.',
     reviewed: 'Vérifiée',
     toReview: 'À vérifier',

@@ -14,10 +14,15 @@ export default {
     upAllDay: 'Le soleil ne se couche pas',
     morning: 'Matin',
     afternoon: 'Après-midi',
-    settle: 'Préciser par des photos',
-    bare: 'Arbres nus\u00a0: {{bare}}',
+    narrow: 'Préciser par des photos',
     basis: 'Heures possibles par ciel clair, mesurées {{at}}.',
     basisWithHeight: 'Heures possibles par ciel clair, mesurées {{at}} (à {{height}}).',
+  },
+  leaves: {
+    inLeaf: 'Arbres en feuilles',
+    bare: 'Arbres nus',
+    mixed: 'Certains arbres nus',
+    text: 'Chaque date prend les arbres dans leur état d’alors. L’ombre légère des branches nues n’est pas comptée.',
   },
   class: {
     fullSun: 'Plein soleil',
@@ -66,7 +71,7 @@ export default {
       'Diagramme polaire de l’horizon et de la course du soleil. L’horizon est plat tout autour.',
     year: 'Soleil et ombre sur l’année, les jours en largeur et les heures en hauteur. Maximum de soleil\u00a0: {{most}}. Minimum\u00a0: {{least}}.',
   },
-  moment: {
+  slot: {
     title: 'Ce qui cache le soleil',
     hint: 'Glissez le long de la barre pour le suivre.',
     earlier: '10 minutes plus tôt',
@@ -85,6 +90,8 @@ export default {
       overhead: 'Derrière un surplomb, sur la photo {{photo}}',
       plain: 'Derrière un obstacle, sur la photo {{photo}}',
     },
+    tree: 'Derrière un arbre en feuilles',
+    bareTree: 'À travers un arbre nu',
     showPhoto: 'Voir la photo',
   },
   sure: {
@@ -103,9 +110,6 @@ export default {
     },
     northSpread: 'Avec une telle erreur, le soleil de ce jour dure {{range}}.',
     northSteady: 'Une telle erreur ne changerait pas le total de ce jour.',
-    leaves: 'Des arbres perdent leurs feuilles',
-    leavesText:
-      'En feuilles\u00a0: {{inLeaf}}. Arbres nus\u00a0: {{bare}}, moins l’ombre des branches.',
     lens: 'L’objectif est estimé',
     lensText:
       'L’appareil n’a pas indiqué son champ de vision. Une erreur de 10\u00a0% déplace environ 20\u00a0min de soleil par jour. Étalonnez l’objectif dans les réglages, puis reprenez les photos.',

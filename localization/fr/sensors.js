@@ -5,7 +5,7 @@ export default {
     title: 'Test de la boussole',
     picture: 'Un téléphone qui décrit un huit',
     how: 'Décrivez de grands huit avec le téléphone, en tournant le poignet.',
-    skipHint: 'Sans ce test, le projet sera marqué non étalonné.',
+    skipHint: 'Sans ce test, ou si la boussole reste mauvaise, le projet sera marqué non étalonné.',
     checking: 'Vérification de la boussole…',
     good: {
       title: 'La boussole semble fiable',

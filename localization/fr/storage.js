@@ -1,4 +1,4 @@
-import { SURVEY_LIMITS as LIMITS } from '../../engine'
+import { SURVEY_LIMITS as LIMITS } from '../../engine/app'
 
 export default {
   errors: {
@@ -13,6 +13,12 @@ export default {
     newerFormat:
       'Ces données viennent d’une version plus récente de Sun Shadow. Mettez l’application à jour pour les ouvrir.',
     damagedOutlines: 'Les contours d’une photo sont illisibles. Retracez-les.',
+    damagedMarks:
+      'Les arbres et les hypothèses de ce projet sont illisibles. Marquez-les de nouveau.',
+    changedElsewhere: 'Un autre onglet a modifié les mêmes contours.',
+    tooManyMarks:
+      'Ce projet ne peut contenir plus d’arbres et d’hypothèses. Supprimez-en un d’abord.',
+    tooIntricate: 'Les contours zigzaguent trop pour être reportés. Refaites-les.',
     damagedReport: 'Le dernier rapport est illisible. Ouvrez le rapport pour le recalculer.',
     missingPhoto:
       'Une photo est introuvable. Ses contours comptent toujours. Reprenez-la pour les modifier.',

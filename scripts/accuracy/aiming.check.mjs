@@ -5,10 +5,10 @@ import times from 'lodash/times.js'
 import {
   calibrateLens,
   RAD_PER_DEG,
-  settleRun,
+  fitRunHeadings,
   shadowSighting,
   turnDeg,
-} from '../../engine/index.js'
+} from '../../engine/app.js'
 import { seededChance } from '../../testing/scenes/chance.mjs'
 import {
   calibrationPoses,
@@ -76,7 +76,7 @@ function surveyErrors({ samples, correctionsDeg, aimIndexes }, sightingCount, no
   // A magnetic heading of 0 makes each settled heading its own correction.
   const rawHeadingDeg = SIMULATED_EARTH.declinationDeg
   const shots = aimIndexes.slice(1, -1).map((id) => ({ id, t: samples[id].t, rawHeadingDeg }))
-  return settleRun({ samples, sightings }, shots, SIMULATED_EARTH).map(
+  return fitRunHeadings({ samples, sightings }, shots, SIMULATED_EARTH).map(
     ({ id, headingDeg, north }) => ({
       systemDeg: Math.abs(turnDeg(correctionsDeg[id], rawHeadingDeg)),
       errorDeg: Math.abs(turnDeg(correctionsDeg[id], headingDeg)),

@@ -1,4 +1,4 @@
-import { parseCoordinates } from '../../engine/index.js'
+import { parseCoordinates } from '../../engine/app.js'
 import { printFigure } from '../figures.mjs'
 import { readJson } from './reference.mjs'
 

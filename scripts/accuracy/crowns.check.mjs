@@ -1,6 +1,6 @@
 // Whether the map of the sky is fine enough for real foliage: the panoramas' own masks stand in
 // for perfect overhead outlines, so what is left is the error of the map and of the plan.
-import { buildHorizon } from '../../engine/index.js'
+import { buildHorizon } from '../../engine/app.js'
 import { seededChance } from '../../testing/scenes/chance.mjs'
 import { looseSurvey, scoreDays } from '../../testing/sites/survey.mjs'
 import { mean, printFigure } from '../figures.mjs'

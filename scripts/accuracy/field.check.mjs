@@ -1,6 +1,6 @@
 // The three measures of field/README.md: surveys of real places, with no drawing.
 import maxBy from 'lodash/maxBy.js'
-import { buildHorizon, dayReport, planExtraShots, traceSkyline } from '../../engine/index.js'
+import { buildHorizon, dayReport, planExtraShots, traceSkyline } from '../../engine/app.js'
 import { mean, printFigure } from '../figures.mjs'
 import { inThreads } from '../inThreads.mjs'
 import { holds, openField, totalError } from './field.mjs'

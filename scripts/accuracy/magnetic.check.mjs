@@ -1,5 +1,5 @@
 // The Earth's field against the World Magnetic Model's published test values.
-import { geomagneticField, turnDeg } from '../../engine/index.js'
+import { geomagneticField, turnDeg } from '../../engine/app.js'
 import { printFigure } from '../figures.mjs'
 import { readCsv } from './reference.mjs'
 

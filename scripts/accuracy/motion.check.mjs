@@ -5,9 +5,9 @@ import {
   createPoseTracker,
   headingCorrections,
   poseFromOrientation,
-  settleRun,
+  fitRunHeadings,
   turnDeg,
-} from '../../engine/index.js'
+} from '../../engine/app.js'
 import { mean, median, printFigure } from '../figures.mjs'
 import { readCsv } from './reference.mjs'
 
@@ -67,7 +67,7 @@ function errorsOf(samples) {
 
 function claimedDeg(samples) {
   const shots = samples.filter((_, index) => index % 500 === 250)
-  const settled = settleRun({ samples, sightings: [] }, shots, EARTH)
+  const settled = fitRunHeadings({ samples, sightings: [] }, shots, EARTH)
   return mean(settled.map(({ north }) => north.uncertaintyDeg))
 }
 

@@ -1,6 +1,6 @@
 // Takes photographs inside an equirectangular panorama, whose left edge is north and whose top
 // row is the zenith. Images are { data, width, height }, with RGBA bytes.
-import { clamp, pinholeCamera, pointToVector, vectorDirection } from '../../engine/index.js'
+import { clamp, pinholeCamera, pointToVector, vectorDirection } from '../../engine/app.js'
 
 function copyColour({ data, width, height }, { azimuthDeg, elevationDeg }, target, offset) {
   const x = (azimuthDeg / 360) * width - 0.5 + width

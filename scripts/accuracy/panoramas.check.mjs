@@ -2,7 +2,7 @@
 // anywhere inside the shutter's tolerance, taken inside a photographed panorama and traced.
 import { readdirSync } from 'node:fs'
 import { join } from 'node:path'
-import { buildHorizon, traceSkyline } from '../../engine/index.js'
+import { buildHorizon, traceSkyline } from '../../engine/app.js'
 import { SEEDED } from '../../testing/checks.mjs'
 import { seededChance } from '../../testing/scenes/chance.mjs'
 import { looseSurvey, scoreDays } from '../../testing/sites/survey.mjs'

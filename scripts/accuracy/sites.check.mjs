@@ -1,7 +1,7 @@
 // Surveys modelled sites with exact outlines, each shot anywhere inside the shutter's tolerance.
 import { readdirSync } from 'node:fs'
 import { join } from 'node:path'
-import { buildHorizon, sunSkySeenShare } from '../../engine/index.js'
+import { buildHorizon, sunSkySeenShare } from '../../engine/app.js'
 import { SEEDED } from '../../testing/checks.mjs'
 import { seededChance } from '../../testing/scenes/chance.mjs'
 import { exactOutlines } from '../../testing/sites/outlines.mjs'

@@ -1,5 +1,5 @@
 // Trace sky against photos whose sky people have labelled.
-import { traceInSteps } from '../../engine/index.js'
+import { traceInSteps } from '../../engine/app.js'
 import { outlineMask } from '../../engine/trace/outlines.js'
 import { classPixels } from '../../engine/trace/pixels.js'
 import { finish } from '../../engine/trace/steps.js'
@@ -9,8 +9,8 @@ import { afterTaps, rightPct } from './traces.mjs'
 
 const BAD_BELOW_PCT = 95
 // The values among which the two tuned thresholds were chosen.
-const TUNINGS = [0.5, 0.65, 0.8, 0.9].flatMap((skyChance) =>
-  [0.7, 1, 1.4].map((skyLean) => ({ skyChance, skyLean }))
+const TUNINGS = [0.5, 0.65, 0.8, 0.9].flatMap((skyThreshold) =>
+  [0.7, 1, 1.4].map((skyLean) => ({ skyThreshold, skyLean }))
 )
 
 function traceSample(referenceDir, name) {
@@ -18,7 +18,9 @@ function traceSample(referenceDir, name) {
   const sample = { image: read('.jpg'), labels: read('.png').data.filter((_, at) => at % 4 === 0) }
   const trace = finish(traceInSteps(sample.image))
   const tuned = TUNINGS.map((tuning) => {
-    const outlines = finish(outlineMask(finish(classPixels(trace.scene, trace.chances, tuning))))
+    const outlines = finish(
+      outlineMask(finish(classPixels(trace.scene, trace.probabilities, tuning)))
+    )
     return { outlines, pct: rightPct(sample, outlines) }
   })
   return { source: name.split('-')[0], sample, trace, tuned, pct: rightPct(sample, trace.outlines) }
@@ -39,7 +41,9 @@ function printDoubts(photos) {
     printFigure(name, doubted(some), { digits: 0, unit: `of ${some.length}` })
   count(`Bad traces (under ${BAD_BELOW_PCT}% right) called doubtful`, bad)
   count('Good traces called doubtful', good)
-  const ranked = bad.flatMap((a) => good.map((b) => Number(a.trace.doubt > b.trace.doubt)))
+  const ranked = bad.flatMap((a) =>
+    good.map((b) => Number(a.trace.confidence < b.trace.confidence))
+  )
   printFigure('Chance that a bad trace is doubted more than a good one', mean(ranked))
 }
 
@@ -54,10 +58,10 @@ export default function checkSkylines(referenceDir) {
       rightPct(sample, afterTaps(sample, { ...trace, outlines }, { taps: 3, undoes }))
     )
   console.log(
-    `  ${photos.length} photos. The judge learns from painted scenes only, but the painter and the`
+    `  ${photos.length} photos. The classifier learns from painted scenes only, but the painter and the`
   )
   console.log(
-    '  cues were developed with these photos in view, which cross-validation cannot undo.'
+    '  features were developed with these photos in view, which cross-validation cannot undo.'
   )
   printMean(
     'Pixels right, cross-validated by source',

@@ -1,6 +1,6 @@
 // The sun's position, sunrise and sunset against published tables, and the days that broke others.
 import { isDeepStrictEqual } from 'node:util'
-import * as engine from '../../engine/index.js'
+import * as engine from '../../engine/app.js'
 import { DEVICE_ZONES, inDeviceZone, minutesOf } from '../../testing/clocks.mjs'
 import { mean, printFigure } from '../figures.mjs'
 import { readCsv, readJson } from './reference.mjs'

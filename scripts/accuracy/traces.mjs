@@ -1,6 +1,6 @@
 // Scores outlines against a photo's labels: one byte a pixel, 255 for sky, 0 for not sky and 128
 // where nobody said. A sample is { image, labels }.
-import { flipPatch } from '../../engine/index.js'
+import { flipPatch } from '../../engine/app.js'
 import { BLOCKED, findPatches, maskOfOutlines } from '../../engine/trace/mask.js'
 
 const UNLABELLED = 128

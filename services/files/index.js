@@ -2,14 +2,15 @@
 // the directory when it updates the app.
 import { Directory, File, Paths } from 'expo-file-system'
 import { clearOutgoing } from './outgoing'
-import { writeWhole } from './writeWhole'
+import { writeVerified } from './writeVerified'
 
 // plugins/withPhotosOutOfBackup.js names this folder too.
 const folder = () => new Directory(Paths.document, 'photos')
 const fileNamed = (name) => new File(folder(), name)
 
+// Throws if the file cannot be written whole.
 export async function writePhotoFile(name, bytes) {
-  writeWhole(folder(), name, bytes)
+  writeVerified(folder(), name, bytes)
 }
 
 // The bytes, or null if there is no such file.
@@ -23,6 +24,7 @@ export async function hasPhotoFile(name) {
   return file.exists && file.size > 0
 }
 
+// The names of all photo files.
 export async function listPhotoFiles() {
   const entries = folder().exists ? folder().list() : []
   return entries.filter((entry) => entry instanceof File).map(({ name }) => name)
@@ -45,3 +47,6 @@ export async function clearExchangedFiles() {
   const picked = new Directory(Paths.cache, 'DocumentPicker')
   if (picked.exists) picked.delete()
 }
+
+// Resolves to whether the system keeps the app's data until the user removes it. A phone does.
+export const isStorageKept = async () => true

@@ -4,12 +4,13 @@ import once from 'lodash/once'
 
 const photos = createStore('sun-shadow', 'photos')
 
-// Unless this is granted, the browser may clear the site's data when it runs short of space.
-const askToPersist = once(() => navigator.storage?.persist())
+// Asks the browser to keep the site's data, and resolves to whether it will. If not, it may clear
+// that data when it runs short of space.
+export const isStorageKept = once(async () => Boolean(await navigator.storage?.persist()))
 
 export async function writePhotoFile(name, bytes) {
   await set(name, bytes, photos)
-  askToPersist()
+  isStorageKept()
 }
 
 export const readPhotoFile = async (name) => (await get(name, photos)) ?? null

@@ -1,4 +1,4 @@
-import { SurveyError } from '../../engine'
+import { CodedError } from '../../engine/app'
 import { isDiskFull } from './diskFull'
 
 // Runs `work`, and gives whatever it throws a `code`: its own, 'diskFull', or else `code`.
@@ -6,8 +6,8 @@ export async function withNamedFailure(code, work) {
   try {
     return await work()
   } catch (error) {
-    if (error instanceof SurveyError) throw error
+    if (error instanceof CodedError) throw error
     const isFull = code !== 'readFailed' && isDiskFull(error)
-    throw new SurveyError(isFull ? 'diskFull' : code, error?.message, error)
+    throw new CodedError(isFull ? 'diskFull' : code, error?.message, error)
   }
 }

@@ -1,5 +1,5 @@
 import { Directory, Paths } from 'expo-file-system'
-import { writeWhole } from './writeWhole'
+import { writeVerified } from './writeVerified'
 
 const folder = () => new Directory(Paths.cache, 'outgoing')
 
@@ -11,5 +11,5 @@ export function clearOutgoing() {
 // share sheet has closed, so it stays until the next one is written.
 export function writeOutgoing({ name, bytes }) {
   clearOutgoing()
-  return writeWhole(folder(), name, bytes).uri
+  return writeVerified(folder(), name, bytes).uri
 }

@@ -1,5 +1,5 @@
 // The phone's motion, in one convention on every platform. sensors.js and its web twin read it.
-import { judgeCompass } from '../../engine'
+import { assessCompass } from '../../engine/app'
 import {
   listenToCompassLevel,
   listenToHeight,
@@ -10,7 +10,7 @@ import {
 
 const CHECK_MS = 700
 // The system is still finding north in the first readings.
-const JUDGED_SAMPLES = 15
+const ASSESSED_SAMPLES = 15
 
 // { gyroscope, barometer } as booleans, or { obstacle: 'motionDenied' | 'noCompass' | 'sideways' }.
 export async function openMotion() {
@@ -45,15 +45,15 @@ export const watchHeight = shareSource(listenToHeight)
 // 0 to 3, where 0 and 1 are low. Silent without the location permission.
 export const watchCompassLevel = shareSource(listenToCompassLevel)
 
-// Gives judgeCompass's verdict on the latest readings, every 0.7 s.
+// Gives assessCompass's verdict on the latest readings, every 0.7 s.
 export function watchCompassVerdict(earth, onVerdict) {
   let level
   const samples = []
   const stopLevel = watchCompassLevel((latest) => (level = latest))
   const stopMotion = watchMotion((sample) => {
-    if (samples.push(sample) > JUDGED_SAMPLES) samples.shift()
+    if (samples.push(sample) > ASSESSED_SAMPLES) samples.shift()
   })
-  const timer = setInterval(() => onVerdict(judgeCompass({ level, samples }, earth)), CHECK_MS)
+  const timer = setInterval(() => onVerdict(assessCompass({ level, samples }, earth)), CHECK_MS)
   return () => {
     clearInterval(timer)
     stopLevel()
@@ -61,6 +61,7 @@ export function watchCompassVerdict(earth, onVerdict) {
   }
 }
 
+// Resolves to the first such verdict.
 export const checkCompass = (earth) =>
   new Promise((resolve) => {
     const stop = watchCompassVerdict(earth, (verdict) => {

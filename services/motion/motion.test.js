@@ -1,6 +1,6 @@
 import { Accelerometer, DeviceMotion, Magnetometer } from 'expo-sensors'
 import { Platform } from 'react-native'
-import { createPoseTracker, turnDeg } from '../../engine'
+import { createPoseTracker, turnDeg } from '../../engine/app'
 import { phone } from '../../testing/phone'
 import { checkCompass, openMotion, watchHeight, watchMotion } from '.'
 

@@ -1,6 +1,6 @@
 // Reports differ on where iOS measures its yaw from. If its north stays a quarter or a half turn
-// from the magnetometer's, the frame is what differs. Any other gap is left for judgeCompass.
-import { fieldBearingDeg, turnDeg } from '../../engine'
+// from the magnetometer's, the frame is what differs. Any other gap is left for assessCompass.
+import { fieldBearingDeg, turnDeg } from '../../engine/app'
 
 const TOLERANCE_DEG = 20
 const STEADY_S = 0.25

@@ -7,7 +7,7 @@ import {
   RAD_PER_DEG,
   turnOrientation,
   vectorBetween,
-} from '../../engine'
+} from '../../engine/app'
 import { createQuarterTurnWatch } from './quarterTurn'
 
 const IS_IOS = Platform.OS === 'ios'

@@ -1,5 +1,11 @@
 // Safari's angles start from wherever the phone first pointed, and its compass heading comes apart.
-import { poseFromOrientation, RAD_PER_DEG, turnDeg, turnOrientation } from '../../engine'
+import {
+  POOR_COMPASS_DEG,
+  poseFromOrientation,
+  RAD_PER_DEG,
+  turnDeg,
+  turnOrientation,
+} from '../../engine/app'
 
 // The compass lags behind the angles in a turn, so the gap between them is followed slowly.
 const FOLLOWING_SHARE = 0.03
@@ -34,5 +40,5 @@ export function createSafariCompass() {
 // Safari's accuracy is in degrees, and negative while the compass is uncalibrated.
 export function safariLevel(accuracyDeg) {
   if (accuracyDeg < 0) return 0
-  return accuracyDeg > 15 ? 1 : 3
+  return accuracyDeg > POOR_COMPASS_DEG ? 1 : 3
 }

@@ -1,4 +1,4 @@
-import { orientationFromPose, poseFromOrientation } from '../../engine'
+import { orientationFromPose, poseFromOrientation } from '../../engine/app'
 import { createSafariCompass } from './safariCompass'
 
 // Safari's angles are 70° from north here.

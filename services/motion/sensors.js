@@ -8,7 +8,7 @@ import {
   MagnetometerUncalibrated,
 } from 'expo-sensors'
 import { Dimensions, Platform } from 'react-native'
-import { createHeightAverage } from '../../engine'
+import { createHeightAverage } from '../../engine/app'
 import { createFusedReader, createRestingReader } from './readings'
 
 const IS_IOS = Platform.OS === 'ios'
@@ -77,6 +77,7 @@ async function subscribeToMotion(onSample) {
   ]
 }
 
+// Each listenTo… takes a callback and returns a function that stops it. index.js gives the values.
 export const listenToMotion = (onSample) => stopperOf(subscribeToMotion(onSample))
 
 export function listenToHeight(onMetres) {

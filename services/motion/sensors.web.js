@@ -1,5 +1,5 @@
 // The browser's orientation. It gives no field, no pressure and no rate that can be relied on.
-import { orientationFromAngles, RAD_PER_DEG } from '../../engine'
+import { orientationFromAngles, RAD_PER_DEG } from '../../engine/app'
 import { createSafariCompass, safariLevel } from './safariCompass'
 
 const FIRST_READING_MS = 1000

@@ -1,8 +1,8 @@
 import { getDocumentAsync } from 'expo-document-picker'
-import { packProjectFile, unpackProjectFile } from '../../engine'
+import { packProjectFile, unpackProjectFile } from '../../engine/app'
 import { withNamedFailure } from '../files/namedFailure'
 import { safeFileName, shareFile } from '../share'
-import { addWholeProject, readWholeProject } from '../store'
+import { addProjectBundle, readProjectBundle } from '../store'
 import { readPickedFile } from './readPickedFile'
 
 const ZIP = 'application/zip'
@@ -26,9 +26,9 @@ function oneAtATime(work) {
 // Hands the project's file to the share sheet, or downloads it on the web.
 export const exportProject = oneAtATime((projectId) =>
   withNamedFailure('shareFailed', async () => {
-    const whole = await readWholeProject(projectId)
-    const name = `${safeFileName(whole.project.name)}.sunshadow.zip`
-    await shareFile({ name, mimeType: ZIP, bytes: packProjectFile(whole) })
+    const bundle = await readProjectBundle(projectId)
+    const name = `${safeFileName(bundle.project.name)}.sunshadow.zip`
+    await shareFile({ name, mimeType: ZIP, bytes: packProjectFile(bundle) })
   })
 )
 
@@ -36,6 +36,6 @@ export const exportProject = oneAtATime((projectId) =>
 export const importProject = oneAtATime(() =>
   withNamedFailure('openFailed', async () => {
     const { canceled, assets } = await getDocumentAsync({ type: ZIP_TYPES, base64: false })
-    return canceled ? null : addWholeProject(unpackProjectFile(await readPickedFile(assets[0])))
+    return canceled ? null : addProjectBundle(unpackProjectFile(await readPickedFile(assets[0])))
   })
 )

@@ -1,5 +1,5 @@
 import { File } from 'expo-file-system'
-import { checkProjectFileSize } from '../../engine'
+import { checkProjectFileSize } from '../../engine/app'
 
 // The picker gives a copy in the cache. Android's own figure for its size can be missing.
 export async function readPickedFile({ uri }) {

@@ -1,4 +1,4 @@
-import { checkProjectFileSize } from '../../engine'
+import { checkProjectFileSize } from '../../engine/app'
 
 export async function readPickedFile({ uri, file }) {
   URL.revokeObjectURL(uri)

@@ -1,9 +1,10 @@
 // The RoutingService that needs no server: bundled cities, and a straight line between them.
-import { greatCircleLine, groundDistanceM } from '../../engine'
+import { greatCircleLine, groundDistanceM } from '../../engine/app'
 import { cityLabel, cityNear, searchCities } from './cities'
 
 export const ESTIMATE_SPEED_M_PER_S = 80 / 3.6
 
+// A RoutingService route between two { lat, lon }.
 export function straightRoute(start, dest) {
   const ends = [start, dest].map(({ lat, lon }) => [lat, lon])
   const distanceM = groundDistanceM(...ends)

@@ -4,7 +4,7 @@ import mapValues from 'lodash/mapValues'
 import minBy from 'lodash/minBy'
 import once from 'lodash/once'
 import sortBy from 'lodash/sortBy'
-import { groundDistanceM } from '../../engine'
+import { groundDistanceM } from '../../engine/app'
 
 export const MOST_RESULTS = 5
 const NEARBY_M = 30_000
@@ -18,6 +18,7 @@ export const allCities = once(() =>
   cityFile().cities.map(([name, country, lat, lon, state]) => ({ name, country, lat, lon, state }))
 )
 
+// "Portland, OR, United States", in 'en' or 'fr'.
 export const cityLabel = ({ name, state, country }, language) =>
   [name, state, cityFile().countries[country][language]].filter(Boolean).join(', ')
 

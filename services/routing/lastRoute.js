@@ -1,6 +1,6 @@
 // A trip is the spec's RouteQuery, plus what the service said of the route and the `osrmUrl` asked.
 import * as v from 'valibot'
-import { checkRoute } from '../../engine'
+import { checkRoute } from '../../engine/app'
 import { readValue, writeValue } from '../store'
 
 const STORED_AS = 'last-route'

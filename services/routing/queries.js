@@ -1,28 +1,14 @@
 // react-query's options for each RoutingService call. `settings` is what routingService takes.
-import { routingError } from './errors'
+import { CodedError } from '../../engine/app'
 import { routingService } from './index'
 
-const TIMEOUT_MS = 10_000
 // Asking again would not change a refusal, and would double the wait after a time-out.
 const WORTH_RETRYING = ['unreachable', 'failed']
-
-function withTimeout(call, querySignal) {
-  const request = new AbortController()
-  querySignal.addEventListener('abort', () => request.abort())
-  let timer
-  return new Promise((resolve, reject) => {
-    timer = setTimeout(() => {
-      reject(routingError('timeout'))
-      request.abort()
-    }, TIMEOUT_MS)
-    call(request.signal).then(resolve, reject)
-  }).finally(() => clearTimeout(timer))
-}
 
 // A reply is filed under its question, so a late one cannot replace the answer to a newer one.
 const routingQuery = (settings, queryKey, call) => ({
   queryKey,
-  queryFn: ({ signal }) => withTimeout((abort) => call(routingService(settings), abort), signal),
+  queryFn: ({ signal }) => call(routingService(settings), signal),
   retry: (failures, { code }) => failures < 1 && WORTH_RETRYING.includes(code),
   retryDelay: 500,
   staleTime: Infinity,
@@ -50,7 +36,7 @@ export const routeQuery = (settings, start, dest) =>
     ['route', settings.osrmUrl, start?.lat, start?.lon, dest?.lat, dest?.lon],
     async (service, signal) => {
       const route = await service.route(start, dest, signal)
-      if (route.distanceM < 1) throw routingError('samePlace')
+      if (route.distanceM < 1) throw new CodedError('samePlace')
       return route
     }
   )

@@ -1,5 +1,5 @@
 import { QueryClient } from '@tanstack/react-query'
-import { routeSamples } from '../../engine'
+import { routeSamples } from '../../engine/app'
 import { startRoutingServer } from '../../testing/routingServer.mjs'
 import { routingService } from './index'
 import { routeQuery } from './queries'
@@ -110,6 +110,15 @@ describe('with servers', () => {
     const line = Array.from({ length: 100_001 }, (_, index) => [-100.123456, index / 1e6])
     replyWith(line, Array(100_000).fill(0.1))
     expect(JSON.stringify(await findRoute()).length).toBeLessThan(1_000_000)
+  })
+
+  test('a server that says nothing is given up after 10 s, and not asked again', async () => {
+    server.reply = 'hang'
+    await expect(findRoute()).rejects.toMatchObject({
+      code: 'timeout',
+      message: expect.stringContaining('10000ms'),
+    })
+    expect(server.requests).toHaveLength(1)
   })
 
   test('a connection that drops is unreachable', async () => {

@@ -4,10 +4,10 @@ import axios from 'axios'
 import uniq from 'lodash/uniq'
 import uniqBy from 'lodash/uniqBy'
 import * as v from 'valibot'
-import { checkRoute, thinRoute } from '../../engine'
+import { checkRoute, CodedError, thinRoute } from '../../engine/app'
 import { MOST_RESULTS } from './cities'
-import { routingError } from './errors'
 
+const TIMEOUT_MS = 10_000
 // Without a limit, OSRM moves a point outside its map to the nearest road in it, however far.
 const NEAREST_ROAD_M = 5000
 // The last route must fit in one row of AsyncStorage, which is 2 MB on Android.
@@ -32,21 +32,22 @@ const PhotonReply = v.object({
   ),
 })
 
-function failureCode(response) {
-  if (!response) return 'unreachable'
+function failureCode({ code, response }) {
+  if (!response) return code === 'ECONNABORTED' ? 'timeout' : 'unreachable'
   if (response.status >= 500) return 'failed'
   return OSRM_ERRORS[response.data?.code] ?? 'refused'
 }
 
 async function ask(url, schema, request) {
-  const { data } = await axios.get(url, request).catch(({ response }) => {
-    throw routingError(failureCode(response))
+  const { data } = await axios.get(url, { ...request, timeout: TIMEOUT_MS }).catch((error) => {
+    throw new CodedError(failureCode(error), error.message, error)
   })
   const { success, output } = v.safeParse(schema, data)
-  if (!success) throw routingError('invalidReply')
+  if (!success) throw new CodedError('invalidReply')
   return output
 }
 
+// RoutingService's `route`, from the server at `url`.
 export const osrmService = (url) => ({
   async route(start, dest, signal) {
     const ends = [start, dest].map(({ lat, lon }) => `${lon.toFixed(6)},${lat.toFixed(6)}`)
@@ -84,6 +85,7 @@ function placeOf({ geometry, properties }) {
   }
 }
 
+// RoutingService's `search` and `reverse`, from the server at `url`.
 export function photonService(url, language) {
   // Unlike `lang`, the header cannot be refused by a server that lacks the language.
   const headers = { 'Accept-Language': language }

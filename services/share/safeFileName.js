@@ -1,5 +1,5 @@
 import { strToU8 } from 'fflate'
-import { splitCharacters } from '../../engine'
+import { splitGraphemes } from 'unicode-segmenter/grapheme'
 
 // File systems allow 255 bytes. The rest is for the date and the extension that callers add.
 const MAX_BYTES = 180
@@ -18,7 +18,7 @@ export function safeFileName(text) {
     .replace(FORBIDDEN, '-')
     .replace(/[[\]]/g, (bracket) => BRACKETS[bracket])
   let name = ''
-  for (const character of splitCharacters(plain.replace(/\s+/g, ' '))) {
+  for (const character of splitGraphemes(plain.replace(/\s+/g, ' '))) {
     if (strToU8(name + character).length > MAX_BYTES) break
     name += character
   }

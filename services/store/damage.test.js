@@ -1,12 +1,12 @@
 import * as store from '.'
 import { disk } from '../../testing/disk'
 import { PHOTO_FOLDER, seedStore } from '../../testing/seed'
-import { generateReport } from '../../testing/storedState'
+import { generateReport, saveOutlines } from '../../testing/storedState'
 import { plainJpeg, samplePhoto, sampleWall } from '../../testing/surveys.mjs'
 
 const PROJECT_KEY = 'sun-shadow:project:project-1'
 const OUTLINES_KEY = 'sun-shadow:outlines:project-1:photo-S'
-const NEWER = '{"version":2,"project":{"name":"Back garden"}}'
+const NEWER = '{"version":3,"project":{"name":"Back garden"}}'
 
 beforeEach(() => {
   disk.reset()
@@ -50,7 +50,7 @@ describe.each([
       store.readSurvey('project-1'),
       store.updateProject('project-1', { name: 'Other' }),
       store.savePhoto('project-1', samplePhoto('N'), plainJpeg()),
-      store.saveOutlines('project-1', 'photo-S', []),
+      saveOutlines('project-1', 'photo-S', []),
     ])
     await store.sweepStore()
     expect(outcomes.map(({ reason }) => reason?.code)).toEqual(Array(4).fill(problem))
@@ -75,7 +75,7 @@ test.each([
     project: { status: 'drawing' },
     problems: [{ code: 'damagedOutlines', photoId: 'photo-S', direction: 'S' }],
   })
-  await store.saveOutlines('project-1', 'photo-S', [sampleWall('photo-S')], { reviewed: true })
+  await saveOutlines('project-1', 'photo-S', [sampleWall('photo-S')], { reviewed: true })
   await store.sweepStore()
   expect((await store.readSurvey('project-1')).problems).toEqual([])
   expect(disk.values.get(OUTLINES_KEY)).toBe(left)
@@ -83,7 +83,7 @@ test.each([
 
 test('outlines from a newer release are not drawn over', async () => {
   spoil(OUTLINES_KEY, () => NEWER)
-  const saving = store.saveOutlines('project-1', 'photo-S', [])
+  const saving = saveOutlines('project-1', 'photo-S', [])
   await expect(saving).rejects.toMatchObject({ code: 'newerFormat' })
 })
 

@@ -3,8 +3,15 @@ import { Platform } from 'react-native'
 import * as store from '.'
 import { disk } from '../../testing/disk'
 import { exchange } from '../../testing/exchange'
-import { finishSurvey, generateReport, visibleState } from '../../testing/storedState'
-import { plainJpeg, samplePhoto, sampleProject, sampleWall } from '../../testing/surveys.mjs'
+import { seedStore } from '../../testing/seed'
+import { finishSurvey, generateReport, saveOutlines, visibleState } from '../../testing/storedState'
+import {
+  plainJpeg,
+  sampleMark,
+  samplePhoto,
+  sampleProject,
+  sampleWall,
+} from '../../testing/surveys.mjs'
 import { exportProject, importProject } from '../projectFile'
 
 const NEW_JPEG = plainJpeg({ tint: 9 })
@@ -16,15 +23,22 @@ const FLOWS = {
   'capturing an extra shot': () =>
     store.savePhoto(ready.project.id, samplePhoto('EXTRA'), NEW_JPEG),
   retaking: () => store.savePhoto(ready.project.id, samplePhoto('E'), NEW_JPEG, ready.photos[1].id),
-  'settling north': () =>
-    store.updatePhotos(
-      ready.project.id,
-      ready.photos.map(({ id, headingDeg }) => ({ id, headingDeg: headingDeg + 3 }))
+  'turning north': () =>
+    store.updatePhotos(ready.project.id, (photos) =>
+      photos.map(({ id, headingDeg }) => ({ id, headingDeg: headingDeg + 3 }))
     ),
   editing: () =>
-    store.saveOutlines(ready.project.id, ready.photos[2].id, [sampleWall('S', 0.4)], {
+    saveOutlines(ready.project.id, ready.photos[2].id, [sampleWall('S', 0.4)], {
       reviewed: false,
     }),
+  'saving several photos and a mark': () =>
+    store.saveEdits(ready.project.id, {
+      sheets: Object.fromEntries(
+        ready.photos.slice(0, 2).map(({ id }) => [id, { polygons: [sampleWall(id, 0.1)] }])
+      ),
+      marks: [sampleMark('deciduous', [170, 190], [10, 30])],
+    }),
+  'upgrading a project of version 1': () => store.updateProject('old', { name: 'Upgraded' }),
   reporting: () => generateReport(ready.project.id, '2027-12-21'),
   renaming: () => store.updateProject(ready.project.id, { name: 'Renamed' }),
   'clearing a long note': () => store.updateProject(empty.id, { note: '' }),
@@ -37,6 +51,11 @@ beforeAll(async () => {
   disk.reset()
   empty = await store.createProject(sampleProject({ name: 'Empty', note: 'n'.repeat(1500) }))
   ready = await finishSurvey()
+  seedStore({
+    version: 1,
+    project: { id: 'old' },
+    polygons: [sampleWall('photo-S', 0.1, { deciduous: true })],
+  })
   await store.writeValue('preferences', 'long'.repeat(400))
   await exportProject(ready.project.id)
   exchange.toPick = exchange.shared[0].bytes

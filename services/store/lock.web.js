@@ -9,7 +9,7 @@ locks?.request(OPEN, { mode: 'shared' }, () => new Promise(() => {}))
 
 export const exclusively = locks ? (work) => locks.request('sun-shadow:store', work) : createQueue()
 
-// A tab sees another's localStorage writes late, even under a lock.
+// Another tab may run release 1.0.0, whose writes to localStorage this one sees late.
 export async function isOnlyInstance() {
   const state = await locks?.query()
   return state?.held.filter(({ name }) => name === OPEN).length === 1

@@ -1,19 +1,27 @@
-import { reportBasis, salvageProjectName, SurveyError, surveyStatus } from '../../engine'
+import {
+  MARKS_IN_OUTLINES,
+  marksOfOutlines,
+  reportBasis,
+  salvageProjectName,
+  CodedError,
+  surveyStatus,
+} from '../../engine/app'
 import { hasPhotoFile, readPhotoFile } from '../files'
 import { withNamedFailure } from '../files/namedFailure'
 import { keyOf, listKeys, ownerOfKey, reading, readRecord, requireProject } from './records'
 
 const PAGE_SIZE = 20
 
+// The project of a stored record, with its `status`.
 export const withStatus = ({ project, photos, lastReport }) => ({
   ...project,
   status: surveyStatus(photos, lastReport !== null),
 })
 
-function sunOf({ project, photos, lastReport }) {
-  if (!lastReport) return null
-  const { id, basis, ...figures } = lastReport
-  return { ...figures, stale: basis !== reportBasis(project, photos) }
+function sunOf(record) {
+  if (!record.lastReport) return null
+  const { id, basis, ...figures } = record.lastReport
+  return { ...figures, stale: basis !== reportBasis(record) }
 }
 
 async function readListEntry(key) {
@@ -50,9 +58,11 @@ export const listProjects = (afterId) =>
   })
 
 // { record } or { problem }, as readRecord gives them, of a photo's outlines.
-export async function readOutlines({ projectId, outlinesId }) {
+export async function readOutlines({ id, projectId, outlinesId }) {
   if (!outlinesId) return { record: { polygons: [] } }
-  return readRecord(keyOf('outlines', projectId, outlinesId))
+  const stored = await readRecord(keyOf('outlines', projectId, outlinesId))
+  const isMisfiled = stored.record?.polygons.some(({ photoId }) => photoId !== id)
+  return isMisfiled ? { problem: 'damaged' } : stored
 }
 
 // A photo whose outlines cannot be read counts as unreviewed, or it would pass for open sky.
@@ -77,28 +87,46 @@ export async function readLastReport({ project, lastReport }) {
   return lastReport ? readRecord(keyOf('report', project.id, lastReport.id)) : { record: null }
 }
 
-// { project, photos, polygons, basis, sun, problems: [{ code, photoId?, direction? }] }
+// { record: { marks } } or { problem }, of a project's marks.
+export async function readMarks({ project, photos, marksId }) {
+  if (!marksId) return { record: { marks: [] } }
+  if (marksId !== MARKS_IN_OUTLINES) return readRecord(keyOf('marks', project.id, marksId))
+  const outlines = await Promise.all(photos.map(readOutlines))
+  const marks = marksOfOutlines(
+    photos,
+    outlines.flatMap(({ record }) => record?.polygons ?? [])
+  )
+  return { record: { marks } }
+}
+
+// { project, photos, polygons, marks, basis, sun, problems: [{ code, photoId?, direction? }] }
 export async function surveyOf(record) {
   const views = await Promise.all(record.photos.map(readView))
   const photos = views.map(({ photo }) => photo)
   const problems = views.flatMap((view) => view.problems)
   if ((await readLastReport(record)).problem) problems.push({ code: 'damagedReport' })
+  const marks = await readMarks(record)
+  if (marks.problem)
+    problems.push({ code: marks.problem === 'newerFormat' ? marks.problem : 'damagedMarks' })
   return {
     project: withStatus({ ...record, photos }),
     photos,
     polygons: views.flatMap(({ polygons }) => polygons),
-    basis: reportBasis(record.project, record.photos),
+    marks: marks.record?.marks ?? [],
+    basis: reportBasis(record),
     sun: sunOf(record),
     problems,
   }
 }
 
+// Resolves to surveyOf's answer for a project.
 export const readSurvey = (projectId) =>
   reading(async () => surveyOf(await requireProject(projectId)))
 
+// Resolves to a photo's JPEG, or throws 'missingPhoto'.
 export const readPhotoBytes = ({ fileUri }) =>
   withNamedFailure('readFailed', async () => {
     const bytes = await readPhotoFile(fileUri)
-    if (!bytes?.length) throw new SurveyError('missingPhoto')
+    if (!bytes?.length) throw new CodedError('missingPhoto')
     return bytes
   })

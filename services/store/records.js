@@ -1,7 +1,7 @@
 // Keys and values in AsyncStorage. A key is `sun-shadow:KIND:OWNER[:ID]`.
-import AsyncStorage from '@react-native-async-storage/async-storage'
-import { decodeStored, encodeStored, SurveyError } from '../../engine'
+import { decodeStored, encodeStored, CodedError } from '../../engine/app'
 import { withNamedFailure } from '../files/namedFailure'
+import AsyncStorage from './keyValues'
 import { exclusively } from './lock'
 
 const PREFIX = 'sun-shadow'
@@ -14,9 +14,11 @@ export const ownerOfKey = (key) => key.split(':')[2]
 export const photoFileName = (projectId, photoId) => `${projectId}_${photoId}.jpg`
 export const ownerOfFile = (name) => name.split('_')[0]
 
+// Each runs async `work` alone on the store, and gives any failure a code.
 export const reading = (work) => withNamedFailure('readFailed', () => exclusively(work))
 export const writing = (work) => withNamedFailure('writeFailed', () => exclusively(work))
 
+// Resolves to all keys of those kinds.
 export async function listKeys(...kinds) {
   const prefixes = kinds.map((kind) => keyOf(kind, ''))
   const keys = await AsyncStorage.getAllKeys()
@@ -38,10 +40,10 @@ export async function readRecord(key) {
   }
 }
 
-// A project's record, { project, photos, lastReport }, or a SurveyError.
+// A project's record, { project, photos, marksId, lastReport }, or a CodedError.
 export async function requireProject(projectId) {
   const { record, problem } = await readRecord(projectKey(projectId))
-  if (problem) throw new SurveyError(problem)
+  if (problem) throw new CodedError(problem)
   return record
 }
 
@@ -65,11 +67,12 @@ export async function replaceRecord(key, before, after) {
 }
 
 // What a project's record refers to: { keys, files }.
-export function partsOf({ project, photos, lastReport }) {
+export function partsOf({ project, photos, marksId, lastReport }) {
   const outlined = photos.filter(({ outlinesId }) => outlinesId)
   return {
     keys: [
       ...outlined.map(({ outlinesId }) => keyOf('outlines', project.id, outlinesId)),
+      ...(marksId ? [keyOf('marks', project.id, marksId)] : []),
       ...(lastReport ? [keyOf('report', project.id, lastReport.id)] : []),
     ],
     files: photos.map(({ fileUri }) => fileUri),

@@ -1,8 +1,8 @@
-// Each folder of testing/released holds a store and a project file that a release wrote in a
-// browser. Every later release must open them whole. Never rewrite them.
+// Each folder of testing/released holds a store and a project file that a release wrote.
+// Every later release must open them whole. Never rewrite them.
 import { readdirSync, readFileSync } from 'node:fs'
 import * as store from '.'
-import { buildHorizon, dayReport } from '../../engine'
+import { buildHorizon, dayReport, packProjectFile, unpackProjectFile } from '../../engine/app'
 import { disk } from '../../testing/disk'
 import { exchange } from '../../testing/exchange'
 import { PHOTO_FOLDER } from '../../testing/seed'
@@ -67,5 +67,51 @@ describe.each(readdirSync(RELEASED))('what release %s wrote', (release) => {
     exchange.toPick = read('project.sunshadow.zip')
     await importProject()
     expect(await visibleState()).toBe(original)
+  })
+})
+
+describe('the tree and the sighting of release 1.0.0', () => {
+  const folder = `${RELEASED}/1.0.0-tree-and-sighting`
+  const sunOn = (date, { project, photos, polygons, marks }) =>
+    dayReport(project, buildHorizon(photos, polygons, marks), date).sunMinutes
+
+  function expectUpgraded(survey) {
+    const { photos, polygons, marks } = survey
+    const maple = polygons.find(({ label }) => label === 'Maple')
+    expect(polygons).toHaveLength(6)
+    expect(marks).toMatchObject([{ kind: 'deciduous', name: 'Maple', polygonId: maple.id }])
+    // The compass was 12° out, and the sighting put that right.
+    expect([photos[2].headingDeg, photos[2].measured.headingDeg].map(Math.round)).toEqual([
+      180, 192,
+    ])
+    // Bare, it gives what 1.0.0 gave without the outline: the fence beneath it still stands.
+    const withoutMaple = {
+      ...survey,
+      polygons: polygons.filter((each) => each !== maple),
+      marks: [],
+    }
+    const inLeaf = { ...survey, marks: [] }
+    expect(sunOn('2027-12-21', survey)).toBe(sunOn('2027-12-21', withoutMaple))
+    expect(sunOn('2027-12-21', survey)).toBeGreaterThan(sunOn('2027-12-21', inLeaf) + 120)
+    expect(sunOn('2027-10-31', survey)).toBe(sunOn('2027-10-31', inLeaf))
+  }
+
+  test('open from the store, before its first change and after', async () => {
+    disk.reset()
+    disk.values = new Map(Object.entries(JSON.parse(readFileSync(`${folder}/values.json`))))
+    const [{ id }] = (await store.listProjects()).entries
+    expectUpgraded(await store.readSurvey(id))
+    await store.updateProject(id, { name: 'Renamed' })
+    await store.sweepStore()
+    expect([...disk.values.keys()].filter((key) => key.includes(':marks:'))).toHaveLength(1)
+    expectUpgraded(await store.readSurvey(id))
+    expect((await store.readSurvey(id)).sun.stale).toBe(false)
+  })
+
+  test('open from the project file, in a script and in the app', async () => {
+    disk.reset()
+    exchange.toPick = readFileSync(`${folder}/project.sunshadow.zip`)
+    expectUpgraded(unpackProjectFile(packProjectFile(unpackProjectFile(exchange.toPick))))
+    expectUpgraded(await store.readSurvey((await importProject()).id))
   })
 })

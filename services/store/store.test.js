@@ -1,12 +1,13 @@
 import * as store from '.'
 import appConfig from '../../app.config'
-import { buildHorizon, dayReport } from '../../engine'
+import { buildHorizon, dayReport } from '../../engine/app'
 import { disk } from '../../testing/disk'
 import { seedStore } from '../../testing/seed'
-import { finishSurvey, generateReport } from '../../testing/storedState'
+import { finishSurvey, generateReport, saveOutlines } from '../../testing/storedState'
 import {
   fullSurvey,
   plainJpeg,
+  sampleMark,
   samplePhoto,
   sampleProject,
   sampleWall,
@@ -33,7 +34,7 @@ test('the horizon profile and the report are stored as the spec gives them', asy
   const { project } = await finishSurvey()
   const [, text] = [...disk.values].find(([key]) => key.startsWith('sun-shadow:report:'))
   const { version, horizon, report } = JSON.parse(text)
-  expect(version).toBe(1)
+  expect(version).toBe(2)
   expect(horizon).toMatchObject({ projectId: project.id, builtAt: expect.any(String) })
   expect(horizon.elevDeg[0]).toBeCloseTo(18.4, 0)
   expect([horizon.elevDeg.length, report.slots.length]).toEqual([360, 144])
@@ -52,20 +53,16 @@ test('check 4: a retake replaces the photo, clears its outlines and makes the re
 })
 
 test.each([
-  ['an edit', true, (id, [photo]) => store.saveOutlines(id, photo.id, [])],
+  ['an edit', true, (id, [photo]) => saveOutlines(id, photo.id, [])],
   [
     'a new heading',
     true,
-    (id, [photo]) => store.updatePhotos(id, [{ id: photo.id, headingDeg: 2 }]),
+    (id, [photo]) => store.updatePhotos(id, () => [{ id: photo.id, headingDeg: 2 }]),
   ],
   ['a move', true, (id) => store.updateProject(id, { lat: 41 })],
   ['a new zone', true, (id) => store.updateProject(id, { tzId: '+05:30' })],
   ['a new name', false, (id) => store.updateProject(id, { name: 'Other' })],
-  [
-    'the same outline',
-    false,
-    (id, [photo]) => store.saveOutlines(id, photo.id, [sampleWall(photo.id)]),
-  ],
+  ['the same outline', false, (id, [photo]) => saveOutlines(id, photo.id, [sampleWall(photo.id)])],
 ])('after %s, stale is %s until the report is made again', async (_, stale, change) => {
   const { project, photos } = await finishSurvey()
   await change(project.id, photos)
@@ -82,7 +79,7 @@ test('corrected coordinates turn the headings in the same write', async () => {
 
 test('a report that an edit overtakes is saved as stale', async () => {
   const { project, photos, polygons, basis } = await finishSurvey()
-  await store.saveOutlines(project.id, photos[0].id, [])
+  await saveOutlines(project.id, photos[0].id, [])
   const horizon = buildHorizon(photos, polygons)
   await store.saveReport(project.id, horizon, dayReport(project, horizon, '2027-03-20'), basis)
   expect((await firstEntry()).sun).toMatchObject({ date: '2027-03-20', stale: true })
@@ -108,15 +105,40 @@ test('changes made at once all land, in order, beside a sweep', async () => {
   const { project, photos } = seedStore()
   await Promise.all([
     store.sweepStore(),
-    ...photos.map(({ id }) => store.saveOutlines(project.id, id, [sampleWall(id, 0.1)])),
+    ...photos.map(({ id }) => saveOutlines(project.id, id, [sampleWall(id, 0.1)])),
     store.sweepStore(),
-    store.saveOutlines(project.id, 'photo-N', [sampleWall('photo-N', 0.2)]),
+    saveOutlines(project.id, 'photo-N', [sampleWall('photo-N', 0.2)]),
     store.savePhoto(project.id, samplePhoto('EXTRA'), plainJpeg()),
     store.updateProject(project.id, { name: 'Last' }),
   ])
   const survey = await store.readSurvey(project.id)
   expect(survey.polygons.map(({ points }) => points[0].y)).toEqual([0.2, 0.1, 0.1, 0.1, 0.1])
   expect([survey.project.name, survey.photos.length, survey.problems]).toEqual(['Last', 6, []])
+})
+
+test('an edit made on outlines that another tab has since changed is refused', async () => {
+  const { id } = seedStore().project
+  const sheet = (photoId, ...tops) => ({
+    [photoId]: { polygons: tops.map((top) => sampleWall(photoId, top)) },
+  })
+  const base = { sheets: { ...sheet('photo-N'), ...sheet('photo-S') }, marks: [] }
+  await store.saveEdits(id, { sheets: sheet('photo-N', 0.1) }, base)
+  await store.saveEdits(id, { sheets: sheet('photo-S', 0.2) }, base)
+  const stale = store.saveEdits(id, { sheets: sheet('photo-N', 0.3) }, base)
+  await expect(stale).rejects.toMatchObject({ code: 'changedElsewhere' })
+  expect((await store.readSurvey(id)).polygons.map(({ points }) => points[0].y)).toEqual([0.1, 0.2])
+})
+
+test('marks turn with the photo that they lie on', async () => {
+  const marks = [
+    sampleMark('deciduous', [170, 190], [10, 30]),
+    sampleMark('remove', [80, 95], [0, 9]),
+  ]
+  const { id } = seedStore({ marks }).project
+  await store.updatePhotos(id, () => [{ id: 'photo-S', headingDeg: 184 }])
+  expect((await store.readSurvey(id)).marks.map(({ ring }) => ring[0].azimuthDeg)).toEqual([
+    174, 80,
+  ])
 })
 
 test('a double tap on the shutter leaves one photo of that direction', async () => {
@@ -137,8 +159,8 @@ test('a refused change writes nothing', async () => {
   const refusals = {
     nameRequired: store.createProject(sampleProject({ name: ' ' })),
     notJpeg: store.savePhoto(id, samplePhoto('N'), new Uint8Array(9)),
-    invalidRecord: store.updatePhotos(id, [{ id: 'photo-N', headingDeg: NaN }]),
-    photoNotFound: store.saveOutlines(id, 'retaken', []),
+    invalidRecord: store.updatePhotos(id, () => [{ id: 'photo-N', headingDeg: NaN }]),
+    photoNotFound: saveOutlines(id, 'retaken', []),
     valueTooLarge: store.writeValue('route', '庭'.repeat(700_000)),
   }
   const outcomes = await Promise.allSettled(Object.values(refusals))
@@ -161,7 +183,7 @@ test('a name of 60 joined emoji is accepted once Babel has rewritten the pattern
 })
 
 test('200 full surveys fit Android’s database as configured', async () => {
-  const { id } = await store.addWholeProject({ ...fullSurvey(), jpegs: {} })
+  const { id } = await store.addProjectBundle({ ...fullSurvey(), jpegs: {} })
   await generateReport(id)
   const [, { megabytes }] = appConfig.plugins.find(([name]) => name.endsWith('withDatabaseCap'))
   const surveyBytes = Buffer.byteLength([...disk.values].join())
@@ -174,7 +196,7 @@ test('a photo’s outlines at every limit fit in a row that can be read back', a
   const { project } = seedStore()
   const points = Array(50).fill({ x: 0.1234, y: 0.5678 })
   const outlines = Array(200).fill({ points, label: '👨‍👩‍👧‍👦'.repeat(60) })
-  await store.saveOutlines(project.id, 'photo-N', outlines)
+  await saveOutlines(project.id, 'photo-N', outlines)
   expect((await store.readSurvey(project.id)).polygons).toHaveLength(200)
 })
 

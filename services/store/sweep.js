@@ -6,7 +6,7 @@ import { listKeys, ownerOfFile, ownerOfKey, projectKey, readRecord, writing } fr
 
 // Every stored key and file but the projects' own records: a Map from id to { keys, files }.
 export async function partsByProject() {
-  const keys = groupBy(await listKeys('outlines', 'report'), ownerOfKey)
+  const keys = groupBy(await listKeys('outlines', 'marks', 'report'), ownerOfKey)
   const files = groupBy(await listPhotoFiles(), ownerOfFile)
   const owners = Object.keys({ ...keys, ...files })
   return new Map(owners.map((id) => [id, { keys: keys[id] ?? [], files: files[id] ?? [] }]))

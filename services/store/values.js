@@ -1,6 +1,6 @@
 // Small things that belong to no project: preferences, the lens, the last route.
 import { strToU8 } from 'fflate'
-import { SurveyError } from '../../engine'
+import { CodedError } from '../../engine/app'
 import { keyOf, reading, readRecord, replaceRecord, writeRecord, writing } from './records'
 
 // Android cannot read back a row of more than 2 MB.
@@ -14,9 +14,9 @@ export const readValue = (name) =>
 export const writeValue = (name, value = null) =>
   writing(async () => {
     if (strToU8(JSON.stringify(value)).length > MAX_VALUE_BYTES)
-      throw new SurveyError('valueTooLarge')
+      throw new CodedError('valueTooLarge')
     const { record, problem, text } = await readRecord(keyOf('value', name))
-    if (problem === 'newerFormat') throw new SurveyError(problem)
+    if (problem === 'newerFormat') throw new CodedError(problem)
     if (problem === 'damaged' && text) await writeRecord(keyOf('damaged', name), { text })
     await replaceRecord(keyOf('value', name), record, { value })
   })

@@ -1,5 +1,5 @@
 // Scenes of a few plain blocks with straight edges, as in a modern courtyard or a drawing. Without
-// them the judge takes any sky with straight borders for a wall.
+// them the classifier takes any sky with straight borders for a wall.
 import { dim, fillBox, mottled, vary } from './canvas.mjs'
 
 const MATERIALS = [

@@ -6,7 +6,7 @@ import {
   pointToVector,
   practiceShapes,
   vectorDirection,
-} from '../../engine/index.js'
+} from '../../engine/app.js'
 import { blankCanvas, blend, fillBox, mix } from './canvas.mjs'
 
 export const rectangle = (left, top, right, bottom) => [

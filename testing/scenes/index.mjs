@@ -1,4 +1,4 @@
-// Outdoor scenes painted by code, each with the truth about its sky. The tracer's judge learns
+// Outdoor scenes painted by code, each with the truth about its sky. The tracer's classifier learns
 // from nothing else, and its tests use other seeds.
 import { DEG_PER_RAD, RAD_PER_DEG } from '../../engine/geometry/index.js'
 import { paintBlocks } from './blocks.mjs'

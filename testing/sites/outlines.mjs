@@ -1,6 +1,6 @@
 // The exact outline of a convex solid in a photo. A site is { solids, turnDeg }, where `turnDeg`
 // is the bearing of the solids' +y axis; engine/practice/solids.js describes a solid.
-import { cross, dot, pinholeCamera, projectPath } from '../../engine/index.js'
+import { cross, dot, pinholeCamera, projectPath } from '../../engine/app.js'
 import { pointBetween, turnAt } from '../../engine/outline/plane.js'
 
 const RING_POINTS = 96

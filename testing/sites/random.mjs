@@ -1,5 +1,5 @@
 // Invented sites at any latitude: houses, fences, trees, and crowns or canopies overhead.
-import { directionVector, meetsSolid, sunTrack } from '../../engine/index.js'
+import { directionVector, meetsSolid, sunTrack } from '../../engine/app.js'
 
 const GROUND_M = -1.4
 

@@ -1,7 +1,7 @@
 // Small pieces for tests of the sky and the reports.
 import assert from 'node:assert/strict'
 import fc from 'fast-check'
-import { directionVector, pinholeCamera, skyAt, vectorToPoint } from '../../engine/index.js'
+import { directionVector, pinholeCamera, skyAt, vectorToPoint } from '../../engine/app.js'
 import { samplePhoto } from '../surveys.mjs'
 
 // Spread evenly, which fast-check's doubles are not: most of those lie very near 0.

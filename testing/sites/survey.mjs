@@ -1,5 +1,5 @@
 // Surveys a modelled site as a user would, and scores the result against the truth.
-import { dayReport, planExtraShots, RAD_PER_DEG } from '../../engine/index.js'
+import { dayReport, planExtraShots, RAD_PER_DEG } from '../../engine/app.js'
 
 // A 26 mm lens in a portrait 3:4 photo.
 export const USUAL_LENS = { hFovDeg: 53.1, vFovDeg: 67.35 }

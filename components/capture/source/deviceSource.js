@@ -3,13 +3,12 @@ import {
   geomagneticField,
   lensFromExif,
   RAD_PER_DEG,
-  settleRun,
-} from '../../../engine'
+  fitRunHeadings,
+} from '../../../engine/app'
 import { CameraPreview, readCameraFocal } from '../../../services/camera'
 import { readDeviceLens } from '../../../services/deviceLens'
 import { checkCompass, openMotion, watchHeight, watchMotion } from '../../../services/motion'
 import CameraGate from '../CameraGate'
-import { withCompassDoubt } from '../skippedCheck'
 
 const narrowed = (fovDeg, cropFactor) =>
   2 * Math.atan(Math.tan((fovDeg / 2) * RAD_PER_DEG) / cropFactor) * DEG_PER_RAD
@@ -26,24 +25,20 @@ async function readLens() {
 }
 
 // The phone or the browser. SourceGate.js describes a source.
-export function createDeviceSource(place, skippedCheck) {
+export function createDeviceSource(place) {
   const earth = geomagneticField(place, Date.now())
   return {
     earth,
     seesShadows: true,
     firstHint: `projects:subjects.${place.subject}.hold`,
-    async open({ checksCompass }) {
+    async open() {
       const { obstacle, gyroscope } = await openMotion()
-      if (obstacle) return { obstacle }
-      const isCompassPoor = checksCompass && (await checkCompass(earth)).isPoor
-      return { isCompassPoor, lacksGyroscope: !gyroscope }
+      return { obstacle, lacksGyroscope: !gyroscope }
     },
+    isCompassPoor: async () => (await checkCompass(earth)).isPoor,
     watchMotion,
     watchHeight,
-    settleRun(run, shots) {
-      const settled = settleRun(run, shots, earth)
-      return skippedCheck ? settled.map(withCompassDoubt) : settled
-    },
+    fitRunHeadings: (run, shots) => fitRunHeadings(run, shots, earth),
     readLens,
     Gate: CameraGate,
     Camera: CameraPreview,

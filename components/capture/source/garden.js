@@ -7,7 +7,7 @@ import {
   pointToVector,
   practiceShapes,
   vectorDirection,
-} from '../../../engine'
+} from '../../../engine/app'
 import { borrow, withPaint } from '../../common/drawing'
 
 const PHOTO = { width: 1080, height: 1440 }

@@ -9,7 +9,7 @@ import {
   PRACTICE_PROJECT,
   sunTrack,
   traceSkyline,
-} from '../../../engine'
+} from '../../../engine/app'
 import { samplePhoto } from '../../../testing/surveys.mjs'
 import { GARDEN_LENS, photographGarden } from './garden'
 

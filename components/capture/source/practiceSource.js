@@ -1,5 +1,5 @@
 import { Fragment } from 'react'
-import { AIM_PITCH_RANGE_DEG, clamp, orientationFromPose, wrapDeg } from '../../../engine'
+import { AIM_PITCH_RANGE_DEG, clamp, orientationFromPose, wrapDeg } from '../../../engine/app'
 import { createPoseFeed } from '../poseFeed'
 import { drawGarden, GARDEN_LENS } from './garden'
 import PracticeCamera from './PracticeCamera'
@@ -31,6 +31,7 @@ export function createPracticeSource() {
     seesShadows: false,
     firstHint: 'capture:practice.hint',
     open: async () => ({}),
+    isCompassPoor: async () => false,
     watchMotion(onSample) {
       const send = () =>
         onSample({ t: Date.now() / 1000, orientation: orientationFromPose(poses.latest()) })
@@ -42,7 +43,7 @@ export function createPracticeSource() {
       }
     },
     watchHeight: () => () => {},
-    settleRun: (_run, shots) =>
+    fitRunHeadings: (_run, shots) =>
       shots.map(({ id, rawHeadingDeg }) => ({ id, headingDeg: rawHeadingDeg, north: EXACT_NORTH })),
     readLens: async () => () => GARDEN_LENS,
     Gate: Fragment,

@@ -22,32 +22,32 @@ function createControls() {
 // A photo to draw on, filling `room`. `edits` are { addStroke, reshape, removeVertex, tap,
 // doubleTap }, each called as a finger lifts.
 export default function PhotoCanvas({ label, edits, ...shown }) {
-  const { photo, image, lat, polygons, selectedId, tool, room } = shown
+  const { photo, image, lat, polygons, tint, selectedId, tool, room } = shown
   const { t } = useTranslation('editor')
   const [{ stage, connect, gestures }] = useState(createControls)
-  const [settled, setSettled] = useState(null)
+  const [zoomed, setZoomed] = useState(null)
   const surface = useRef(null)
   const names = useMemo(() => t('guides', { returnObjects: true }), [t])
   const fitted = fittedView(photo, room)
-  const view = settled?.photoId === photo.id && settled.room === room ? settled.view : fitted
+  const view = zoomed?.photoId === photo.id && zoomed.room === room ? zoomed.view : fitted
   const isZoomed = view.width > fitted.width + 1
 
-  const settleView = (moved) => setSettled({ photoId: photo.id, room, view: moved })
+  const commitView = (moved) => setZoomed({ photoId: photo.id, room, view: moved })
   function zoom(change) {
     stage.moveView(change)
-    settleView(stage.view())
+    commitView(stage.view())
   }
   const middle = { x: room.width / 2, y: fitted.height / 3 }
 
-  useLayoutEffect(() => void connect({ ...edits, settleView }))
+  useLayoutEffect(() => void connect({ ...edits, commitView }))
   useLayoutEffect(
-    () => stage.show({ photo, image, lat, polygons, selectedId, tool, room, names }),
-    [stage, photo, image, lat, polygons, selectedId, tool, room, names]
+    () => stage.show({ photo, image, lat, polygons, tint, selectedId, tool, room, names }),
+    [stage, photo, image, lat, polygons, tint, selectedId, tool, room, names]
   )
   useEffect(() => watchWheel(surface.current, zoom))
   useEffect(() => stage.dispose, [stage])
   // The stage starts each photo fitted.
-  if (settled && settled.photoId !== photo.id) setSettled(null)
+  if (zoomed && zoomed.photoId !== photo.id) setZoomed(null)
 
   return (
     <View ref={surface} style={room} className='absolute overflow-hidden'>

@@ -46,8 +46,8 @@ test('dragging a vertex among 20 outlines of 200 points renders nothing until it
   const drawPath = jest.spyOn(canvasClass, 'drawPath')
   for (let step = 2; step <= 31; step++) finger.move(raised(step))
   expect(onRender).not.toHaveBeenCalled()
-  // For each move: the one outline's tint, and its cased edge on the photo and in the loupe.
-  expect(drawPath).toHaveBeenCalledTimes(30 * 5)
+  // For each move: the one outline's cased edge, on the photo and in the loupe.
+  expect(drawPath).toHaveBeenCalledTimes(30 * 4)
 
   finger.end(raised(31))
   expect(onRender).toHaveBeenCalled()

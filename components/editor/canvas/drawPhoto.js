@@ -1,13 +1,13 @@
 // The photo with its guides and outlines. A scene is
-// { photo, image, guides, shapes, selectedId, tool, names: { horizon, band, noBand } }.
+// { photo, image, guides, shapes, tint, selectedId, tool, names: { horizon, band, noBand } }.
 import { ClipOp, PointMode } from '@shopify/react-native-skia'
-import { clamp } from '../../../engine'
+import { clamp } from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
 import { drawBox, drawLabel, labelWidth, withPaint } from '../../common/drawing'
+import { drawTint, GROUND_TINT } from '../../common/skyTint'
 import { inPhotoPixels } from './shapes'
 import { toCanvas } from './viewport'
 
-const TINT_OPACITY = 0.42
 const NAME_PX = 12
 export const CASING = { color: PALETTE.ground, opacity: 0.55 }
 
@@ -28,21 +28,6 @@ export function inPhotoSpace(canvas, photo, view, draw) {
 export const drawImage = (canvas, { photo, image }) =>
   image.draw(canvas, photo.widthPx, photo.heightPx)
 
-// One layer for all, so that overlapping outlines are no darker than one.
-export function drawTint(canvas, photo, shapes) {
-  if (shapes.length === 0) return
-  // Given bounds, saveLayer reads freed memory on a phone.
-  withPaint({ opacity: TINT_OPACITY }, (paint) => canvas.saveLayer(paint))
-  canvas.clipRect(wholePhoto(photo), ClipOp.Intersect, false)
-  for (const isLeafy of [true, false]) {
-    const color = isLeafy ? PALETTE.accent : PALETTE.obstacle
-    for (const { polygon, blocked } of shapes) {
-      if (Boolean(polygon.deciduous) === isLeafy) drawPath(canvas, blocked, { color })
-    }
-  }
-  canvas.restore()
-}
-
 // White on a dark casing, to show against both sky and leaves.
 export function drawEdge(canvas, path, pixel, widthPx) {
   drawPath(canvas, path, { ...CASING, strokeWidth: (widthPx + 1.5) * pixel })
@@ -61,10 +46,11 @@ export function drawHandles(canvas, photo, points, pixel, largestPx) {
   drawDots(PALETTE.ink, sizePx)
 }
 
-function drawGuides(canvas, { photo, guides }, pixel) {
+function drawSky(canvas, { photo, guides, tint, shapes }, pixel) {
   const color = PALETTE.sun
   canvas.save()
   canvas.clipRect(wholePhoto(photo), ClipOp.Intersect, false)
+  drawTint(canvas, wholePhoto(photo), photo, shapes.length ? [...tint, ...GROUND_TINT] : tint)
   drawPath(canvas, guides.band, { color, opacity: 0.1 })
   drawPath(canvas, guides.sunPaths, { color, opacity: 0.7, strokeWidth: 0.75 * pixel })
   drawPath(canvas, guides.bandEdges, { color, strokeWidth: 2 * pixel })
@@ -97,8 +83,7 @@ export function drawPhoto(canvas, scene, view, liftedId) {
   const shapes = scene.shapes.filter(({ polygon }) => polygon.id !== liftedId)
   inPhotoSpace(canvas, photo, view, (pixel) => {
     drawImage(canvas, scene)
-    drawTint(canvas, photo, shapes)
-    drawGuides(canvas, scene, pixel)
+    drawSky(canvas, scene, pixel)
     for (const { polygon, edge } of shapes) {
       const isSelected = polygon.id === selectedId
       drawEdge(canvas, edge, pixel, isSelected ? 2.5 : 1)

@@ -1,10 +1,10 @@
 // What follows a finger: the stroke or the outline being moved, and the loupe.
 import { ClipOp } from '@shopify/react-native-skia'
-import { clamp } from '../../../engine'
+import { clamp } from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
 import { drawBox, drawDisc } from '../../common/drawing'
-import { CASING, drawEdge, drawHandles, drawImage, drawTint, inPhotoSpace } from './drawPhoto'
-import { outlineShape, pathOf } from './shapes'
+import { CASING, drawEdge, drawHandles, drawImage, inPhotoSpace } from './drawPhoto'
+import { pathOf } from './shapes'
 import { toCanvas } from './viewport'
 
 const LOUPE_RADIUS_PX = 52
@@ -49,16 +49,15 @@ export function drawStroke(canvas, scene, view, focus, stroke) {
   path.dispose()
 }
 
-// Until it is lifted from the layer beneath, the outline's tint is still there.
-export function drawHeldOutline(canvas, scene, view, focus, { polygon, isLifted }) {
-  const shape = outlineShape(scene.photo, polygon)
+// The outline whose point is being held. The tint follows it once the finger lifts.
+export function drawHeldOutline(canvas, scene, view, focus, { points }) {
+  const edge = pathOf(scene.photo, [points], true)
   inPhotoSpace(canvas, scene.photo, view, (pixel) => {
-    if (isLifted) drawTint(canvas, scene.photo, [shape])
-    drawEdge(canvas, shape.edge, pixel, 2.5)
-    drawHandles(canvas, scene.photo, polygon.points, pixel, 9)
+    drawEdge(canvas, edge, pixel, 2.5)
+    drawHandles(canvas, scene.photo, points, pixel, 9)
   })
   const held = toCanvas(view, focus.point)
   drawDisc(canvas, [held.x, held.y], 9, { color: PALETTE.accent })
-  drawLoupe(canvas, scene, view, focus, shape.edge)
-  shape.dispose()
+  drawLoupe(canvas, scene, view, focus, edge)
+  edge.dispose()
 }

@@ -62,7 +62,7 @@ function createFingers(stage, edits) {
       abandon()
       if (isReady()) stage.moveView(change)
     },
-    settleView: () => isReady() && edits.settleView(stage.view()),
+    commitView: () => isReady() && edits.commitView(stage.view()),
   }
 }
 
@@ -96,12 +96,12 @@ export function createPhotoGestures(stage, edits) {
       .maxDelay(300)
       .maxDistance(DOUBLE_TAP_PX)
       .onStart(fingers.doubleTap),
-    named('pinch', Gesture.Pinch()).onChange(zoom).onEnd(fingers.settleView),
+    named('pinch', Gesture.Pinch()).onChange(zoom).onEnd(fingers.commitView),
     named('slide', Gesture.Pan())
       .minPointers(2)
       .minDistance(0)
       .averageTouches(true)
       .onChange(slide)
-      .onEnd(fingers.settleView)
+      .onEnd(fingers.commitView)
   )
 }

@@ -1,6 +1,6 @@
 // Skia paths for one photo. They are built once, in the photo's own pixels, and drawn at any zoom.
 import { Skia } from '@shopify/react-native-skia'
-import { photoGuides, ringsBelowOutline } from '../../../engine'
+import { photoGuides } from '../../../engine/app'
 
 export const inPhotoPixels = ({ widthPx, heightPx }, points) =>
   points.map(({ x, y }) => ({ x: x * widthPx, y: y * heightPx }))
@@ -14,24 +14,15 @@ export function pathOf(photo, lines, isClosed) {
   return path
 }
 
-// `blocked` is all that the report will count as blocked by this outline.
-export function outlineShape(photo, polygon) {
-  const edge = pathOf(photo, [polygon.points], true)
-  const rings = ringsBelowOutline(photo, polygon)
-  const below = rings && pathOf(photo, rings, true)
-  const dispose = () => [edge, below].forEach((path) => path?.dispose())
-  return { polygon, edge, blocked: below ?? edge, dispose }
-}
-
-// Shapes for `polygons`. Those in `previous` are used again, or else disposed of.
+// A { polygon, edge } for each of `polygons`. Those in `previous` are used again, or else disposed of.
 export function renewShapes(previous, photo, polygons) {
   const spare = new Map(previous.map((shape) => [shape.polygon, shape]))
   const shapes = polygons.map((polygon) => {
     const kept = spare.get(polygon)
     spare.delete(polygon)
-    return kept ?? outlineShape(photo, polygon)
+    return kept ?? { polygon, edge: pathOf(photo, [polygon.points], true) }
   })
-  spare.forEach((shape) => shape.dispose())
+  spare.forEach((shape) => shape.edge.dispose())
   return shapes
 }
 

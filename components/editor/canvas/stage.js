@@ -19,11 +19,11 @@ export function createStage() {
 
   function dropScene() {
     scene?.guides.dispose()
-    scene?.shapes.forEach((shape) => shape.dispose())
+    scene?.shapes.forEach((shape) => shape.edge.dispose())
     scene = null
   }
 
-  // `props` are { photo, image, lat, polygons, selectedId, tool, names, room }.
+  // `props` are { photo, image, lat, polygons, tint, selectedId, tool, names, room }.
   function show(props) {
     const { photo, lat, polygons, room } = props
     if (photo.id !== scene?.photo.id || room !== scene.room) view = fittedView(photo, room)

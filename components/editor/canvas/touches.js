@@ -1,6 +1,6 @@
 // What one finger can be doing. Each gives { move(finger), finish(), hold?() }, where a finger is
 // a place in the canvas. `edits` are told only once it lifts.
-import { placeVertex, vertexNear, withVertexMoved } from '../../../engine'
+import { placeVertex, vertexNear, withVertexMoved } from '../../../engine/app'
 import { drawHeldOutline, drawStroke } from './drawTouch'
 import { toPhoto } from './viewport'
 
@@ -31,8 +31,7 @@ function vertexTouch(stage, edits, start, { polygon, index }) {
   let moved = polygon
   function draw(finger) {
     const focus = { point: moved.points[index], finger, room }
-    const held = { polygon: moved, isLifted: moved !== polygon }
-    stage.drawTouch((...on) => drawHeldOutline(...on, focus, held))
+    stage.drawTouch((...on) => drawHeldOutline(...on, focus, moved))
   }
   draw(start)
   return {
@@ -61,7 +60,7 @@ function panTouch(stage, edits, start) {
       stage.moveView({ shift: { x: finger.x - last.x, y: finger.y - last.y } })
       last = finger
     },
-    finish: () => edits.settleView(stage.view()),
+    finish: () => edits.commitView(stage.view()),
   }
 }
 

@@ -1,6 +1,6 @@
 // Where the photo lies in the canvas. A view is { x, y, width, height }: the whole photo's box, which
 // reaches beyond the canvas when zoomed in. `room` is the canvas's { width, height }.
-import { clamp } from '../../../engine'
+import { clamp } from '../../../engine/app'
 
 const MAX_ZOOM = 8
 // Keeps the handles on the frame whole, and lets a stroke start beside the photo.

@@ -1,6 +1,6 @@
 // The sun's height through the day, over whatever stands in its direction at each moment.
 import { Skia, TileMode } from '@shopify/react-native-skia'
-import { skyRuns, SLOTS_PER_DAY } from '../../../engine'
+import { bandShapes, skyRuns, skySpans, SLOTS_PER_DAY } from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
 import { borrow, drawBox, drawLines } from '../../common/drawing'
 import {
@@ -14,14 +14,13 @@ import {
   pathWhere,
   SUN_RADIUS,
 } from './marks'
-import { bandShapes, skySpans } from './shapes'
 
 const GROUND_HEIGHT = 12
 // A low sun is drawn low, rather than stretched to the top.
 const LEAST_PEAK_DEG = 24
 
 // { first, end (the slots shown), horizonY, toPoint({ atSlot, elevationDeg }) }
-export function arcLayout({ width, height }, { report, course }) {
+export function arcLayout({ width, height }, { report, path }) {
   const isDay = (state) => state !== 'night'
   const dawn = report.slots.findIndex(isDay)
   const dusk = report.slots.findLastIndex(isDay) + 1
@@ -29,7 +28,7 @@ export function arcLayout({ width, height }, { report, course }) {
   const first = Math.max(0, dawn - margin)
   const end = dawn < 0 ? SLOTS_PER_DAY : Math.min(SLOTS_PER_DAY, dusk + margin)
 
-  const peakDeg = Math.max(...course.map(({ elevationDeg }) => elevationDeg))
+  const peakDeg = Math.max(...path.map(({ elevationDeg }) => elevationDeg))
   const lowDeg = peakDeg > 0 ? 0 : peakDeg - 6
   const floorY = height - AXIS_HEIGHT - GROUND_HEIGHT
   const pxPerDeg = (floorY - SUN_RADIUS) / (Math.max(peakDeg, LEAST_PEAK_DEG) - lowDeg)
@@ -50,10 +49,10 @@ function drawDaylight(canvas, shapes, horizonY) {
   )
 }
 
-function drawObstacles(canvas, { course, site }, { first, end, toPoint }) {
-  const shown = course.filter(({ atSlot }) => atSlot >= first && atSlot <= end)
+function drawObstacles(canvas, { path, horizon }, { first, end, toPoint }) {
+  const shown = path.filter(({ atSlot }) => atSlot >= first && atSlot <= end)
   const columns = shown.map(({ azimuthDeg }) =>
-    skySpans(skyRuns(site.horizon, azimuthDeg), ({ blocked }) => blocked)
+    skySpans(skyRuns(horizon, azimuthDeg), ({ blocked }) => blocked)
   )
   const slotsPerColumn = (end - first) / (shown.length - 1)
   const shapes = bandShapes(columns, (column, elevationDeg) => {

@@ -1,6 +1,7 @@
 import { PALETTE } from '../../../utils/palette'
 import { drawAt, drawBox, drawLabel, drawLines, labelWidth } from '../../common/drawing'
 import {
+  corners,
   DARK_HATCH,
   drawHatch,
   HIDDEN_PATH,
@@ -10,7 +11,6 @@ import {
   SOLSTICE_PATH,
   SUNLIT_PATH,
 } from './marks'
-import { corners } from './shapes'
 
 export const SLOT_KEYS = ['sun', 'shade', 'night', 'estimated']
 export const SKY_KEYS = ['sunlit', 'hidden', 'solstices', 'obstacle', 'unseen']

@@ -1,10 +1,9 @@
 // The marks that every chart shares. States differ in lightness or texture as well as in hue.
 import { ClipOp } from '@shopify/react-native-skia'
 import range from 'lodash/range'
-import { SLOT_MINUTES } from '../../../engine'
+import { runsWhere, SLOT_MINUTES } from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
 import { drawDisc, drawInside, drawLabel, drawLines, labelWidth } from '../../common/drawing'
-import { runsWhere } from './shapes'
 
 export const SUN_RADIUS = 22
 export const AXIS_HEIGHT = 20
@@ -15,6 +14,13 @@ export const HIDDEN_PATH = { color: PALETTE.ink, strokeWidth: 2.2, dash: [0.1, 5
 export const SOLSTICE_PATH = { color: PALETTE.sun, opacity: 0.6, strokeWidth: 1 }
 export const DARK_HATCH = { color: PALETTE.ground, opacity: 0.7, strokeWidth: 1.4, gap: 6 }
 export const LIGHT_HATCH = { color: PALETTE.ink, opacity: 0.3, strokeWidth: 1, gap: 8 }
+
+export const corners = (left, top, right, bottom) => [
+  [left, top],
+  [right, top],
+  [right, bottom],
+  [left, bottom],
+]
 
 export function drawHatch(canvas, shapes, { width, height }, { gap, ...style }) {
   const strokes = range(0, width + height, gap).map((x) => [
@@ -46,9 +52,9 @@ export function drawSun(canvas, centre, state) {
 }
 
 // The sun's path through the slots that pass a test, as lines of toPoint(position).
-export const pathWhere = ({ course }, slots, isWanted, toPoint) =>
+export const pathWhere = ({ path }, slots, isWanted, toPoint) =>
   runsWhere(slots, isWanted).map(([first, end]) =>
-    course.filter(({ atSlot }) => atSlot >= first && atSlot <= end).map(toPoint)
+    path.filter(({ atSlot }) => atSlot >= first && atSlot <= end).map(toPoint)
   )
 
 // Solid in the sun and dotted in the shade.

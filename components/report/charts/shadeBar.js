@@ -1,9 +1,8 @@
 // The 24-hour bar: 144 slots of sun, shade or night, hatched where they are estimated.
-import { SLOTS_PER_DAY } from '../../../engine'
+import { runsWhere, SLOTS_PER_DAY } from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
 import { drawBox, drawLines } from '../../common/drawing'
-import { AXIS_HEIGHT, DARK_HATCH, drawFramed, drawHatch, drawTimeAxis } from './marks'
-import { corners, runsWhere } from './shapes'
+import { AXIS_HEIGHT, corners, DARK_HATCH, drawFramed, drawHatch, drawTimeAxis } from './marks'
 
 const CORNER = 6
 

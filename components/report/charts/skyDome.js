@@ -1,12 +1,15 @@
 // The polar chart: the zenith in the middle, the horizon at the rim, and north up as on a map.
 import range from 'lodash/range'
 import {
+  bandShapes,
   declinationCircle,
   RAD_PER_DEG,
+  runsWhere,
   skyRuns,
+  skySpans,
   TROPIC_DEG,
   vectorDirection,
-} from '../../../engine'
+} from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
 import { drawDisc, drawLabel, drawLines } from '../../common/drawing'
 import {
@@ -19,7 +22,6 @@ import {
   slotOfHour,
   SOLSTICE_PATH,
 } from './marks'
-import { bandShapes, runsWhere, skySpans } from './shapes'
 
 const RIM_MARGIN = 20
 const GRID = { color: PALETTE.ink, opacity: 0.2, strokeWidth: 1 }
@@ -61,11 +63,11 @@ function solsticePaths(lat, toPoint) {
   })
 }
 
-// What stays the same all year: the obstacles, the unseen sky and the solstices' paths.
-export function drawDomeSky(canvas, size, site, formats) {
+// What stays the same from day to day: the obstacles, the unseen sky and the solstices' paths.
+export function drawDomeSky(canvas, size, { lat, horizon }, formats) {
   const layout = domeLayout(size)
   const { radius, toPoint } = layout
-  const sky = range(361).map((azimuthDeg) => skyRuns(site.horizon, azimuthDeg))
+  const sky = range(361).map((azimuthDeg) => skyRuns(horizon, azimuthDeg))
   const shapesWhere = (isWanted) =>
     bandShapes(
       sky.map((runs) => skySpans(runs, isWanted)),
@@ -78,8 +80,8 @@ export function drawDomeSky(canvas, size, site, formats) {
   drawLines(canvas, obstacles, { color: PALETTE.shade })
   drawHatch(canvas, unseen, size, LIGHT_HATCH)
   drawGrid(canvas, layout, formats)
-  drawLines(canvas, solsticePaths(site.place.lat, toPoint), SOLSTICE_PATH)
-  const polewardDeg = site.place.lat < 0 ? 180 : 0
+  drawLines(canvas, solsticePaths(lat, toPoint), SOLSTICE_PATH)
+  const polewardDeg = lat < 0 ? 180 : 0
   for (const elevationDeg of [30, 60]) {
     const [x, y] = toPoint({ azimuthDeg: polewardDeg, elevationDeg })
     drawLabel(canvas, `${elevationDeg}°`, [x + 12, y + 4], INSIDE_LABEL)
@@ -102,10 +104,10 @@ export function drawDomePath(canvas, size, day, formats) {
   const layout = domeLayout(size)
   drawSunPath(canvas, day, layout.toPoint)
   for (const hour of range(0, 24, 3)) {
-    const sun = day.course.find(({ atSlot }) => atSlot === slotOfHour(hour))
+    const sun = day.path.find(({ atSlot }) => atSlot === slotOfHour(hour))
     if (sun.elevationDeg < 5) continue
     const text = hourLabel(formats, hour)
-    const point = hourLabelPoint(sun, layout, day.site.place.lat)
+    const point = hourLabelPoint(sun, layout, day.sky.place.lat)
     drawDisc(canvas, layout.toPoint(sun), 3, { color: PALETTE.ink })
     drawLabel(canvas, text, point, { ...INSIDE_LABEL, color: PALETTE.night, strokeWidth: 3 })
     drawLabel(canvas, text, point, INSIDE_LABEL)

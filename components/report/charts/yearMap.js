@@ -1,6 +1,6 @@
 // The whole year's schedule: days across, and the time of day down.
 import range from 'lodash/range'
-import { SLOTS_PER_DAY } from '../../../engine'
+import { bandShapes, runsWhere, SLOTS_PER_DAY } from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
 import { drawAt, drawBox, drawLabel, drawLines } from '../../common/drawing'
 import {
@@ -12,7 +12,6 @@ import {
   LABEL,
   slotOfHour,
 } from './marks'
-import { bandShapes, runsWhere } from './shapes'
 
 // The room for the hours, left of the picture.
 export const YEAR_MARGIN = 44

@@ -1,7 +1,7 @@
 // A little layout for the exported picture. A part is (width) => block, and a block is
 // { height, draw(canvas) }.
 import sumBy from 'lodash/sumBy'
-import { splitCharacters } from '../../../engine'
+import { splitGraphemes } from 'unicode-segmenter/grapheme'
 import { PALETTE } from '../../../utils/palette'
 import { drawAt, drawBox, drawLabel, labelWidth } from '../../common/drawing'
 
@@ -12,7 +12,9 @@ const PADDING = 16
 
 // Breaks at spaces, and inside a word only if it cannot fit on a line of its own.
 export function wrapLines(text, fits) {
-  const pieces = text.split(/(?= )/).flatMap((word) => (fits(word) ? word : splitCharacters(word)))
+  const pieces = text
+    .split(/(?= )/)
+    .flatMap((word) => (fits(word) ? word : [...splitGraphemes(word)]))
   const lines = ['']
   for (const piece of pieces) {
     if (fits(lines[lines.length - 1] + piece)) lines[lines.length - 1] += piece

@@ -1,9 +1,8 @@
 // The report as a picture that stands alone, drawn with the screen's own charts and words.
 import { Skia } from '@shopify/react-native-skia'
 import chunk from 'lodash/chunk'
-import { yearReport } from '../../../engine'
+import { sunInSlot, yearReport } from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
-import { sunInSlot } from '../../../utils/useReport'
 import { borrow } from '../../common/drawing'
 import { certaintyNotes, projectFlags, unfinishedNote } from '../certainty'
 import { arcLayout, drawDayArc } from '../charts/dayArc'
@@ -12,7 +11,7 @@ import { drawSun } from '../charts/marks'
 import { drawShadeBar } from '../charts/shadeBar'
 import { drawDomePath, drawDomeSky } from '../charts/skyDome'
 import { drawYearMap } from '../charts/yearMap'
-import { brightestSlot } from '../moment'
+import { brightestSlot } from '../slotWords'
 import { answerWords, basisText, dayFigures, headlineText } from '../wording'
 import { beside, padded, picture, PIXELS_PER_POINT, stack, text } from './blocks'
 import { systemText } from './systemText'
@@ -24,10 +23,10 @@ const heading = (words) => text(words, 18, 'ink')
 const legend = (keys, t) => (width) => layOutLegend(keys, width, t)
 const dotted = (texts) => texts.filter(Boolean).join(' · ')
 
-function title(project, { site, report }, words) {
+function title(project, { sky, report }, words) {
   const { t, formats } = words
   const flags = [
-    ...(site.isFinished ? [] : [unfinishedNote(site.doubts, words)]),
+    ...(sky.gaps.isFinished ? [] : [unfinishedNote(sky.gaps, words)]),
     ...projectFlags(project, words),
   ]
   const content = stack(2, [
@@ -49,7 +48,7 @@ function answerCard(project, day, words) {
   function drawArc(canvas, size) {
     const slot = brightestSlot(day)
     drawDayArc(canvas, size, day, formats)
-    drawSun(canvas, arcLayout(size, day).toPoint(sunInSlot(day, slot)), day.report.slots[slot])
+    drawSun(canvas, arcLayout(size, day).toPoint(sunInSlot(day.path, slot)), day.report.slots[slot])
   }
   return card([
     stack(2, [
@@ -71,7 +70,7 @@ function detailCard(day, words) {
   const spells = { label: t('figures.spells'), value: intervals.map(formats.interval).join(', ') }
   const figures = chunk(dayFigures(day.report, words).map(fact), 2)
   function drawDome(canvas, size) {
-    drawDomeSky(canvas, size, day.site, formats)
+    drawDomeSky(canvas, size, { lat: day.sky.place.lat, horizon: day.horizon }, formats)
     drawDomePath(canvas, size, day, formats)
   }
   const facts = stack(14, [
@@ -82,9 +81,9 @@ function detailCard(day, words) {
   return card([beside(0.56, picture(drawDome), facts), legend(SKY_KEYS, t)])
 }
 
-function yearCard({ site, report }, { t, formats }) {
+function yearCard({ sky, report }, { t, formats }) {
   const year = Number(report.date.slice(0, 4))
-  const { days } = yearReport(site.place, site.horizon, year)
+  const { days } = yearReport(sky.place, sky.horizon, year)
   return card([
     heading(t('sheet.year', { year })),
     picture((canvas, size) => drawYearMap(canvas, size, days, formats), 200),
@@ -93,7 +92,7 @@ function yearCard({ site, report }, { t, formats }) {
 
 function certaintyCard(project, day, words) {
   const notes = [
-    !day.site.isFinished && unfinishedNote(day.site.doubts, words),
+    !day.sky.gaps.isFinished && unfinishedNote(day.sky.gaps, words),
     ...certaintyNotes(project, day, words),
   ]
   const paragraph = (note) =>

@@ -1,7 +1,7 @@
 import { useEffect, useMemo, useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import MapView, { Marker, Polyline } from 'react-native-maps'
-import { turnDeg } from '../../../engine'
+import { turnDeg } from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
 
 const regionOf = ({ south, north, west, east }) => ({

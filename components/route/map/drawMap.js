@@ -1,6 +1,6 @@
 import deburr from 'lodash/deburr'
 import once from 'lodash/once'
-import { thinRoute, turnDeg } from '../../../engine'
+import { thinRoute, turnDeg } from '../../../engine/app'
 import { allCities } from '../../../services/routing/cities'
 import { PALETTE } from '../../../utils/palette'
 import { drawDisc, drawLabel, drawLines, labelWidth, withPaint } from '../../common/drawing'

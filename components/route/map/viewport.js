@@ -1,6 +1,6 @@
 // The drawn map is Mercator, on which angles are true. Its x is the longitude, and its y the
 // `northing`, also in degrees. A view is { lon, northing, pxPerDeg }, at the centre of the picture.
-import { DEG_PER_RAD, RAD_PER_DEG, clamp, turnDeg } from '../../../engine'
+import { DEG_PER_RAD, RAD_PER_DEG, clamp, turnDeg } from '../../../engine/app'
 
 const WORLD = { south: -45, north: 65, west: -130, east: 160 }
 const EDGE_LAT_DEG = 85

@@ -1,0 +1,117 @@
+// Fits north to a whole run of readings, so that later ones correct earlier ones.
+import { checkList, checkNumber, CodedError } from '../errors.js'
+import { turnDeg, wrapDeg } from '../geometry/index.js'
+import { isCarried, PAUSE_S } from './carry.js'
+import { compassErrorDeg } from './compass.js'
+import { fitNorth } from './northFit.js'
+import { createRunLog } from './runLog.js'
+import { nearestIndex } from './statistics.js'
+
+const MOST_STRETCHES = 40
+const MOST_KNOTS = 80
+
+// The fit is slow to ask, so it is asked at a few knots and drawn straight between them.
+// Returns a function of time, to be called with times in order.
+function betweenKnots(marks, fit) {
+  const stride = Math.ceil(marks.length / MOST_KNOTS)
+  const knots = marks
+    .filter((_, index) => index % stride === 0 || index === marks.length - 1)
+    .map((mark) => ({ t: mark.t, offsetDeg: fit.offsetAt(mark) }))
+  if (knots.length === 1) return () => knots[0].offsetDeg
+  let next = 1
+  return (t) => {
+    while (knots[next].t < t && next < knots.length - 1) next++
+    const from = knots[next - 1]
+    const to = knots[next]
+    return from.offsetDeg + ((t - from.t) / (to.t - from.t)) * (to.offsetDeg - from.offsetDeg)
+  }
+}
+
+function fitRun(samples, sightings, earth) {
+  const { marks, add } = createRunLog()
+  const carriesDeg = samples.map(add)
+  if (marks.length === 0) return { correctionsDeg: samples.map(() => earth.declinationDeg) }
+  const sighted = sightings
+    .map(({ t, correctionDeg }) => ({
+      ...marks[nearestIndex(marks, t)],
+      t,
+      offsetDeg: correctionDeg - carriesDeg[nearestIndex(samples, t)],
+    }))
+    .sort((a, b) => a.t - b.t)
+  const fit = fitNorth(marks, sighted, earth, MOST_STRETCHES)
+  const offsetAt = betweenKnots(marks, fit)
+  const correctionsDeg = samples.map(({ t }, index) => turnDeg(0, carriesDeg[index] + offsetAt(t)))
+  return { correctionsDeg, uncertaintyAt: (t) => fit.uncertaintyAt(marks[nearestIndex(marks, t)]) }
+}
+
+function splitAtPauses(samples) {
+  const starts = []
+  for (let index = 0; index < samples.length; index++) {
+    if (index === 0 || Math.abs(samples[index].t - samples[index - 1].t) > PAUSE_S)
+      starts.push(index)
+  }
+  return starts.map((start, index) => samples.slice(start, starts[index + 1]))
+}
+
+const sightingsDuring = (samples, sightings) =>
+  sightings.filter(
+    ({ t, correctionDeg }) =>
+      Number.isFinite(correctionDeg) &&
+      t > samples[0].t - PAUSE_S / 2 &&
+      t < samples.at(-1).t + PAUSE_S / 2
+  )
+
+function checkSamples(samples) {
+  checkList('invalidSample', 'Samples', samples)
+  const at = samples.findIndex(
+    ({ t, orientation }) => !Number.isFinite(t) || orientation?.length !== 4
+  )
+  if (at < 0) return
+  throw new CodedError(
+    'invalidSample',
+    `Sample ${at} needs a time t and an orientation [w, x, y, z]`
+  )
+}
+
+// The field's strength and dip may be left out, or null.
+function checkedEarth(earth) {
+  const { declinationDeg, fieldUt, dipDeg } = earth ?? {}
+  checkNumber('invalidDeclination', 'The declination', declinationDeg)
+  checkNumber('invalidField', 'fieldUt', fieldUt ?? 0)
+  checkNumber('invalidField', 'dipDeg', dipDeg ?? 0, -90, 90)
+  return { declinationDeg, fieldUt: fieldUt ?? undefined, dipDeg: dipDeg ?? undefined }
+}
+
+// For each sample { t, orientation, rate, field }, the degrees to add to its magnetic heading to get
+// the true one. A sighting is { t, correctionDeg }. Each unbroken run is fitted by itself.
+export function headingCorrections(samples, earth, sightings) {
+  checkSamples(samples)
+  checkList('invalidSighting', 'Sightings', sightings ?? [])
+  const known = checkedEarth(earth)
+  const runs = splitAtPauses(samples).map(
+    (run) => fitRun(run, sightingsDuring(run, sightings ?? []), known).correctionsDeg
+  )
+  return [].concat(...runs)
+}
+
+// The headings of the shots { id, t, rawHeadingDeg } of one of the tracker's runs, as
+// { id, headingDeg, north: { method, uncertaintyDeg } }. The uncertainty is one standard deviation.
+export function fitRunHeadings({ samples, sightings }, shots, earth) {
+  if (shots.length === 0) return []
+  const { correctionsDeg, uncertaintyAt } = fitRun(samples, sightings, earth)
+  const carried = samples.filter((sample, index) => index && isCarried(samples[index - 1], sample))
+  const hasGyroscope = carried.length > samples.length / 2
+  const method = sightings.length ? 'sighting' : hasGyroscope ? 'gyroscope' : 'compass'
+  // Without a gyroscope, nothing averages out the compass's error at the moment of the shot.
+  const momentaryDeg = hasGyroscope ? 0 : compassErrorDeg(0, earth)
+  return shots.map(({ id, t, rawHeadingDeg }) => ({
+    id,
+    headingDeg: wrapDeg(
+      rawHeadingDeg - earth.declinationDeg + correctionsDeg[nearestIndex(samples, t)]
+    ),
+    north: {
+      method,
+      uncertaintyDeg: Math.round(10 * Math.hypot(uncertaintyAt(t), momentaryDeg)) / 10,
+    },
+  }))
+}

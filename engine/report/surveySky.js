@@ -1,0 +1,61 @@
+// The one way from a survey to its sky. The Report, Live Sun, the editor and every export read this.
+import {
+  blockerAt,
+  buildHorizon,
+  horizonOn,
+  planExtraShots,
+  skyAt,
+  sunSkySeenShare,
+} from '../sky/index.js'
+import { sunInSlot, sunPath } from '../sun/index.js'
+import { surveyGaps } from '../survey/gaps.js'
+import { isWhatIf } from '../survey/marks.js'
+import { dayReport } from './report.js'
+
+// A sky is { place, photos, polygons, marks, horizon, gaps, coverage }: the survey as it stands, with
+// no what-if. `gaps` is from surveyGaps, and coverage() gives { seenShare, shotsLeft }.
+export function surveySky({ lat, lon, tzId }, { photos, polygons, marks }) {
+  const facts = marks.filter((mark) => !isWhatIf(mark))
+  const horizon = buildHorizon(photos, polygons, facts)
+  const [place, gaps] = [{ lat, lon, tzId }, surveyGaps(photos)]
+  let known
+  // Slow, so it is left until it is asked for.
+  const coverage = () =>
+    (known ??= {
+      seenShare: sunSkySeenShare(
+        place,
+        photos.filter(({ reviewed }) => reviewed)
+      ),
+      shotsLeft: gaps.isFinished ? planExtraShots(place, photos).length : 0,
+    })
+  return { place, photos, polygons, marks: facts, horizon, gaps, coverage }
+}
+
+// A day is { sky, report, horizon, path }, with that date's trees and sunPath's positions.
+export const surveyDay = (sky, date) => ({
+  sky,
+  report: dayReport(sky.place, sky.horizon, date),
+  horizon: horizonOn(sky.place, sky.horizon, date),
+  path: sunPath(sky.place, date),
+})
+
+// What a sun at { azimuthDeg, elevationDeg } would do that day. Adds { state, isEstimate, mark,
+// findOutline }: 'sun', 'shade' or 'night', the mark that lies there, and blockerAt's outline.
+export function sunlightFrom({ sky, horizon }, sun) {
+  const { azimuthDeg, elevationDeg } = sun
+  const { seen, blocked, mark } = skyAt(horizon, azimuthDeg, elevationDeg)
+  return {
+    ...sun,
+    state: elevationDeg <= 0 ? 'night' : blocked ? 'shade' : 'sun',
+    isEstimate: !seen,
+    mark: sky.marks[mark],
+    findOutline: () => blockerAt(sky.photos, sky.polygons, azimuthDeg, elevationDeg),
+  }
+}
+
+// The same at the middle of a slot, where the report's own answer stands.
+export const sunlightInSlot = (day, slot) => ({
+  ...sunlightFrom(day, sunInSlot(day.path, slot)),
+  state: day.report.slots[slot],
+  isEstimate: day.report.estimatedSlots[slot],
+})

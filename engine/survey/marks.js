@@ -1,0 +1,122 @@
+// A mark lies on the sky itself, so it spans photos. docs/engine.md gives each kind's meaning.
+import * as v from 'valibot'
+import { CodedError } from '../errors.js'
+import {
+  angleBetweenDeg,
+  directionVector,
+  pinholeCamera,
+  pointToVector,
+  turnDeg,
+  vectorDirection,
+  wrapDeg,
+} from '../geometry/index.js'
+import { areMarksStorable, SURVEY_LIMITS } from './limits.js'
+import { between, checkRecord, Id, Months, text } from './records.js'
+
+const isDirection = (point) =>
+  Number.isFinite(point?.azimuthDeg) &&
+  Number.isFinite(point.elevationDeg) &&
+  Math.abs(point.elevationDeg) <= 90
+const ring = v.custom(
+  (points) => Array.isArray(points) && points.length >= 3 && points.every(isDirection)
+)
+const sizeM = v.pipe(between(0, SURVEY_LIMITS.markSizeM), v.gtValue(0))
+const KINDS = {
+  deciduous: {
+    ring,
+    wasBare: v.optional(v.boolean()),
+    leafMonths: v.nullish(Months),
+    polygonId: v.nullish(v.string()),
+  },
+  remove: { ring },
+  resize: { ring, heightM: sizeM, newHeightM: sizeM },
+  building: {
+    bearingDeg: between(-720, 720),
+    distanceM: sizeM,
+    widthM: sizeM,
+    depthM: sizeM,
+    heightM: sizeM,
+  },
+}
+const markWith = (shared) =>
+  v.variant(
+    'kind',
+    Object.entries(KINDS).map(([kind, own]) =>
+      v.object({ ...shared, kind: v.literal(kind), ...own })
+    )
+  )
+
+export const Mark = markWith({
+  id: v.optional(Id),
+  name: v.nullish(text(SURVEY_LIMITS.labelCharacters, 'labelTooLong')),
+  isOn: v.optional(v.boolean()),
+})
+const BareMarks = v.array(markWith({}))
+
+// Throws 'invalidMark', naming the field, unless a script's marks can be mapped.
+export function checkMarks(marks) {
+  const [issue] = v.safeParse(BareMarks, marks, { abortEarly: true }).issues ?? []
+  if (issue)
+    throw new CodedError(
+      'invalidMark',
+      `Marks: ${v.getDotPath(issue) ?? 'the list'} is missing or impossible`
+    )
+}
+
+// A project's marks as they are kept, or a CodedError.
+export function checkStoredMarks(marks) {
+  const checked = checkRecord(v.array(Mark), marks)
+  if (!areMarksStorable(checked)) throw new CodedError('tooManyMarks')
+  return checked
+}
+
+// Any mark but a tree's is a what-if, and must never be shown as fact.
+export const isWhatIf = ({ kind }) => kind !== 'deciduous'
+
+const toHundredths = (angleDeg) => Math.round(angleDeg * 100) / 100
+
+// { azimuthDeg, elevationDeg } as a ring stores it.
+export const ringPoint = ({ azimuthDeg, elevationDeg }) => ({
+  azimuthDeg: toHundredths(wrapDeg(azimuthDeg)),
+  elevationDeg: toHundredths(elevationDeg),
+})
+
+// A mark for each outline that is flagged `deciduous`, with the outline's own id.
+export const marksOfOutlines = (photos, polygons) =>
+  polygons
+    .filter(({ deciduous }) => deciduous)
+    .map(({ id, photoId, points, label }) => {
+      const camera = pinholeCamera(photos.find((photo) => photo.id === photoId))
+      const ring = points.map((point) => ringPoint(vectorDirection(pointToVector(camera, point))))
+      return { id, name: label ?? null, kind: 'deciduous', ring, polygonId: id }
+    })
+
+// The vector toward the middle of a mark.
+export function markCentre({ ring, bearingDeg }) {
+  const vectors = (ring ?? [{ azimuthDeg: bearingDeg, elevationDeg: 0 }]).map((point) =>
+    directionVector(point.azimuthDeg, point.elevationDeg)
+  )
+  return [0, 1, 2].map((axis) => vectors.reduce((sum, vector) => sum + vector[axis], 0))
+}
+
+// The marks, each turned as far as the nearest outlined photo has turned from `before` to `after`.
+// It is the same list if none has.
+export function turnMarks(marks, before, after) {
+  const turns = before.flatMap(({ id, headingDeg, pitchDeg, reviewed, trace }) => {
+    const now = (reviewed || trace) && after.find((photo) => photo.id === id)
+    return now
+      ? { aim: directionVector(headingDeg, pitchDeg), byDeg: turnDeg(headingDeg, now.headingDeg) }
+      : []
+  })
+  if (marks.length === 0 || turns.every(({ byDeg }) => byDeg === 0)) return marks
+  return marks.map((mark) => {
+    const centre = markCentre(mark)
+    const gapDeg = ({ aim }) => angleBetweenDeg(aim, centre)
+    const { byDeg } = turns.reduce((best, turn) => (gapDeg(turn) < gapDeg(best) ? turn : best))
+    if (!mark.ring) return { ...mark, bearingDeg: wrapDeg(mark.bearingDeg + byDeg) }
+    return {
+      ...mark,
+      ring: mark.ring.map((point) => ringPoint({ ...point, azimuthDeg: point.azimuthDeg + byDeg })),
+    }
+  })
+}

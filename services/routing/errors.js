@@ -1,1 +1,0 @@
-export const routingError = (code) => Object.assign(new Error(`Routing failed: ${code}`), { code })
