@@ -5,6 +5,7 @@ import AppProviders from './components/common/AppProviders'
 import CrashGuard from './components/common/CrashGuard'
 import CaptureScreen from './screens/CaptureScreen'
 import EditorScreen from './screens/EditorScreen'
+import HandOverScreen from './screens/HandOverScreen'
 import LensCalibrationScreen from './screens/LensCalibrationScreen'
 import LiveSunScreen from './screens/LiveSunScreen'
 import PreferencesScreen from './screens/PreferencesScreen'
@@ -14,7 +15,9 @@ import ProjectsScreen from './screens/ProjectsScreen'
 import ReportScreen from './screens/ReportScreen'
 import RouteScreen from './screens/RouteScreen'
 import SensorCheckScreen from './screens/SensorCheckScreen'
+import SiteScreen from './screens/SiteScreen'
 import TipsScreen from './screens/TipsScreen'
+import WhatIfScreen from './screens/WhatIfScreen'
 import { LINKING } from './utils/routes'
 import { NAVIGATION_THEME } from './utils/theme'
 
@@ -45,6 +48,10 @@ export default function App({ initialState }) {
           <Stack.Screen name='Editor' component={EditorScreen} options={NO_SWIPE_BACK} />
           <Stack.Screen name='Report' component={ReportScreen} />
           <Stack.Screen name='LiveSun' component={LiveSunScreen} options={NO_SWIPE_BACK} />
+          <Stack.Screen name='LiveSunHere' component={LiveSunScreen} options={NO_SWIPE_BACK} />
+          <Stack.Screen name='WhatIf' component={WhatIfScreen} options={NO_SWIPE_BACK} />
+          <Stack.Screen name='Site' component={SiteScreen} />
+          <Stack.Screen name='HandOver' component={HandOverScreen} />
           <Stack.Screen name='Route' component={RouteScreen} />
           <Stack.Screen name='Preferences' component={PreferencesScreen} />
           <Stack.Screen name='Tips' component={TipsScreen} />

@@ -35,7 +35,7 @@ const TESTS = ['**/*.test.js']
 const forbid = (group, message) => ['error', { patterns: [{ group, message }] }]
 
 module.exports = [
-  { ignores: ['dist', 'android', 'ios', '.expo', 'test-results', 'assets/generated'] },
+  { ignores: ['dist', 'android', 'ios', '.expo', '.training', 'test-results', 'assets/generated'] },
   ...expo,
   {
     rules: {

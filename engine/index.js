@@ -1,5 +1,6 @@
 // What the package gives to scripts. docs/engine.md describes each call.
-export { parseCoordinates, zoneAt } from './place/index.js'
+export { northFromSunPhoto, readSurvey } from './north/index.js'
+export { parseCoordinates, zoneAt, zonesNear } from './place/index.js'
 export {
   cameraPose,
   geomagneticField,
@@ -7,7 +8,7 @@ export {
   lensFromExif,
   poseFromOrientation,
 } from './pose/index.js'
-export { dayReport, headingSpread, yearReport } from './report/index.js'
+export { dayReport, headingSpread, likelySunMinutes, yearReport } from './report/index.js'
 export { routeSamples, sideShares } from './route/index.js'
 export {
   blockerAt,
@@ -24,6 +25,7 @@ export {
   horizonPvgis,
   seasonDates,
   solarAccess,
+  tiltFactor,
 } from './solar/index.js'
 export { sunPosition, sunTrack } from './sun/index.js'
 export { packProjectFile, unpackProjectFile } from './survey/index.js'

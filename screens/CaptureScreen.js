@@ -25,7 +25,7 @@ export default function CaptureScreen({ navigation, route: { params } }) {
             </>
           }
         >
-          <SourceGate key={projectId} project={survey.project}>
+          <SourceGate key={projectId} project={survey.project} isSurvey>
             {(source, { lacksGyroscope }) => (
               <CaptureSession
                 {...{ survey, source, lacksGyroscope }}

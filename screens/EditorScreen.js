@@ -1,4 +1,5 @@
 import { useTranslation } from 'react-i18next'
+import { View } from 'react-native'
 import ActionButton from '../components/common/ActionButton'
 import RoundButton from '../components/common/RoundButton'
 import ScreenFrame from '../components/common/ScreenFrame'
@@ -6,11 +7,16 @@ import StateMessage from '../components/common/StateMessage'
 import SurveyGate from '../components/common/SurveyGate'
 import EditorDialogs from '../components/editor/EditorDialogs'
 import PhotoArea from '../components/editor/PhotoArea'
+import PhotoPrompts from '../components/editor/PhotoPrompts'
 import PhotoTabs from '../components/editor/PhotoTabs'
 import ReviewBar from '../components/editor/ReviewBar'
+import SaveNotice from '../components/editor/SaveNotice'
 import ToolBar from '../components/editor/ToolBar'
 import UnsavedGuard from '../components/editor/UnsavedGuard'
 import { useEditor } from '../components/editor/useEditor'
+import SkyCanvas from '../components/sky/SkyCanvas'
+import { useSkyImage } from '../components/sky/useSkyImage'
+import { useRoom } from '../utils/useRoom'
 
 function NoPhotos({ onCapture }) {
   const { t } = useTranslation('editor')
@@ -26,7 +32,11 @@ function NoPhotos({ onCapture }) {
 function Workspace({ survey, opening, onCapture, onReport }) {
   const { t } = useTranslation('editor')
   const editor = useEditor(survey, opening)
-  const { history, photo } = editor
+  const { history, photo, skyView } = editor
+  const skyImage = useSkyImage(survey)
+  const [room, measure] = useRoom(editor.dialog)
+  const addTree = (ring) => (ring ? editor.addTree(ring) : editor.tell('refusals.noRing'))
+  const skyEdits = editor.skyTool === 'tree' ? { onRing: addTree } : { onTap: editor.flipSkyAt }
   const retake = () => onCapture({ retakePhotoId: photo.id })
 
   async function generate() {
@@ -57,10 +67,17 @@ function Workspace({ survey, opening, onCapture, onReport }) {
       <PhotoTabs
         photos={survey.photos}
         sheets={history.present.sheets}
-        openId={photo.id}
+        openId={editor.photoId}
         onOpen={editor.showPhoto}
       />
-      <PhotoArea editor={editor} onRetake={retake} />
+      <View testID='editor-area' className='flex-1 overflow-hidden' onLayout={measure}>
+        {room && photo && <PhotoArea editor={editor} room={room} onRetake={retake} />}
+        {room && !photo && (
+          <SkyCanvas skyView={skyView} image={skyImage} room={room} {...skyEdits} />
+        )}
+        {!editor.picture.error && <PhotoPrompts editor={editor} />}
+        <SaveNotice editor={editor} />
+      </View>
       <ToolBar editor={editor} />
       <ReviewBar editor={editor} onGenerate={generate} onCapture={() => onCapture()} />
       <EditorDialogs editor={editor} onRetake={retake} />
@@ -84,7 +101,7 @@ export default function EditorScreen({ navigation, route: { params } }) {
             survey={survey}
             opening={params}
             onCapture={capture}
-            onReport={() => navigation.popTo('Report', { projectId })}
+            onReport={() => navigation.popTo('Report', { projectId }, { merge: true })}
           />
         )
       }

@@ -2,15 +2,19 @@ import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import SourceGate from '../components/capture/SourceGate'
 import ActionButton from '../components/common/ActionButton'
+import Blocked from '../components/common/Blocked'
 import RoundButton from '../components/common/RoundButton'
 import ScreenFrame from '../components/common/ScreenFrame'
+import { Waiting } from '../components/common/StateMessage'
 import SurveyGate from '../components/common/SurveyGate'
 import LiveSunView from '../components/live/LiveSunView'
 import { useLiveTime } from '../components/live/useLiveTime'
+import { usePreferences } from '../utils/preferences'
+import { useLocating } from '../utils/useLocating'
 
-function LiveSun({ survey, askedDate }) {
+function LiveSun({ survey, params }) {
   const { t } = useTranslation('live')
-  const time = useLiveTime(survey.project.tzId, askedDate)
+  const time = useLiveTime(survey.project.tzId, params)
   const [isTinted, setIsTinted] = useState(true)
   const actions = (
     <>
@@ -38,10 +42,39 @@ function LiveSun({ survey, askedDate }) {
   )
 }
 
+// With no project, the place is wherever the phone is, and nothing there is surveyed.
+function LiveSunHere() {
+  const { t } = useTranslation('live')
+  const { tzId } = usePreferences()
+  const [survey, setSurvey] = useState(null)
+  const { state, locate } = useLocating({
+    atOnce: true,
+    onFound: (position) =>
+      setSurvey({ project: { ...position, tzId }, photos: [], polygons: [], marks: [] }),
+  })
+  if (survey) return <LiveSun survey={survey} params={{}} />
+  return (
+    <ScreenFrame title={t('title')} scroll={false}>
+      {state && state !== 'locating' ? (
+        <Blocked
+          icon='location-outline'
+          title={t('noPlace')}
+          text={t(state === 'denied' ? 'denied' : 'notFound')}
+        >
+          <ActionButton label={t('common:retry')} onPress={locate} />
+        </Blocked>
+      ) : (
+        <Waiting />
+      )}
+    </ScreenFrame>
+  )
+}
+
 export default function LiveSunScreen({ route: { params } }) {
+  if (!params?.projectId) return <LiveSunHere />
   return (
     <SurveyGate projectId={params.projectId}>
-      {(survey) => <LiveSun key={params.projectId} survey={survey} askedDate={params.date} />}
+      {(survey) => <LiveSun key={params.projectId} survey={survey} params={params} />}
     </SurveyGate>
   )
 }

@@ -1,16 +1,21 @@
-import { useMemo } from 'react'
+import attempt from 'lodash/attempt'
 import { useTranslation } from 'react-i18next'
+import { Pressable, View } from 'react-native'
 import ActionButton from '../components/common/ActionButton'
 import Panel from '../components/common/Panel'
 import RoundButton from '../components/common/RoundButton'
 import { LinkRow } from '../components/common/Rows'
 import ScreenFrame from '../components/common/ScreenFrame'
 import SurveyGate from '../components/common/SurveyGate'
-import PhotoGrid from '../components/projects/PhotoGrid'
+import { useSaveFile } from '../components/handOver/useSaveFile'
 import { ProjectFacts, ProjectNotices } from '../components/projects/ProjectFacts'
-import { sunSkySeenShare } from '../engine/app'
-import { useFormats } from '../utils/formats'
-import { useSurveyActions } from '../utils/surveys'
+import SunSummary from '../components/projects/SunSummary'
+import { useAddSpot } from '../components/sites/useAddSpot'
+import SkyStill from '../components/sky/SkyStill'
+import { useSkyImage } from '../components/sky/useSkyImage'
+import { useAfterPaint } from '../utils/afterPaint'
+import { skyOf } from '../utils/useReport'
+import { useShownSurvey } from '../utils/useShownSurvey'
 
 // The first step of the survey that is not finished.
 function nextStep({ project, photos }) {
@@ -23,27 +28,35 @@ function nextStep({ project, photos }) {
     : { screen: 'Editor', icon: 'brush', key: 'outline' }
 }
 
-function ProjectDetail({ survey, open }) {
+// Mapping the sky takes a moment, so the rest of the screen goes up first.
+function SkyView({ survey }) {
+  const image = useSkyImage(survey)
+  const sky = useAfterPaint(true, false) && attempt(skyOf, survey)
+  if (!sky?.horizon) return <View style={{ aspectRatio: 1 }} />
+  return <SkyStill sky={sky} year={new Date().getFullYear()} image={image} />
+}
+
+function ProjectDetail({ latestSurvey, navigation }) {
   const { t } = useTranslation('projects')
-  const formats = useFormats()
-  const { exportProject } = useSurveyActions()
-  const { project, photos } = survey
-  const step = nextStep(survey)
-  const seenShare = useMemo(() => sunSkySeenShare(project, photos), [project, photos])
-  const link = (key, icon, onPress, figures) => (
-    <LinkRow
-      icon={icon}
-      label={t(`detail.${key}`)}
-      hint={t(`detail.${key}Hint`, figures)}
-      onPress={onPress}
-    />
-  )
+  const saveFile = useSaveFile()
+  const addSpot = useAddSpot()
+  const survey = useShownSurvey(latestSurvey)
+  const { project, photos, sun } = latestSurvey
+  const step = nextStep(latestSurvey)
+  const hasFive = project.status !== 'capturing'
+  const open = (screen, params) => navigation.navigate(screen, { projectId: project.id, ...params })
+  const link = (key, icon, onPress) => <LinkRow icon={icon} label={t(key)} onPress={onPress} />
 
   return (
     <ScreenFrame
       title={project.name}
       actions={
-        <RoundButton icon='pencil' label={t('detail.edit')} onPress={() => open('ProjectForm')} />
+        <RoundButton
+          bare
+          icon='pencil'
+          label={t('detail.edit')}
+          onPress={() => open('ProjectForm')}
+        />
       }
       footer={
         <ActionButton
@@ -53,32 +66,38 @@ function ProjectDetail({ survey, open }) {
         />
       }
     >
-      <ProjectNotices survey={survey} onSaveFile={() => exportProject(project.id)} />
-      <ProjectFacts survey={survey} />
-      <PhotoGrid
-        photos={photos}
-        onEdit={(photoId) => open('Editor', { photoId })}
-        onRetake={(retakePhotoId) => open('Capture', { retakePhotoId })}
-      />
+      <SunSummary isLarge project={project} sun={sun} />
+      {survey.project.status !== 'capturing' && (
+        <Pressable
+          role='button'
+          aria-label={t('detail.openSky')}
+          onPress={() => open('Editor')}
+          className='active:opacity-80'
+        >
+          <SkyView survey={survey} />
+        </Pressable>
+      )}
+      <ProjectNotices survey={latestSurvey} onSaveFile={() => saveFile([project.id])} />
       <Panel>
-        {project.status !== 'capturing' &&
-          seenShare < 0.995 &&
-          link('extraShots', 'camera-outline', () => open('Capture', { extras: true }), {
-            share: formats.coverage(seenShare),
-          })}
-        {link('liveSun', 'sunny-outline', () => open('LiveSun'))}
-        {link('saveFile', 'share-outline', () => exportProject(project.id))}
+        {photos.length > 0 && link('detail.editSky', 'brush-outline', () => open('Editor'))}
+        {hasFive && link('detail.retake', 'camera-outline', () => open('Capture'))}
+        {link('detail.liveSun', 'videocam-outline', () => open('LiveSun'))}
+        {link('sites:addSpotHere', 'add-circle-outline', () => addSpot(project))}
+        {project.siteId &&
+          link('sites:compare', 'albums-outline', () =>
+            navigation.navigate('Site', { siteId: project.siteId })
+          )}
+        {link('detail.saveFile', 'archive-outline', () => saveFile([project.id]))}
       </Panel>
+      <ProjectFacts survey={latestSurvey} />
     </ScreenFrame>
   )
 }
 
 export default function ProjectScreen({ navigation, route }) {
-  const { projectId } = route.params
-  const open = (screen, params) => navigation.navigate(screen, { projectId, ...params })
   return (
-    <SurveyGate projectId={projectId}>
-      {(survey) => <ProjectDetail survey={survey} open={open} />}
+    <SurveyGate projectId={route.params.projectId}>
+      {(survey) => <ProjectDetail latestSurvey={survey} navigation={navigation} />}
     </SurveyGate>
   )
 }

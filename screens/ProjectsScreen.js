@@ -1,16 +1,27 @@
-import { useCallback, useState } from 'react'
+import groupBy from 'lodash/groupBy'
+import { useCallback, useMemo, useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { FlatList } from 'react-native'
+import { FlatList, View } from 'react-native'
 import ActionButton from '../components/common/ActionButton'
 import PracticeButton from '../components/common/PracticeButton'
+import { LinkRow } from '../components/common/Rows'
 import ScreenFrame from '../components/common/ScreenFrame'
+import ShortcutBar from '../components/common/ShortcutBar'
 import StateMessage, { Waiting } from '../components/common/StateMessage'
 import ProjectMenu from '../components/projects/ProjectMenu'
 import ProjectTile from '../components/projects/ProjectTile'
-import ShortcutBar from '../components/projects/ShortcutBar'
 import WelcomePicture from '../components/projects/WelcomePicture'
 import { useProjectList, useStoreSweep, useSurveyActions } from '../utils/surveys'
-import { useErrorText } from '../utils/toasts'
+import { useErrorText, useToast } from '../utils/toasts'
+
+// The entries with each site's together, under a heading { id, siteName }, where its newest one was.
+const groupedBySite = (entries = []) =>
+  Object.values(groupBy(entries, ({ id, project }) => `site ${project?.siteId ?? id}`)).flatMap(
+    (spots) => {
+      const { siteId, siteName } = spots[0].project ?? {}
+      return siteId ? [{ id: siteId, siteName: siteName ?? spots[0].name }, ...spots] : spots
+    }
+  )
 
 function NoProjects({ list: { isPending, error, refetch } }) {
   const { t } = useTranslation('projects')
@@ -34,7 +45,10 @@ export default function ProjectsScreen({ navigation }) {
   const { t } = useTranslation('projects')
   useStoreSweep()
   const list = useProjectList()
-  const { importProject } = useSurveyActions()
+  const { importProjects } = useSurveyActions()
+  const showToast = useToast()
+  const errorText = useErrorText()
+  const rows = useMemo(() => groupedBySite(list.data), [list.data])
   const [menuEntry, setMenuEntry] = useState(null)
   const open = useCallback(
     (projectId) => navigation.navigate('Project', { projectId }),
@@ -42,11 +56,34 @@ export default function ProjectsScreen({ navigation }) {
   )
 
   async function openFile() {
-    const project = await importProject()
-    if (project) open(project.id)
+    try {
+      const added = await importProjects()
+      if (added?.length === 1) open(added[0].id)
+    } catch (error) {
+      showToast(t('notOpened', { cause: errorText(error) }))
+    }
   }
 
+  const renderRow = ({ item }) =>
+    item.siteName ? (
+      <View className='py-1.5 pr-3'>
+        <LinkRow
+          icon='albums-outline'
+          label={item.siteName}
+          hint={t('sites:compare')}
+          onPress={() => navigation.navigate('Site', { siteId: item.id })}
+        />
+      </View>
+    ) : (
+      <ProjectTile entry={item} onOpen={open} onMenu={setMenuEntry} />
+    )
+
   const shortcuts = [
+    {
+      icon: 'videocam-outline',
+      label: t('report:links.liveSun'),
+      onPress: () => navigation.navigate('LiveSunHere'),
+    },
     { icon: 'car-outline', label: t('routeSun'), onPress: () => navigation.navigate('Route') },
     { icon: 'folder-open-outline', label: t('openFile'), onPress: openFile },
     {
@@ -56,26 +93,25 @@ export default function ProjectsScreen({ navigation }) {
     },
   ]
   const footer = (
-    <>
-      <ActionButton
-        icon='add'
-        label={t('new')}
-        onPress={() => navigation.navigate('ProjectForm')}
-      />
-      <ShortcutBar shortcuts={shortcuts} />
-    </>
+    <ActionButton icon='add' label={t('new')} onPress={() => navigation.navigate('ProjectForm')} />
   )
 
   return (
-    <ScreenFrame isHome title={t('common:appName')} footer={footer} scroll={false}>
+    <ScreenFrame
+      isHome
+      title={t('common:appName')}
+      footer={footer}
+      bar={<ShortcutBar shortcuts={shortcuts} />}
+      scroll={false}
+    >
       <FlatList
-        data={list.data}
-        renderItem={({ item }) => <ProjectTile entry={item} onOpen={open} onMenu={setMenuEntry} />}
-        initialNumToRender={5}
+        data={rows}
+        renderItem={renderRow}
+        initialNumToRender={9}
         windowSize={5}
         onEndReached={() => list.hasNextPage && !list.isFetching && list.fetchNextPage()}
         ListEmptyComponent={<NoProjects list={list} />}
-        contentContainerStyle={{ flexGrow: 1, gap: 12, paddingHorizontal: 16, paddingTop: 4 }}
+        contentContainerStyle={{ flexGrow: 1, paddingHorizontal: 16, paddingTop: 4 }}
       />
       {menuEntry && <ProjectMenu entry={menuEntry} onClose={() => setMenuEntry(null)} />}
     </ScreenFrame>

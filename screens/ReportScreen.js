@@ -1,119 +1,128 @@
-import { useIsFocused } from '@react-navigation/native'
-import { useEffect, useRef, useState } from 'react'
-import { useTranslation } from 'react-i18next'
-import { View } from 'react-native'
-import ActionButton from '../components/common/ActionButton'
-import DateField from '../components/common/DateField'
-import IconTabs from '../components/common/IconTabs'
+import { memo, useCallback, useEffect, useRef, useState } from 'react'
+import { useStore } from 'zustand'
 import ScreenFrame from '../components/common/ScreenFrame'
+import ShortcutBar from '../components/common/ShortcutBar'
 import { Waiting } from '../components/common/StateMessage'
 import SurveyGate from '../components/common/SurveyGate'
+import Tabs from '../components/common/Tabs'
 import DayTab from '../components/report/DayTab'
-import ExportButton from '../components/report/ExportButton'
 import SeasonsTab from '../components/report/SeasonsTab'
+import { tabPng } from '../components/report/sheet'
 import SolarTab from '../components/report/SolarTab'
 import { NothingToReport, UnfinishedNotice } from '../components/report/Unfinished'
+import { useChoice } from '../components/report/useChoice'
+import { useExport } from '../components/report/useExport'
+import { useWords } from '../components/report/wording'
 import YearTab from '../components/report/YearTab'
+import { withSkyImage } from '../components/sky/useSkyImage'
 import { surveyGaps } from '../engine/app'
 import { useAfterPaint } from '../utils/afterPaint'
-import { useChosenDate } from '../utils/useChosenDate'
-import { useReport } from '../utils/useReport'
+import { useSurveyActions } from '../utils/surveys'
+import { useToday } from '../utils/useChosenDate'
+import { skyOf, useStoredReport, yearOf } from '../utils/useReport'
+import { useShownSurvey } from '../utils/useShownSurvey'
 
-const TABS = {
-  day: { icon: 'sunny-outline', Content: DayTab, hasDate: true },
-  year: { icon: 'grid-outline', Content: YearTab, hasDate: true },
-  seasons: { icon: 'leaf-outline', Content: SeasonsTab },
-  solar: { icon: 'flash-outline', Content: SolarTab },
-}
+const TABS = { day: DayTab, year: YearTab, seasons: SeasonsTab, solar: SolarTab }
 
 function scrollToTop(scroller) {
   scroller.current?.scrollTo({ y: 0, animated: false })
 }
 
-// Under the editor or the camera, the report waits rather than being rebuilt at every change.
-function useWhileFocused(survey) {
-  const [held, setHeld] = useState(survey)
-  const isFocused = useIsFocused()
-  if (isFocused && held !== survey) setHeld(survey)
-  return isFocused ? survey : held
-}
+// The part of the screen that follows the date.
+const OpenTab = memo(function OpenTab({ tab, survey, choice, today, onOpenTab }) {
+  const sky = skyOf(survey)
+  const date = useStore(choice, (chosen) => chosen.date) ?? today
+  useStoredReport(survey, sky, date)
+  // Today is not kept, so that a report left open overnight moves on.
+  const onDate = (chosen) => choice.setState({ date: chosen === today ? null : chosen })
+  function onOpenDay(chosen) {
+    onDate(chosen)
+    onOpenTab('day')
+  }
+  const Content = TABS[tab]
+  return (
+    <>
+      {!sky.gaps.isFinished && <UnfinishedNotice projectId={survey.project.id} gaps={sky.gaps} />}
+      <Content {...{ survey, sky, date, today, choice, onDate, onOpenDay }} />
+    </>
+  )
+})
 
-function Report({ latestSurvey, askedDate, navigation }) {
-  const { t } = useTranslation('report')
-  const survey = useWhileFocused(latestSurvey)
+function Report({ latestSurvey, params, navigation }) {
+  const words = useWords()
+  const { t } = words
+  const actions = useSurveyActions()
+  const survey = useShownSurvey(latestSurvey)
   const { project } = survey
-  const [date, setDate] = useChosenDate(askedDate, project.tzId)
-  const answer = useReport(survey, date)
+  const choice = useChoice(params)
+  const today = useToday(project.tzId)
+  const [exportPicture, exportDialog] = useExport()
   const scroller = useRef(null)
   const [tab, setTab] = useState('day')
   // The tab lights up at once, and its year is worked out behind a spinner.
   const isTabReady = useAfterPaint(tab) === tab
-  const { Content, hasDate } = TABS[tab]
 
   // New photos give a new answer, which is at the top, far from the button that asked for them.
   const photoIds = survey.photos.map(({ id }) => id).join()
   useEffect(() => scrollToTop(scroller), [photoIds])
 
-  function openTab(name) {
+  const openTab = useCallback((name) => {
     setTab(name)
     scrollToTop(scroller)
-  }
-  function openDay(chosenDate) {
-    setDate(chosenDate)
-    openTab('day')
-  }
+  }, [])
 
-  const tabs = Object.entries(TABS).map(([value, { icon }]) => ({
-    value,
+  function exportTab() {
+    const date = choice.getState().date ?? today
+    const draw = (image) => tabPng(tab, { project, sky: skyOf(survey), date, image }, words)
+    const suffix = tab === 'day' ? date : `${t(`tabs.${tab}`)} ${yearOf(date)}`
+    return exportPicture(project.name, suffix, () =>
+      tab === 'day' ? withSkyImage(survey, actions, draw) : draw()
+    )
+  }
+  const link = (screen, icon, key) => ({
     icon,
-    label: t(`tabs.${value}`),
-  }))
-  const footer = (
-    <View className='flex-row flex-wrap gap-x-3 gap-y-2'>
-      <ActionButton
-        tone='secondary'
-        icon='videocam-outline'
-        label={t('projects:detail.liveSun')}
-        className='grow'
-        onPress={() => navigation.navigate('LiveSun', { projectId: project.id, date })}
-      />
-      <ExportButton project={project} answer={answer} className='grow' />
-    </View>
-  )
+    label: t(key),
+    onPress() {
+      const { date, slot } = choice.getState()
+      navigation.navigate(screen, {
+        projectId: project.id,
+        date: date ?? undefined,
+        slot: slot ?? undefined,
+      })
+    },
+  })
+  const shortcuts = [
+    link('LiveSun', 'videocam-outline', 'links.liveSun'),
+    link('WhatIf', 'cut-outline', 'whatIf:title'),
+    { icon: 'image-outline', label: t('export.button'), onPress: exportTab },
+    link('HandOver', 'share-outline', 'handOver:title'),
+  ]
+  const tabs = Object.keys(TABS).map((value) => ({ value, label: t(`tabs.${value}`) }))
 
   return (
     <ScreenFrame
       title={project.name}
-      subheader={<IconTabs tabs={tabs} value={tab} onChange={openTab} />}
-      footer={footer}
+      subheader={<Tabs tabs={tabs} value={tab} onChange={openTab} />}
+      bar={<ShortcutBar shortcuts={shortcuts} />}
       scrollRef={scroller}
     >
-      {!answer.sky.gaps.isFinished && (
-        <UnfinishedNotice projectId={project.id} gaps={answer.sky.gaps} />
-      )}
-      {hasDate && <DateField date={date} onChange={setDate} />}
       {isTabReady ? (
-        <Content
-          project={project}
-          answer={answer}
-          year={Number(date.slice(0, 4))}
-          onDate={setDate}
-          onOpenDay={openDay}
-        />
+        <OpenTab {...{ tab, survey, choice, today }} onOpenTab={openTab} />
       ) : (
         <Waiting />
       )}
+      {exportDialog}
     </ScreenFrame>
   )
 }
 
-export default function ReportScreen({ navigation, route }) {
-  const { projectId, date } = route.params
+export default function ReportScreen({ navigation, route: { params } }) {
+  const { projectId } = params
   return (
     <SurveyGate projectId={projectId}>
       {(survey) =>
         survey.photos.some(({ reviewed }) => reviewed) ? (
-          <Report latestSurvey={survey} askedDate={date} navigation={navigation} />
+          <Report latestSurvey={survey} params={params} navigation={navigation} />
         ) : (
           <ScreenFrame title={survey.project.name}>
             <NothingToReport projectId={projectId} gaps={surveyGaps(survey.photos)} />

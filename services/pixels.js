@@ -1,10 +1,11 @@
-// A stored photo, decoded.
+// A photo, decoded: a stored one, or a new picture with its `bytes`.
 import { AlphaType, ColorType, FilterMode, MipmapMode, Skia } from '@shopify/react-native-skia'
 import { CodedError } from '../engine/app'
 import { readPhotoBytes } from './store'
 
-async function decodePhoto(photo) {
-  const data = Skia.Data.fromBytes(await readPhotoBytes(photo))
+// Resolves to a Skia image, which the caller disposes of.
+export async function decodePhoto(photo) {
+  const data = Skia.Data.fromBytes(photo.bytes ?? (await readPhotoBytes(photo)))
   const image = Skia.Image.MakeImageFromEncoded(data)
   data.dispose()
   if (!image) throw new CodedError('notJpeg')

@@ -4,9 +4,9 @@ import { startTransition, useEffect, useState } from 'react'
 export const afterPaint = () =>
   new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve, 0)))
 
-// `value`, a frame late. React's own deferred render may start before the frame is drawn.
-export function useAfterPaint(value) {
-  const [late, setLate] = useState(value)
+// `value`, a frame late, starting from `first`. React's own deferred render may start before the frame is drawn.
+export function useAfterPaint(value, first = value) {
+  const [late, setLate] = useState(first)
   useEffect(() => {
     if (value === late) return
     let isWanted = true

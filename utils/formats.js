@@ -1,7 +1,14 @@
 import memoize from 'lodash/memoize'
 import { useMemo } from 'react'
 import { useTranslation } from 'react-i18next'
-import { clockMinutes, clockText, localClock, wrapDeg } from '../engine/app'
+import {
+  clockMinutes,
+  clockText,
+  localClock,
+  markCentre,
+  vectorDirection,
+  wrapDeg,
+} from '../engine/app'
 import { usePreferences } from './preferences'
 
 const FEET_PER_M = 1 / 0.3048
@@ -51,14 +58,28 @@ export function createFormats({ language, hour12, units, tzId }, t) {
     return t(`common:duration.${form}`, { hours, minutes })
   }
 
+  // "6 h 20", where room is short.
+  function brief(totalMinutes) {
+    const minutes = Math.round(totalMinutes)
+    if (minutes < 60 || minutes % 60 === 0) return duration(minutes)
+    return `${duration(minutes - (minutes % 60))}\u00a0${String(minutes % 60).padStart(2, '0')}`
+  }
+
   // From 'YYYY-MM-DD'.
   const date = (isoDate, style = 'long') =>
     dateFormatter(language, style).format(new Date(`${isoDate}T12:00:00Z`))
+
+  // From 1 to 12. The other style is 'monthShort'.
+  const month = (number12, style = 'month') =>
+    dateFormatter(language, style).format(Date.UTC(2000, number12 - 1))
 
   const percent = (share) => `${number(share * 100)}${language === 'fr' ? '\u00a0' : ''}%`
 
   const length = (lengthM, digits = 1) =>
     isMetric ? measure(lengthM, digits, 'm') : measure(lengthM * FEET_PER_M, digits, 'ft')
+
+  const compassPoint = (azimuthDeg) =>
+    t(`common:points.${COMPASS_POINTS[Math.round(wrapDeg(azimuthDeg) / 45) % 8]}`)
 
   const hemisphere = (valueDeg, positive, negative) =>
     `${number(Math.abs(valueDeg), 4)}°\u00a0${t(`common:points.${valueDeg < 0 ? negative : positive}`)}`
@@ -66,19 +87,26 @@ export function createFormats({ language, hour12, units, tzId }, t) {
   return {
     number,
     time,
+    // "09:00", or "9 AM".
+    hour: (hour) => time(hour * 60).replace(/:00(?=\s)/, ''),
     duration,
-    interval: ({ start, end }) => `${time(start)}–${time(end)}`,
-    durationRange: ([low, high]) => `${duration(low)} – ${duration(high)}`,
+    brief,
+    briefRange: (range) => range.map(brief).join('\u2060–\u2060'),
+    percentRange: ([low, high]) => `${number(low * 100)}\u2060–\u2060${percent(high)}`,
+    interval: ({ start, end }) =>
+      start === '00:00' && end === '24:00' ? t('common:allDay') : `${time(start)}–${time(end)}`,
     percent,
     // Rounded down, so that 100% means all of it.
     coverage: (share) => percent(Math.floor(share * 100) / 100),
     date,
-    // From 1 to 12. The other style is 'monthShort'.
-    month: (month, style = 'month') =>
-      dateFormatter(language, style).format(Date.UTC(2000, month - 1)),
+    month,
+    months: ({ from, to }) =>
+      [...new Set([from, to])].map((end) => month(end, 'monthShort')).join('–'),
     // The day of an ISO timestamp in the user's zone.
     day: (timestamp) => date(localClock(Date.parse(timestamp), tzId).date, 'medium'),
     length,
+    // For a field that is edited.
+    exactLength: (lengthM) => length(lengthM, 2).replace(/[.,]?0+(?=\s)/, ''),
     lensHeight: (heightM) => length(heightM, heightM < 1 ? 2 : 1),
     distance(distanceM) {
       const digits = distanceM < 10_000 ? 1 : 0
@@ -86,8 +114,13 @@ export function createFormats({ language, hour12, units, tzId }, t) {
         ? measure(distanceM / 1000, digits, 'km')
         : measure(distanceM * MILES_PER_M, digits, 'mi')
     },
-    compassPoint: (azimuthDeg) =>
-      t(`common:points.${COMPASS_POINTS[Math.round(wrapDeg(azimuthDeg) / 45) % 8]}`),
+    compassPoint,
+    // "SW, up to 32°", of a ring of directions.
+    whereabouts: (ring) =>
+      t('common:whereabouts', {
+        point: compassPoint(vectorDirection(markCentre({ ring })).azimuthDeg),
+        degrees: number(Math.max(0, ...ring.map(({ elevationDeg }) => elevationDeg))),
+      }),
     coordinates: ({ lat, lon }) => `${hemisphere(lat, 'N', 'S')}, ${hemisphere(lon, 'E', 'W')}`,
     zone: (name) => (/^[+-]/.test(name) ? `UTC${name}` : name.replaceAll('_', ' ')),
     // "North", or "Extra 2" for the second extra shot among `photos`.

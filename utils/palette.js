@@ -16,7 +16,8 @@ export const PALETTE = {
   shade: '#64748b',
   night: '#111a33',
   sky: '#38bdf8',
-  // The tint of blocked sky: a hue that neither sky nor leaves have.
-  obstacle: '#a855f7',
+  // The tint of blocked sky: a hue that neither sky nor leaves have, and that does not grey the leaves.
+  obstacle: '#f02fc2',
+  whatIf: '#fb923c',
   openSky: '#14304f',
 }

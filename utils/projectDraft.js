@@ -1,18 +1,19 @@
 // The project form's rules. A draft holds the fields as typed:
-// { name, note, subject, height, coordinates, known, tzId }. `known` is the place that the
-// coordinates field was filled from, and tzId is null until the user picks a zone.
+// { name, note, subject, height, knownHeight, coordinates, known, tzId, zonePlace }. `known` and
+// `knownHeight` are what those fields were filled from, and tzId is null until a zone is chosen for `zonePlace`.
 import uniq from 'lodash/uniq'
 import { safeParse } from 'valibot'
 import {
+  groundDistanceM,
   parseCoordinates,
   parseLength,
   ProjectName,
   ProjectNote,
-  zoneAt,
-  zonesAgree,
+  zonesNear,
 } from '../engine/app'
 
 const MAX_LENS_HEIGHT_M = 300
+const SAME_PLACE_M = 30_000
 
 // The draft's fields for a position from the phone or from a project.
 export function placeFields({ lat, lon, altitudeM }) {
@@ -31,34 +32,46 @@ export const EMPTY_DRAFT = {
 }
 
 // The draft that edits a project.
-export const draftOf = (project, formats) => ({
-  name: project.name,
-  note: project.note ?? '',
-  subject: project.subject,
-  height: project.lensHeightM === null ? '' : formats.length(project.lensHeightM, 2),
-  tzId: project.tzId,
-  ...placeFields(project),
-})
+export function draftOf(project, formats) {
+  const { name, note, subject, lensHeightM, tzId } = project
+  const height = lensHeightM === null ? '' : formats.length(lensHeightM, 2)
+  return {
+    name,
+    note: note ?? '',
+    subject,
+    height,
+    knownHeight: { height, lensHeightM },
+    tzId,
+    ...placeFields(project),
+  }
+}
+
+// A corrected digit leaves the place where it was, as far as its altitude and its zone go.
+const isNear = (place, known) =>
+  Boolean(known) && groundDistanceM([place.lat, place.lon], [known.lat, known.lon]) < SAME_PLACE_M
 
 function readPlace({ coordinates, known }, language) {
   if (coordinates === known?.coordinates) {
     return { place: { lat: known.lat, lon: known.lon, altitudeM: known.altitudeM } }
   }
   try {
-    return { place: { ...parseCoordinates(coordinates, { language }), altitudeM: null } }
+    const typed = parseCoordinates(coordinates, { language })
+    return { place: { ...typed, altitudeM: isNear(typed, known) ? known.altitudeM : null } }
   } catch ({ code }) {
     return { error: `projects:coordinateErrors.${code}` }
   }
 }
 
-// The zones worth offering, the suggested one first. Typed coordinates suggest their own zone. A
-// phone that stands at the place knows its zone better than a coarse map, and Settings wins too.
+// The zones worth offering, the suggested one first. The device's own is taken if it lies near, or if
+// the phone stands at the place, since it knows better than a coarse map. An offset in Settings wins.
 function offerZones(draft, place, { tzId, zoneOffset }) {
-  const placeZone = zoneAt(place)
-  const zones = zonesAgree(placeZone, tzId, Date.now()) ? [tzId] : [tzId, placeZone]
+  const near = zonesNear(place)
   const isTyped = draft.coordinates !== draft.known?.coordinates
-  if (isTyped && !zoneOffset) zones.reverse()
-  return { placeZone, zones }
+  const isOwnFirst = zoneOffset || near.includes(tzId) || !isTyped
+  return {
+    placeZone: near.includes(tzId) ? null : near[0],
+    zones: uniq(isOwnFirst ? [tzId, ...near] : [...near, tzId]),
+  }
 }
 
 // The key of the message for text that breaks a schema's rule.
@@ -72,7 +85,10 @@ export function textError(schema, text) {
 export function readDraft(draft, preferences) {
   const { place, error } = readPlace(draft, preferences.language)
   const height = draft.height.replace(/\s/g, ' ').trim()
-  const lensHeightM = parseLength(height, preferences.units === 'metric' ? 'm' : 'ft')
+  const lensHeightM =
+    draft.height === draft.knownHeight?.height
+      ? draft.knownHeight.lensHeightM
+      : parseLength(height, preferences.units === 'metric' ? 'm' : 'ft')
   const isHeightValid = !height || (lensHeightM !== null && lensHeightM <= MAX_LENS_HEIGHT_M)
   const errors = {
     name: textError(ProjectName, draft.name),
@@ -83,7 +99,7 @@ export function readDraft(draft, preferences) {
   if (!place) return { fields: null, errors, zones: [] }
 
   const { zones, placeZone } = offerZones(draft, place, preferences)
-  const tzId = draft.tzId ?? zones[0]
+  const tzId = draft.tzId && isNear(place, draft.zonePlace ?? draft.known) ? draft.tzId : zones[0]
   const { name, note, subject } = draft
   const fields = { name, note: note.trim() || null, subject, lensHeightM, tzId, ...place }
   return {

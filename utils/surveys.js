@@ -2,7 +2,7 @@
 import { useInfiniteQuery, useQuery, useQueryClient } from '@tanstack/react-query'
 import { useEffect, useMemo, useState } from 'react'
 import { openPhotoFile } from '../services/files'
-import { exportProject, importProject } from '../services/projectFile'
+import { exportProjects, importProjects } from '../services/projectFile'
 import { createQueue } from '../services/queue'
 import * as store from '../services/store'
 
@@ -24,6 +24,16 @@ export const useProjectList = () =>
     initialPageParam: null,
     getNextPageParam: ({ nextAfterId }) => nextAfterId,
     select: entriesOf,
+  })
+
+// A query of listSites' answer. Its key lies under the list's, so that it is refreshed with it.
+export const useSites = (enabled = true) =>
+  useQuery({
+    ...LOCAL,
+    enabled,
+    queryKey: [...LIST_KEY, 'sites'],
+    queryFn: store.listSites,
+    gcTime: 0,
   })
 
 // A query of { project, photos, polygons, marks, basis, sun, problems }. With no id it stays idle.
@@ -86,9 +96,10 @@ function surveyActions(client) {
     updatePhotos: ofProject(store.updatePhotos),
     saveEdits: ofProject(store.saveEdits),
     saveReport: ofProject(store.saveReport),
+    saveSkyPicture: ofProject(store.saveSkyPicture),
     currentSurvey: (id) => client.getQueryData(surveyKey(id)),
-    exportProject,
-    importProject: ofList(importProject),
+    exportProjects,
+    importProjects: ofList(importProjects),
   }
 }
 

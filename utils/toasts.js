@@ -6,7 +6,7 @@ import { useAnnouncement } from './useAnnouncement'
 
 const ToastContext = createContext(null)
 const SHOWN_FOR_MS = 6000
-const TITLE_BAR_PX = 56
+const BACK_BUTTON_PX = 44
 
 export function ToastProvider({ children }) {
   const { t } = useTranslation()
@@ -26,8 +26,14 @@ export function ToastProvider({ children }) {
           onDismiss={hide}
           onIconPress={hide}
           iconAccessibilityLabel={t('close')}
-          // Under the title, since the main buttons are at the foot, at several heights.
-          wrapperStyle={{ top: top + TITLE_BAR_PX, bottom: 'auto' }}
+          // Over the title, which is all that can be spared: Back stays free to its left.
+          wrapperStyle={{
+            top: top - 4,
+            bottom: 'auto',
+            left: BACK_BUTTON_PX,
+            right: 0,
+            width: 'auto',
+          }}
         >
           {toast.text}
         </Snackbar>
@@ -39,10 +45,14 @@ export function ToastProvider({ children }) {
 // Returns showToast(text).
 export const useToast = () => useContext(ToastContext)
 
-// Returns a function that words an error for the user, by its code.
-export function useErrorText() {
+// Returns a function that words an error for the user, by its code. A namespace may add its own.
+export function useErrorText(namespace = 'storage') {
   const { t } = useTranslation()
-  return useCallback((error) => t([`storage:errors.${error?.code}`, 'failed']), [t])
+  return useCallback(
+    (error) =>
+      t([...[namespace, 'storage'].map((each) => `${each}:errors.${error?.code}`), 'failed']),
+    [t, namespace]
+  )
 }
 
 // Returns a function that shows an error to the user.

@@ -1,37 +1,54 @@
-// What the Report shows: the sky once for the survey, and a report again for each date.
+// A survey's sky, and the report that is stored from it.
 import debounce from 'lodash/debounce'
-import { useDeferredValue, useEffect, useMemo } from 'react'
-import { dayReport, surveySky } from '../engine/app'
+import isEqual from 'lodash/isEqual'
+import { useEffect, useMemo } from 'react'
+import {
+  dayReport,
+  isWhatIf,
+  likelySunMinutes,
+  surveySky,
+  verdictBasis,
+  verdictOf,
+} from '../engine/app'
 import { useDeviceMutation } from './mutations'
 import { useSurveyActions } from './surveys'
 
 const SAVE_AFTER_MS = 400
 
-// Stores the first report once it is on screen, and then the last of each flurry of dates.
-function useStoredReport(projectId, answer) {
-  const shown = useDeferredValue(answer, null)
-  const { saveReport } = useSurveyActions()
-  const { mutate } = useDeviceMutation(({ sky, report, basis }) =>
-    saveReport(projectId, sky.horizon, report, basis)
-  )
-  const save = useMemo(() => debounce(mutate, SAVE_AFTER_MS, { leading: true }), [mutate])
-  useEffect(() => {
-    if (shown?.sky.gaps.isFinished) save(shown)
-  }, [save, shown])
-  useEffect(() => () => void save.flush(), [save])
+// Queries keep each part of a survey the same object until it changes, so screens can share its sky.
+const skies = new WeakMap()
+
+export function skyOf({ project: { lat, lon, tzId }, photos, polygons, marks }) {
+  const known = skies.get(photos)
+  const place = { lat, lon, tzId }
+  const facts = marks.filter((mark) => !isWhatIf(mark))
+  const isSame = known?.polygons === polygons && isEqual([known.place, known.marks], [place, facts])
+  if (!isSame) skies.set(photos, surveySky(place, { photos, polygons, marks }))
+  return skies.get(photos)
 }
 
-// The answer for a date, { sky, report }, kept up to date with the survey and stored as its last report.
-export function useReport({ project, photos, polygons, marks, basis }, date) {
-  const { lat, lon, tzId } = project
-  const sky = useMemo(
-    () => surveySky({ lat, lon, tzId }, { photos, polygons, marks }),
-    [lat, lon, tzId, photos, polygons, marks]
-  )
-  const answer = useMemo(
-    () => ({ sky, basis, report: dayReport(sky.place, sky.horizon, date) }),
-    [sky, basis, date]
-  )
-  useStoredReport(project.id, answer)
-  return answer
+export const yearOf = (date) => Number(date.slice(0, 4))
+
+// Stores the report for the last of each flurry of dates, with the figures of the project's card.
+export function useStoredReport({ project, basis }, sky, date) {
+  const { saveReport } = useSurveyActions()
+  const { mutate } = useDeviceMutation((shown) => {
+    const { place, horizon } = shown.sky
+    const { value, range } = verdictOf(shown.sky, shown.project, yearOf(shown.date))
+    return saveReport(
+      shown.project.id,
+      horizon,
+      dayReport(place, horizon, shown.date),
+      shown.basis,
+      {
+        likelyMinutes: likelySunMinutes(place, horizon, shown.date),
+        verdict: { basis: verdictBasis(shown.project), value, range },
+      }
+    )
+  })
+  const save = useMemo(() => debounce(mutate, SAVE_AFTER_MS), [mutate])
+  useEffect(() => {
+    if (sky.gaps.isFinished) save({ project, basis, sky, date })
+  }, [save, project, basis, sky, date])
+  useEffect(() => () => void save.flush(), [save])
 }

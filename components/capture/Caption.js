@@ -9,7 +9,7 @@ const TONES = {
 }
 
 // A remark over the live picture. Children are controls that go beside it.
-export default function Caption({ tone, icon, text, children }) {
+export default function Caption({ tone, icon, picture, text, children }) {
   const style = TONES[tone] ?? { icon, color: 'ink' }
   useAnnouncement(tone && text)
   return (
@@ -17,11 +17,10 @@ export default function Caption({ tone, icon, text, children }) {
       pointerEvents={children ? 'auto' : 'none'}
       className='flex-row items-center gap-2 rounded-xl bg-ground/80 px-3'
     >
-      <Icon name={style.icon} size={18} color={style.color} />
+      {picture ?? <Icon name={style.icon} size={18} color={style.color} />}
       <AppText
         role={tone ? 'alert' : undefined}
-        variant='detail'
-        color='ink'
+        variant='note'
         maxFontSizeMultiplier={1.3}
         className='flex-1 py-2'
       >

@@ -1,57 +1,62 @@
 import { useTranslation } from 'react-i18next'
 import { DRIFT_LIMIT_M } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
+import { useErrorText } from '../../utils/toasts'
 import ActionButton from '../common/ActionButton'
 import Caption from './Caption'
 import HillsideDialog from './HillsideDialog'
+import StepRound from './StepRound'
 
-const linkButton = (label, onPress) => (
-  <ActionButton tone='quiet' label={label} onPress={onPress} className='-mr-3' />
-)
-
-// What the user should know about this step: any warnings, then the step's own hint and choice.
-export default function CaptureAdvice({ capture, source, lacksGyroscope, onCancelRetake }) {
-  const { survey, target, chosen, feed, drift, last, isAdjusting, setAdjusting } = capture
+// The one thing most worth saying now, as Caption's props, or null. More would hide the guide.
+function useAdvice({ survey, target, chosen, drift, last, failure, isLater }, lacksGyroscope) {
   const { t } = useTranslation('capture')
   const formats = useFormats()
-  const { direction } = target
-  if (direction === 'SHADOW') {
-    return <Caption icon='sunny' text={t('sighting.how', { distance: formats.length(1.5) })} />
+  const errorText = useErrorText('capture')
+  if (failure) return { tone: 'error', text: errorText(failure) }
+  if (target.direction === 'SUN')
+    return { icon: 'glasses', text: t(isLater ? 'sun.howLater' : 'sun.how') }
+  if (drift)
+    return { tone: 'warning', text: t(`drift.${drift}`, { limit: formats.length(DRIFT_LIMIT_M) }) }
+  if (chosen?.replacesId) return { icon: 'refresh', text: t('retake.replaces') }
+  if (last === 'north') return { icon: 'sunny', text: t('sun.locked') }
+  if (target.seenDeg) {
+    const point = formats.compassPoint(target.suggestedDeg)
+    return { icon: 'trending-down', text: t('hillside.hint', { point }) }
   }
-  const losesOutlines = survey.polygons.some(({ photoId }) => photoId === chosen?.replacesId)
+  if (target.direction === 'HILL') return { icon: 'trending-down', text: t('hillside.chosen') }
+  if (!last && lacksGyroscope) return { tone: 'warning', text: t('noGyroscope') }
+  if (!last && survey.project.practice) return { icon: 'locate', text: t('practice.hint') }
+  if (!last) {
+    const hold = t(`projects:subjects.${survey.project.subject}.hold`)
+    return { picture: <StepRound />, text: `${hold} ${t('stepRound')}` }
+  }
+  return target.direction === 'EXTRA' ? { icon: 'sync', text: t('extras.hint') } : null
+}
+
+// The advice at the picture's foot, with the step's own button beside it.
+export default function CaptureAdvice({ capture, lacksGyroscope, onCancelRetake, onFinish }) {
+  const { target, chosen, feed, isAdjusting, setAdjusting } = capture
+  const { t } = useTranslation('capture')
+  const advice = useAdvice(capture, lacksGyroscope)
+  const buttons = [
+    chosen?.replacesId && ['common:cancel', onCancelRetake],
+    target.direction === 'HILL' && ['hillside.adjust', () => setAdjusting(true)],
+    target.direction === 'EXTRA' && !chosen && ['extras.stop', onFinish],
+  ].filter(Boolean)
   return (
     <>
-      {lacksGyroscope && <Caption tone='warning' text={t('noGyroscope')} />}
-      {drift && (
-        <Caption
-          tone='warning'
-          text={t(`drift.${drift}`, { limit: formats.length(DRIFT_LIMIT_M) })}
-        />
-      )}
-      {chosen?.replacesId && (
-        <Caption
-          icon='refresh'
-          tone={losesOutlines ? 'warning' : null}
-          text={t(losesOutlines ? 'retake.clears' : 'retake.replaces')}
-        >
-          {linkButton(t('common:cancel'), onCancelRetake)}
-        </Caption>
-      )}
-      {last === 'sighting' && <Caption icon='checkmark-circle' text={t('sighting.taken')} />}
-      {last !== 'shot' && <Caption icon='locate' text={t(source.firstHint)} />}
-      {capture.canSight && !last && (
-        <Caption icon='sunny' text={t('sighting.offer')}>
-          {linkButton(t('sighting.start'), capture.startSighting)}
-        </Caption>
-      )}
-      {direction === 'HILL' && (
-        <Caption icon='trending-down' text={t('hillside.hint')}>
-          {linkButton(t('hillside.adjust'), () => setAdjusting(true))}
-        </Caption>
-      )}
-      {direction === 'EXTRA' && !chosen?.replacesId && (
-        <Caption icon='sync' text={t('extras.hint')}>
-          {linkButton(t('extras.stop'), () => capture.setExtras(false))}
+      {advice && (
+        <Caption {...advice}>
+          {buttons.length > 0 &&
+            buttons.map(([key, onPress]) => (
+              <ActionButton
+                key={key}
+                tone='quiet'
+                label={t(key)}
+                onPress={onPress}
+                className='-mx-3'
+              />
+            ))}
         </Caption>
       )}
       {isAdjusting && (

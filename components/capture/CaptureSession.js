@@ -6,9 +6,10 @@ import AimingView from './AimingView'
 import CaptureAdvice from './CaptureAdvice'
 import CaptureSummary from './CaptureSummary'
 import DirectionSteps from './DirectionSteps'
+import ShotQuestion from './ShotQuestion'
 import { useCapture } from './useCapture'
 
-// One visit to the spot. `request` is the route's { retakePhotoId, extras }. onFinish(photoId?)
+// One visit to the spot. `request` is the route's { retakePhotoId, extras, sunPhoto }. onFinish(photoId?)
 // leads on to the editor, and onLeave() goes back.
 export default function CaptureSession({
   survey,
@@ -19,7 +20,7 @@ export default function CaptureSession({
   onLeave,
 }) {
   const capture = useCapture(survey, source, request)
-  const { phase, target, retakenId } = capture
+  const { phase, target, question, retakenId, isLater } = capture
   const isFocused = useIsFocused()
   const finish = useEffectEvent(onFinish)
   useEffect(() => {
@@ -31,22 +32,27 @@ export default function CaptureSession({
   if (phase === 'checking') return <Waiting />
   if (phase === 'compassCheck')
     return <CompassCheck place={survey.project} onLeave={capture.leaveCompassCheck} />
+  const cancel = isLater || capture.isLoneRetake() ? onLeave : capture.moveOn
+  if (question) return <ShotQuestion capture={capture} onKeepOld={cancel} />
   return (
     <source.Gate>
-      <DirectionSteps
-        photos={survey.photos}
-        current={target?.direction}
-        onChoose={capture.chooseDirection}
-      />
+      {!isLater && (
+        <DirectionSteps
+          photos={survey.photos}
+          current={target?.direction}
+          onChoose={capture.chooseDirection}
+        />
+      )}
       {target ? (
-        <AimingView capture={capture} source={source}>
+        <AimingView capture={capture} source={source} onSkip={cancel}>
           <CaptureAdvice
-            {...{ capture, source, lacksGyroscope }}
-            onCancelRetake={capture.isLoneRetake() ? onLeave : capture.moveOn}
+            {...{ capture, lacksGyroscope }}
+            onCancelRetake={cancel}
+            onFinish={() => onFinish()}
           />
         </AimingView>
       ) : (
-        <CaptureSummary capture={capture} onFinish={() => onFinish()} />
+        <CaptureSummary capture={capture} onFinish={isLater ? onLeave : () => onFinish()} />
       )}
     </source.Gate>
   )

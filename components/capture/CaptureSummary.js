@@ -1,38 +1,45 @@
 import { useMemo } from 'react'
 import { useTranslation } from 'react-i18next'
 import { ScrollView, useWindowDimensions, View } from 'react-native'
-import { clamp, sunSkySeenShare } from '../../engine/app'
+import { clamp, dayReport, sunSkySeenShare, surveySky } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
+import { useToday } from '../../utils/useChosenDate'
 import ActionButton from '../common/ActionButton'
 import AppText from '../common/AppText'
+import NorthNote from '../common/NorthNote'
 import CoverageMap from './CoverageMap'
 
 // What the screen's text and buttons take up.
-const AROUND_MAP_PX = 450
+const AROUND_MAP_PX = 470
 
 // The ways on, the suggested one first.
-function useChoices(
-  { plan, last, canSight, hasSighting: awaitsSighting, startSighting, setExtras },
-  onFinish
-) {
+function useChoices({ plan, isLater, canShootSun, startSunShot, takeExtras }, onFinish) {
   const { t } = useTranslation('capture')
-  const sighting = canSight &&
-    last === 'shot' && {
-      icon: 'sunny-outline',
-      label: t(awaitsSighting ? 'summary.sightAgain' : 'summary.sight'),
-      onPress: startSighting,
-    }
-  if (plan.length > 0) {
-    const label = t('summary.takeExtras', { count: plan.length })
-    const later = { label: t('summary.later'), onPress: onFinish }
-    return [
-      { icon: 'camera-outline', label, onPress: () => setExtras(true) },
-      later,
-      sighting,
-    ].filter(Boolean)
-  }
-  const finish = { icon: 'brush-outline', label: t('summary.finish'), onPress: onFinish }
-  return (awaitsSighting ? [sighting, finish] : [finish, sighting]).filter(Boolean)
+  if (isLater) return [{ label: t('common:done'), onPress: onFinish }]
+  return [
+    canShootSun() && { icon: 'sunny-outline', label: t('summary.sunShot'), onPress: startSunShot },
+    plan.length > 0 && {
+      icon: 'camera-outline',
+      label: t('summary.takeExtras', { count: plan.length }),
+      onPress: takeExtras,
+    },
+    { icon: 'brush-outline', label: t('summary.finish'), onPress: onFinish },
+  ].filter(Boolean)
+}
+
+// Today's total before and after north was turned, once there is one.
+function useChange(before, survey) {
+  const { t } = useTranslation('capture')
+  const formats = useFormats()
+  const date = useToday(survey.project.tzId)
+  return useMemo(() => {
+    if (!before?.photos.every(({ reviewed }) => reviewed)) return null
+    const { project } = survey
+    const [from, to] = [before, survey].map((each) =>
+      formats.duration(dayReport(project, surveySky(project, each).horizon, date).sunMinutes)
+    )
+    return t('summary.change', { from, to })
+  }, [before, survey, date, t, formats])
 }
 
 // How much of the sun's sky the photos show, and what to do next.
@@ -46,7 +53,7 @@ export default function CaptureSummary({ capture, onFinish }) {
   const { height } = useWindowDimensions()
   const choices = useChoices(capture, onFinish)
   const seenShare = useMemo(() => sunSkySeenShare(project, photos), [project, photos])
-  const northDeg = Math.max(...photos.map(({ north }) => north?.uncertaintyDeg ?? 0))
+  const change = useChange(capture.before, capture.survey)
   return (
     <>
       <ScrollView
@@ -55,7 +62,7 @@ export default function CaptureSummary({ capture, onFinish }) {
       >
         <CoverageMap
           hasLetters
-          width={clamp(height - AROUND_MAP_PX, 180, 320)}
+          width={clamp(height - AROUND_MAP_PX, 150, 320)}
           lat={project.lat}
           photos={photos}
           targets={plan}
@@ -70,14 +77,14 @@ export default function CaptureSummary({ capture, onFinish }) {
         >
           {t('summary.seen', { share: formats.coverage(seenShare) })}
         </AppText>
-        <AppText variant='detail' className='text-center'>
-          {t(plan.length > 0 ? 'summary.gaps' : 'summary.covered')}
-        </AppText>
-        {northDeg > 0 && (
+        {seenShare < 0.99 && (
           <AppText variant='detail' className='text-center'>
-            {t('summary.north', { angle: Math.ceil(northDeg) })}
+            {t(plan.length > 0 ? 'summary.gaps' : 'summary.slivers')}
           </AppText>
         )}
+        <View className='self-stretch pt-2'>
+          <NorthNote projectId={project.id} photos={photos} text={change} />
+        </View>
       </ScrollView>
       <View className='gap-2 px-4 py-3'>
         {choices.map((choice, index) => (

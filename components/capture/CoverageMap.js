@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import {
   declinationCircle,
+  equatorDeg,
   pinholeCamera,
   pointToVector,
   TROPIC_DEG,
@@ -25,12 +26,13 @@ const RIM = [
   (share) => ({ x: 0, y: 1 - share }),
 ].flatMap((side) => range(0, 1, 1 / 8).map(side))
 
-// The sky from above, north up, with the horizon as its rim.
+// The sky the same way round as the sky view, with the horizon as its rim.
 function drawCoverage(canvas, width, { lat, photos, targets, letters }) {
   const centre = [width / 2, width / 2]
   const radius = width / 2 - (letters ? LETTERS_PX : 1)
+  const onScreenDeg = (azimuthDeg) => 180 + equatorDeg(lat) - azimuthDeg
   const place = (azimuthDeg, elevationDeg) =>
-    pointAround(centre, radius * (1 - elevationDeg / 90), azimuthDeg)
+    pointAround(centre, radius * (1 - elevationDeg / 90), onScreenDeg(azimuthDeg))
   const placeVector = (vector) => {
     const { azimuthDeg, elevationDeg } = vectorDirection(vector)
     return place(azimuthDeg, Math.max(elevationDeg, -20))
@@ -58,7 +60,7 @@ function drawCoverage(canvas, width, { lat, photos, targets, letters }) {
     markDisc(canvas, dot, 2 + radius / 30, { color: PALETTE.ink })
   }
   letters?.forEach(({ text, azimuthDeg }) => {
-    const [x, y] = pointAround(centre, radius + 12, azimuthDeg)
+    const [x, y] = pointAround(centre, radius + 12, onScreenDeg(azimuthDeg))
     drawLabel(canvas, text, [x, y + 5], { color: PALETTE.muted, sizePx: 13, align: 'center' })
   })
 }

@@ -5,12 +5,12 @@ import { useAnnouncement } from '../../utils/useAnnouncement'
 import AppText from '../common/AppText'
 
 // Where the lock cannot know the way, being ready still leaves the aim to the user.
-const READY_TO_CHOOSE = { HILL: 'faceDownhill', SHADOW: 'aimAtShadow' }
+const READY_TO_CHOOSE = { HILL: 'faceDownhill', SUN: 'aimAtSun' }
 
 function useTargetText({ direction, headingDeg, pitchDeg }, photos, plan) {
   const { t } = useTranslation('capture')
   const formats = useFormats()
-  if (direction === 'SHADOW') return t('sighting.name')
+  if (direction === 'SUN') return t('sun.name')
   const taken = photos.filter((photo) => photo.direction === 'EXTRA').length
   const isPlanned = direction === 'EXTRA' && plan[0]?.headingDeg === headingDeg
   return [

@@ -1,10 +1,10 @@
 // A source is where a survey's poses and pictures come from: the device or the practice site.
 //   earth                     the magnetic field, as geomagneticField gives it
-//   seesShadows, firstHint    whether a sighting is possible; the key of the opening advice
+//   now()                     the ISO time that a picture taken now shows
 //   open()                    gives { obstacle?, lacksGyroscope? }
 //   isCompassPoor()           resolves to whether Compass Check is needed
 //   watchMotion, watchHeight  as in services/motion
-//   fitRunHeadings(run, shots)     as in the engine
+//   fitRunHeadings(samples, shots)  as in the engine
 //   readLens()                gives a function from a picture to its field of view
 //   Gate, Camera              as CameraGate and CameraPreview
 //   drawScene(canvas, size, view)  whatever of the picture Camera does not show itself
@@ -37,9 +37,9 @@ function watchScreen(onChange) {
 
 // Opens a project's source and hands it to children(source, { lacksGyroscope }), or says what is
 // in the way.
-export default function SourceGate({ project, children }) {
+export default function SourceGate({ project, isSurvey, children }) {
   const [source] = useState(() =>
-    project.practice ? createPracticeSource() : createDeviceSource(project)
+    project.practice ? createPracticeSource(isSurvey) : createDeviceSource(project)
   )
   const [opened, setOpened] = useState(null)
   const screenWidth = useSyncExternalStore(watchScreen, () => Dimensions.get('screen').width)

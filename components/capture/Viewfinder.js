@@ -54,6 +54,7 @@ export default function Viewfinder({ ref, source, feed, target, drawOverlay, chi
           <source.Camera
             ref={camera}
             size={size}
+            feed={feed}
             target={target}
             onReady={(ready) => setCropFactor(ready.cropFactor)}
             onError={fail}

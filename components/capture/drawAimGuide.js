@@ -68,14 +68,6 @@ function drawTargetMark(canvas, size, view, { headingDeg, pitchDeg }) {
   if (point) markDisc(canvas, toPixel(point, size), 15, { color: PALETTE.accent, strokeWidth: 4 })
 }
 
-// Open in the middle, so that the corner of the shadow stays in sight.
-function drawCrosshair(canvas, centre) {
-  const arms = [0, 90, 180, 270].map((angleDeg) =>
-    [8, RING_PX].map((radius) => pointAround(centre, radius, angleDeg))
-  )
-  markLines(canvas, arms, { color: PALETTE.ink, strokeWidth: 1.5 })
-}
-
 export function drawAimGuide(canvas, size, view, target) {
   const centre = [size.width / 2, size.height / 2]
   const error = aimError(view, target)
@@ -83,7 +75,8 @@ export function drawAimGuide(canvas, size, view, target) {
   const isAimed = isOnTarget(view, target)
   markDisc(canvas, centre, RING_PX, isAimed ? LOCKED_RING : RING)
   if (!isAimed) drawArrow(canvas, centre, error, limits)
-  if (target.direction === 'SHADOW') return drawCrosshair(canvas, centre)
+  if (target.seenDeg)
+    drawTargetMark(canvas, size, view, { ...target, headingDeg: target.suggestedDeg })
   if (target.headingDeg !== null) {
     if (!isAimed) drawTargetMark(canvas, size, view, target)
     drawHeadingError(canvas, centre, error, limits)

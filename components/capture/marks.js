@@ -14,7 +14,8 @@ export const pointAround = ([x, y], radius, angleDeg) => [
   y - radius * Math.cos(angleDeg * RAD_PER_DEG),
 ]
 
-const keylineFor = ({ strokeWidth = 0 }) => ({
+const keylineFor = ({ strokeWidth = 0, dash }) => ({
+  dash,
   color: KEYLINE,
   strokeWidth: strokeWidth + 2 * KEYLINE_PX,
 })

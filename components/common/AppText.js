@@ -1,12 +1,13 @@
 import { Text } from 'react-native'
 
 const VARIANTS = {
-  figure: { classes: 'font-display text-4xl', color: 'ink' },
+  figure: { classes: 'font-display text-3xl', color: 'ink' },
   title: { classes: 'font-display text-2xl', color: 'ink' },
   heading: { classes: 'font-display text-lg', color: 'ink' },
   body: { classes: 'text-base', color: 'ink' },
   strong: { classes: 'text-base font-semibold', color: 'ink' },
   detail: { classes: 'text-sm', color: 'muted' },
+  note: { classes: 'text-xs', color: 'ink' },
   caption: { classes: 'text-xs font-semibold uppercase tracking-wider', color: 'muted' },
 }
 // Written out, since Tailwind only builds the classes that it finds whole.

@@ -43,12 +43,25 @@ function Cell({ text, label, isChosen, onPress }) {
 }
 
 // People compare seasons here and weekdays do not matter, so any day of a year is two taps away.
-export default function CalendarDialog({ date, onChoose, onClose }) {
+export default function CalendarDialog({ date, today, onChoose, onClose }) {
   const { t } = useTranslation()
   const formats = useFormats()
   const [year, setYear] = useState(Number(date.slice(0, 4)))
   const [month, setMonth] = useState(Number(date.slice(5, 7)))
 
+  function choose(chosen) {
+    onClose()
+    onChoose(chosen)
+  }
+
+  const shortcuts = [today, isoDate(year, 6, 21), isoDate(year, 12, 21)].map((each, at) => (
+    <Cell
+      key={at}
+      text={at ? formats.date(each, 'short') : t('date.today')}
+      label={at ? t('date.solstice', { date: formats.date(each, 'short') }) : t('date.today')}
+      onPress={() => choose(each)}
+    />
+  ))
   const months = range(1, 13).map((each) => (
     <Cell
       key={each}
@@ -60,17 +73,13 @@ export default function CalendarDialog({ date, onChoose, onClose }) {
   ))
   const days = range(1, daysIn(year, month) + 1).map((day) => {
     const each = isoDate(year, month, day)
-    const choose = () => {
-      onClose()
-      onChoose(each)
-    }
     return (
       <Cell
         key={day}
         text={day}
         label={formats.date(each)}
         isChosen={each === date}
-        onPress={choose}
+        onPress={() => choose(each)}
       />
     )
   })
@@ -85,6 +94,9 @@ export default function CalendarDialog({ date, onChoose, onClose }) {
 
   return (
     <AppDialog title={t('date.choose')} onDismiss={onClose}>
+      <View className='-mx-3 rounded-xl bg-raised'>
+        <Grid cells={shortcuts} columns={3} />
+      </View>
       <View className='flex-row items-center justify-between'>
         {yearButton(-1, 'chevron-back', t('date.previousYear'))}
         <AppText variant='heading' testID='calendar-year'>

@@ -7,8 +7,8 @@ import ActionButton from './ActionButton'
 import CalendarDialog from './CalendarDialog'
 import RoundButton from './RoundButton'
 
-// A day back, a calendar and a day on. `date` is 'YYYY-MM-DD'.
-export default function DateField({ date, onChange }) {
+// A day back, a calendar and a day on. `date` and `today` are 'YYYY-MM-DD'.
+export default function DateField({ date, today, onChange }) {
   const { t } = useTranslation()
   const formats = useFormats()
   const [isChoosing, setIsChoosing] = useState(false)
@@ -28,7 +28,12 @@ export default function DateField({ date, onChange }) {
       />
       {stepButton(1, 'chevron-forward', t('date.next'))}
       {isChoosing && (
-        <CalendarDialog date={date} onChoose={onChange} onClose={() => setIsChoosing(false)} />
+        <CalendarDialog
+          date={date}
+          today={today}
+          onChoose={onChange}
+          onClose={() => setIsChoosing(false)}
+        />
       )}
     </View>
   )

@@ -1,30 +1,52 @@
-import { useState } from 'react'
+import { useEffect, useEffectEvent, useState } from 'react'
+import { useTranslation } from 'react-i18next'
+import { useToast } from '../../utils/toasts'
 import TextField from './TextField'
 
-// A value that is typed. It is saved whenever parse(text) is not null, so Back loses nothing.
-export default function ParsedField({ value, parse, invalidText, onChange, ...fieldProps }) {
-  const [text, setText] = useState(value)
-  const [isTyping, setIsTyping] = useState(false)
-  const isValid = parse(text) !== null
-
-  function type(typed) {
-    setText(typed)
-    const parsed = parse(typed)
-    if (parsed !== null) onChange(parsed)
-  }
+// A value that is typed. It changes only when the typing ends, on Enter or as the field or its screen
+// is left, and only if parse(text) is not null. Otherwise the old value stays, and the user is told.
+export default function ParsedField({
+  value,
+  format = String,
+  parse,
+  invalidText,
+  onChange,
+  ...fieldProps
+}) {
+  const { t } = useTranslation()
+  const showToast = useToast()
+  const shown = format(value)
+  const [draft, setDraft] = useState(null)
+  const [isRefused, setIsRefused] = useState(false)
 
   function finish() {
-    setIsTyping(false)
-    if (isValid) setText(parse(text))
+    if (draft === null) return true
+    const parsed = parse(draft)
+    setIsRefused(parsed === null)
+    if (parsed === null) return false
+    setDraft(null)
+    if (format(parsed) !== shown) onChange(parsed)
+    return true
+  }
+
+  const leave = useEffectEvent(() => {
+    if (!finish()) showToast(t('notChanged', { label: fieldProps.label, cause: invalidText }))
+  })
+  useEffect(() => () => leave(), [])
+
+  function type(text) {
+    setDraft(text)
+    setIsRefused(false)
   }
 
   return (
     <TextField
-      value={text}
+      value={draft ?? shown}
       onChangeText={type}
-      onFocus={() => setIsTyping(true)}
       onBlur={finish}
-      error={!isValid && !isTyping && invalidText}
+      onSubmitEditing={finish}
+      error={isRefused && `${invalidText} ${shown && t('stillIs', { value: shown })}`.trim()}
+      returnKeyType='done'
       autoCapitalize='none'
       autoCorrect={false}
       {...fieldProps}

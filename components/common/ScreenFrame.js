@@ -6,13 +6,14 @@ import AppText from './AppText'
 import RoundButton from './RoundButton'
 
 // The title bar, safe areas and keyboard handling of every screen. `actions` go right of the title,
-// `subheader` stays under it, and `footer` stays at the bottom. With `scroll` off, children fill
+// `subheader` stays under it, and `footer` and then `bar` stay at the bottom. With `scroll` off, children fill
 // the space between with no padding.
 export default function ScreenFrame({
   title,
   actions,
   subheader,
   footer,
+  bar,
   isHome = false,
   scroll = true,
   scrollRef,
@@ -53,7 +54,8 @@ export default function ScreenFrame({
           ) : (
             <View className='flex-1'>{children}</View>
           )}
-          {footer && <View className='gap-2 px-4 py-3'>{footer}</View>}
+          {footer && <View className='gap-2 px-4 py-2'>{footer}</View>}
+          {bar}
         </View>
       </KeyboardAvoidingView>
     </View>

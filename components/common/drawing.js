@@ -43,9 +43,12 @@ function withPath(lines, work) {
   if (commands.length) borrow(Skia.Path.MakeFromCmds(commands), work)
 }
 
+export const drawPath = (canvas, path, style) =>
+  withPaint(style, (paint) => canvas.drawPath(path, paint))
+
 // Any number of lines of points in one call. A filled one closes itself; a stroked one does not.
 export const drawLines = (canvas, lines, style) =>
-  withPath(lines, (path) => withPaint(style, (paint) => canvas.drawPath(path, paint)))
+  withPath(lines, (path) => drawPath(canvas, path, style))
 
 export const drawDisc = (canvas, [x, y], radius, style) =>
   withPaint(style, (paint) => canvas.drawCircle(x, y, radius, paint))
@@ -84,4 +87,28 @@ const ALIGNMENTS = { left: 0, center: 0.5, right: 1 }
 export function drawLabel(canvas, text, [x, y], { sizePx = 12, align = 'left', ...style }) {
   const left = align === 'left' ? x : x - labelWidth(text, sizePx) * ALIGNMENTS[align]
   withPaint(style, (paint) => canvas.drawText(text, left, y, paint, chartFont(sizePx)))
+}
+
+// The box of a tag whose middle is at a point.
+export function tagBox(text, [x, y], sizePx) {
+  const [width, height] = [labelWidth(text, sizePx) + 0.8 * sizePx, 1.4 * sizePx]
+  return { x: x - width / 2, y: y - height / 2, width, height, radius: height / 2.6 }
+}
+
+// A label on a dark tag, which can be read over any picture.
+export function drawTag(canvas, text, box, { sizePx, color }) {
+  drawBox(canvas, box, { color: 'black', opacity: 0.72 })
+  drawLabel(canvas, text, [box.x + 0.4 * sizePx, box.y + 1.05 * sizePx], { color, sizePx })
+}
+
+export const inPhotoPixels = ({ widthPx, heightPx }, points) =>
+  points.map(({ x, y }) => ({ x: x * widthPx, y: y * heightPx }))
+
+// A path that lasts, from lines of { x, y } that run from 0 to 1 over a picture. The caller disposes of it.
+export function pathOf(picture, lines, isClosed) {
+  const builder = Skia.PathBuilder.Make()
+  for (const line of lines) builder.addPoly(inPhotoPixels(picture, line), isClosed)
+  const path = builder.detach()
+  builder.dispose()
+  return path
 }

@@ -1,22 +1,32 @@
 // The tint of blocked sky over a picture, straight from the map that the report reads.
 import range from 'lodash/range'
-import { directionVector, dot, pinholeCamera, projectPath, skyShapes } from '../../engine/app'
+import {
+  directionVector,
+  dot,
+  isWhatIf,
+  pinholeCamera,
+  projectPath,
+  skyShapes,
+} from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
 import { drawLines, withPaint } from './drawing'
 
-const OPACITY = 0.42
-const STYLES = {
+export const TINT_OPACITY = 0.32
+export const TINT_STYLES = {
   obstacle: { color: PALETTE.obstacle },
   tree: { color: PALETTE.accent },
   estimate: { color: PALETTE.obstacle, opacity: 0.5 },
 }
 
-// A horizon's blocked sky as skyShapes gives it. `marks` are those that it was built with.
-export const tintOf = (horizon, marks) =>
-  skyShapes(
-    horizon,
-    ({ blocked, seen, mark }) => blocked && (marks[mark] ? 'tree' : seen ? 'obstacle' : 'estimate')
-  )
+function kindOf({ blocked, seen }, mark) {
+  if (mark && isWhatIf(mark)) return blocked ? 'added' : 'removed'
+  if (blocked) return mark ? 'tree' : seen ? 'obstacle' : 'estimate'
+  return !seen && !mark && 'unseen'
+}
+
+// A horizon's sky as skyShapes gives it, but for what is seen to be open. `marks` are those that it
+// was built with.
+export const tintOf = (horizon, marks) => skyShapes(horizon, (run) => kindOf(run, marks[run.mark]))
 
 // The ground, which the map leaves out, so that a photo's outlines are tinted down to its foot.
 export const GROUND_TINT = range(0, 360, 10).map((west) => ({
@@ -37,8 +47,8 @@ export function drawTint(canvas, { width, height }, view, tint) {
     vectors.some((vector) => dot(vector, camera.forward) > 0)
   )
   // Given bounds, saveLayer reads freed memory on a phone.
-  withPaint({ opacity: OPACITY }, (paint) => canvas.saveLayer(paint))
-  for (const [kind, style] of Object.entries(STYLES)) {
+  withPaint({ opacity: TINT_OPACITY }, (paint) => canvas.saveLayer(paint))
+  for (const [kind, style] of Object.entries(TINT_STYLES)) {
     const rings = shown
       .filter((shape) => shape.kind === kind)
       .flatMap(({ vectors }) => projectPath(camera, vectors, { closed: true }))

@@ -1,35 +1,11 @@
 import { useTranslation } from 'react-i18next'
-import { View } from 'react-native'
 import { useFormats } from '../../utils/formats'
 import ActionButton from '../common/ActionButton'
 import AppDialog from '../common/AppDialog'
+import ConfirmDialog from '../common/ConfirmDialog'
 import OutlineDialog from './OutlineDialog'
-import OutlineListDialog, { outlineName } from './OutlineListDialog'
-
-function TraceProgress({ progress: { share, number, count }, onCancel }) {
-  const { t } = useTranslation('editor')
-  const percent = Math.round(share * 100)
-  return (
-    // Only the button cancels: the second tap of a double tap lands beside the dialog.
-    <AppDialog
-      title={t('tracing.title')}
-      text={count > 1 ? t('tracing.photoOf', { number, total: count }) : undefined}
-    >
-      <View
-        accessible
-        role='progressbar'
-        aria-label={t('tracing.title')}
-        aria-valuemin={0}
-        aria-valuemax={100}
-        aria-valuenow={percent}
-        className='h-2 overflow-hidden rounded-full bg-line'
-      >
-        <View className='h-2 bg-accent' style={{ width: `${percent}%` }} />
-      </View>
-      <ActionButton tone='secondary' label={t('common:cancel')} onPress={onCancel} />
-    </AppDialog>
-  )
-}
+import OutlineListDialog, { useOutlineName } from './OutlineListDialog'
+import { TreeDialog, TreeListDialog } from './TreeDialogs'
 
 // The outline is already overhead, which is how it was drawn.
 function OverheadQuestion({ onSolid, onClose }) {
@@ -50,10 +26,31 @@ function OverheadQuestion({ onSolid, onClose }) {
 export default function EditorDialogs({ editor, onRetake }) {
   const { t } = useTranslation('editor')
   const { photoName } = useFormats()
-  const { dialog, selected, photo, sheet, progress } = editor
+  const { dialog, selected, photo } = editor
+  const outlineName = useOutlineName(photo)
   const close = () => editor.setDialog(null)
 
-  if (progress) return <TraceProgress progress={progress} onCancel={editor.cancelTracing} />
+  if (dialog === 'trees') return <TreeListDialog editor={editor} onClose={close} />
+  if (dialog === 'tree') return <TreeDialog editor={editor} onClose={close} />
+  if (dialog === 'bare') {
+    return (
+      <AppDialog title={t('bare.title')} text={t('bare.text')} onDismiss={close}>
+        <ActionButton icon='leaf' label={t('bare.yes')} onPress={editor.circleTrees} />
+        <ActionButton tone='secondary' label={t('bare.no')} onPress={editor.confirmSky} />
+      </AppDialog>
+    )
+  }
+  if (dialog === 'openSky' || dialog === 'allBlocked') {
+    const onConfirm = dialog === 'openSky' ? editor.confirmOpenSky : editor.confirmAllBlocked
+    return (
+      <ConfirmDialog
+        title={t('erase.title')}
+        confirmLabel={t(`erase.${dialog}`)}
+        onConfirm={onConfirm}
+        onDismiss={close}
+      />
+    )
+  }
   if (dialog === 'list') {
     const name = photoName(photo, editor.survey.photos)
     return <OutlineListDialog editor={editor} photoName={name} onRetake={onRetake} />
@@ -66,7 +63,7 @@ export default function EditorDialogs({ editor, onRetake }) {
   return (
     <OutlineDialog
       polygon={selected}
-      title={outlineName(t, selected, sheet.polygons)}
+      title={outlineName(selected)}
       isExtraShot={photo.direction === 'EXTRA'}
       editor={editor}
       onClose={close}

@@ -32,15 +32,6 @@ export default function OutlineDialog({ polygon, title, isExtraShot, editor, onC
     editor.removeOutline(polygon.id)
   }
 
-  const kindRow = (kind) => (
-    <CheckRow
-      label={t(`kinds.${kind}`)}
-      hint={t(`kindHints.${kind}`)}
-      value={Boolean(polygon[kind])}
-      onChange={(value) => editor.updateOutline(polygon.id, { [kind]: value })}
-    />
-  )
-
   return (
     <AppDialog title={title} onDismiss={close}>
       <TextField
@@ -53,8 +44,13 @@ export default function OutlineDialog({ polygon, title, isExtraShot, editor, onC
         onBlur={keepLabel}
         onSubmitEditing={keepLabel}
       />
-      {!isExtraShot && kindRow('overhead')}
-      {kindRow('deciduous')}
+      {!isExtraShot && (
+        <CheckRow
+          label={t('overhead.label')}
+          value={Boolean(polygon.overhead)}
+          onChange={(overhead) => editor.updateOutline(polygon.id, { overhead })}
+        />
+      )}
       <View className='flex-row gap-2'>
         <ActionButton
           className='flex-1'

@@ -1,30 +1,33 @@
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
+import { pinholeCamera, pointToVector, vectorDirection } from '../../engine/app'
+import { useFormats } from '../../utils/formats'
 import ActionButton from '../common/ActionButton'
 import AppDialog from '../common/AppDialog'
 import { LinkRow } from '../common/Rows'
 
-export const outlineName = (t, polygon, polygons) =>
-  polygon.label || t('outlineName', { number: polygons.indexOf(polygon) + 1 })
+const directionsOf = (photo, points) => {
+  const camera = pinholeCamera(photo)
+  return points.map((point) => vectorDirection(pointToVector(camera, point)))
+}
+
+// Gives a function that names an outline by its label, or else by where it stands.
+export function useOutlineName(photo) {
+  const formats = useFormats()
+  return ({ label, points }) => label || formats.whereabouts(directionsOf(photo, points))
+}
 
 // Everything about one photo that needs no gesture on it, which also serves screen readers.
 export default function OutlineListDialog({ editor, photoName, onRetake }) {
   const { t } = useTranslation('editor')
   const { sheet, picture, setDialog } = editor
+  const outlineName = useOutlineName(editor.photo)
   const close = () => setDialog(null)
 
   function open({ id }) {
     editor.select(id)
     setDialog('outline')
   }
-
-  const summary = (polygon) =>
-    [
-      t('points', { count: polygon.points.length }),
-      ...['overhead', 'deciduous']
-        .filter((kind) => polygon[kind])
-        .map((kind) => t(`kinds.${kind}`)),
-    ].join(' · ')
 
   const wholePhoto = { className: 'flex-1', tone: 'secondary', disabled: !picture.image }
 
@@ -37,9 +40,9 @@ export default function OutlineListDialog({ editor, photoName, onRetake }) {
       {sheet.polygons.map((polygon) => (
         <LinkRow
           key={polygon.id}
-          icon={polygon.deciduous ? 'leaf' : polygon.overhead ? 'umbrella' : 'business'}
-          label={outlineName(t, polygon, sheet.polygons)}
-          hint={summary(polygon)}
+          icon={polygon.source === 'traced' ? 'sparkles' : 'brush'}
+          label={outlineName(polygon)}
+          hint={polygon.overhead ? t('overhead.label') : undefined}
           onPress={() => open(polygon)}
         />
       ))}

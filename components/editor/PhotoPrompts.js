@@ -3,7 +3,7 @@ import { Pressable, Text, View } from 'react-native'
 import { useFormats } from '../../utils/formats'
 import { useAnnouncement } from '../../utils/useAnnouncement'
 import Icon from '../common/Icon'
-import { isUntouched } from './machine/editor'
+import { isUntouched } from './machine/work'
 
 function Chip({ icon, name, canShrink, ...pressableProps }) {
   return (
@@ -25,6 +25,13 @@ function Chip({ icon, name, canShrink, ...pressableProps }) {
       )}
     </Pressable>
   )
+}
+
+function skyHintOf({ skyTool, unreviewed }) {
+  return {
+    key:
+      skyTool === 'tree' ? 'hints.tree' : unreviewed.length > 0 ? 'hints.sky' : 'hints.skyReviewed',
+  }
 }
 
 function hintOf({ sheet, tool, selected, survey, photo }) {
@@ -66,7 +73,7 @@ function Shortcuts({ editor }) {
       </>
     )
   }
-  if (!isUntouched(editor.sheet)) return null
+  if (!isUntouched(editor.sheet) || editor.progress !== null) return null
   const disabled = isPaused || !picture.image
   return (
     <>
@@ -89,12 +96,12 @@ export default function PhotoPrompts({ editor }) {
   const { key: remarkKey, values: { photo, ...values } = {} } = editor.remark ?? {}
   const remark =
     remarkKey && t(remarkKey, { ...values, name: photo && photoName(photo, editor.survey.photos) })
-  const { key, isWarning } = hintOf(editor)
+  const { key, isWarning } = (editor.photo ? hintOf : skyHintOf)(editor)
   useAnnouncement(remark)
   return (
     <View pointerEvents='box-none' className='absolute bottom-1 left-2 right-14 gap-1'>
       <View pointerEvents='box-none' className='flex-row gap-1'>
-        <Shortcuts editor={editor} />
+        {editor.photo && <Shortcuts editor={editor} />}
       </View>
       <View
         role='status'

@@ -4,8 +4,10 @@ import { Pressable, ScrollView, View } from 'react-native'
 import { useFormats } from '../../utils/formats'
 import AppText from '../common/AppText'
 import Icon from '../common/Icon'
+import { SKY } from './machine/work'
 
 const MARKS = {
+  sky: { name: 'aperture', color: 'sun' },
   reviewed: { name: 'checkmark-circle', color: 'accent' },
   doubtful: { name: 'warning', color: 'caution' },
   waiting: { name: 'ellipse-outline', color: 'muted' },
@@ -37,9 +39,9 @@ export default function PhotoTabs({ photos, sheets, openId, onOpen }) {
         contentContainerClassName='grow px-2'
       >
         <View role='tablist' className='grow flex-row'>
-          {photos.map((photo) => {
-            const name = photoName(photo, photos)
-            const state = stateOf(sheets[photo.id])
+          {[{ id: SKY }, ...photos].map((photo) => {
+            const name = photo.id === SKY ? t('sky.tab') : photoName(photo, photos)
+            const state = photo.id === SKY ? 'sky' : stateOf(sheets[photo.id])
             const isOpen = photo.id === openId
             return (
               <Pressable

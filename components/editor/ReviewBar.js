@@ -1,19 +1,51 @@
 import { useTranslation } from 'react-i18next'
 import { Pressable, Text, View } from 'react-native'
 import ActionButton from '../common/ActionButton'
-import { isUntouched } from './machine/editor'
+import AppText from '../common/AppText'
+import { isUntouched } from './machine/work'
 
 function nextStep(editor) {
   const { sheet, picture } = editor
-  if (sheet.reviewed) return { name: 'next', icon: 'arrow-forward', onPress: editor.showNext }
-  if (isUntouched(sheet) && !picture.error) {
-    const untouched = editor.survey.photos.filter(({ id }) => isUntouched(editor.sheetOf(id)))
-    return { name: 'traceAll', icon: 'sparkles', onPress: () => editor.trace(untouched) }
+  const next = { name: 'next', icon: 'arrow-forward', onPress: editor.showNext }
+  const traceAll = { name: 'traceAll', icon: 'sparkles', onPress: editor.traceUntouched }
+  if (!sheet) {
+    if (editor.plainPhotos().length > 0)
+      return { name: 'looksRight', icon: 'checkmark', onPress: editor.confirmSky }
+    return editor.photosWhere(isUntouched).length === editor.survey.photos.length ? traceAll : next
   }
+  if (sheet.reviewed) return next
+  if (isUntouched(sheet) && !picture.error) return traceAll
   // With no photo to look at, only outlines drawn earlier can be vouched for.
   const isUnseen = !picture.image && (!picture.error || sheet.polygons.length === 0)
   const name = sheet.polygons.length > 0 ? 'confirm' : 'confirmOpenSky'
   return { name, icon: 'checkmark', onPress: editor.confirm, isUnseen }
+}
+
+function TraceProgress({ share, onCancel }) {
+  const { t } = useTranslation('editor')
+  const percent = Math.round(share * 100)
+  return (
+    <>
+      {/* On the left, away from where the last screen's button was. */}
+      <ActionButton tone='secondary' label={t('tracing.stop')} onPress={onCancel} />
+      <View
+        accessible
+        role='progressbar'
+        aria-label={t('tracing.title')}
+        aria-valuemin={0}
+        aria-valuemax={100}
+        aria-valuenow={percent}
+        className='flex-1 justify-center gap-1 px-2'
+      >
+        <AppText variant='detail' maxFontSizeMultiplier={1.3}>
+          {t('tracing.title')}
+        </AppText>
+        <View className='h-2 overflow-hidden rounded-full bg-line'>
+          <View className='h-2 bg-accent' style={{ width: `${percent}%` }} />
+        </View>
+      </View>
+    </>
+  )
 }
 
 function LockedReport({ count }) {
@@ -36,7 +68,7 @@ function LockedReport({ count }) {
 // The one thing to do next, and the report that waits at the end.
 export default function ReviewBar({ editor, onGenerate, onCapture }) {
   const { t } = useTranslation('editor')
-  const { unreviewed, isPaused, survey } = editor
+  const { unreviewed, isPaused, survey, progress } = editor
   const step = nextStep(editor)
   const last =
     survey.project.status === 'capturing'
@@ -44,7 +76,9 @@ export default function ReviewBar({ editor, onGenerate, onCapture }) {
       : { label: t('generate'), icon: 'sunny', onPress: onGenerate }
   return (
     <View className='flex-row gap-2 px-3 py-2'>
-      {unreviewed.length === 0 ? (
+      {progress !== null ? (
+        <TraceProgress share={progress} onCancel={editor.cancelTracing} />
+      ) : unreviewed.length === 0 ? (
         <ActionButton className='flex-1' disabled={isPaused} {...last} />
       ) : (
         <>

@@ -2,7 +2,8 @@ import { useTranslation } from 'react-i18next'
 import { Pressable, Text, View } from 'react-native'
 import Icon from '../common/Icon'
 
-const TOOL_ICONS = { draw: 'brush', edit: 'move', fix: 'color-fill' }
+const PHOTO_TOOLS = { draw: 'brush', edit: 'move', fix: 'color-fill' }
+const SKY_TOOLS = { fix: 'color-fill', tree: 'leaf' }
 
 function Tool({ icon, name, label = name, isChosen, ...pressableProps }) {
   return (
@@ -23,43 +24,58 @@ function Tool({ icon, name, label = name, isChosen, ...pressableProps }) {
   )
 }
 
-// What a finger on the photo does, between tracing it and the list of its outlines.
+function ToolChoice({ icons, chosen, disabled, onChoose }) {
+  const { t } = useTranslation('editor')
+  const tools = Object.entries(icons)
+  return (
+    <View
+      role='radiogroup'
+      aria-label={t('tools.group')}
+      style={{ flex: tools.length }}
+      className='flex-row rounded-xl bg-raised'
+    >
+      {tools.map(([tool, icon]) => (
+        <Tool
+          key={tool}
+          role='radio'
+          icon={icon}
+          name={t(`tools.${tool}`)}
+          aria-checked={tool === chosen}
+          isChosen={tool === chosen}
+          disabled={disabled}
+          onPress={() => onChoose(tool)}
+        />
+      ))}
+    </View>
+  )
+}
+
+// What a finger on the canvas does, and the list of what has been drawn there.
 export default function ToolBar({ editor }) {
   const { t } = useTranslation('editor')
   const isMissing = Boolean(editor.picture.error)
+  const button = (name, icon, onPress, disabled) => (
+    <Tool role='button' name={t(`tools.${name}`)} {...{ icon, onPress, disabled }} />
+  )
   return (
     <View className='flex-row gap-1 px-3 pt-1'>
-      <Tool
-        role='button'
-        icon='sparkles'
-        name={t('tools.trace')}
-        disabled={isMissing}
-        onPress={() => editor.trace([editor.photo])}
-      />
-      <View
-        role='radiogroup'
-        aria-label={t('tools.group')}
-        className='flex-[3] flex-row rounded-xl bg-raised'
-      >
-        {Object.entries(TOOL_ICONS).map(([tool, icon]) => (
-          <Tool
-            key={tool}
-            role='radio'
-            icon={icon}
-            name={t(`tools.${tool}`)}
-            aria-checked={tool === editor.tool}
-            isChosen={tool === editor.tool}
+      {editor.photo ? (
+        <>
+          {button('trace', 'sparkles', editor.traceAgain, isMissing)}
+          <ToolChoice
+            icons={PHOTO_TOOLS}
+            chosen={editor.tool}
             disabled={isMissing}
-            onPress={() => editor.setTool(tool)}
+            onChoose={editor.setTool}
           />
-        ))}
-      </View>
-      <Tool
-        role='button'
-        icon='layers'
-        name={t('tools.outlines')}
-        onPress={() => editor.setDialog('list')}
-      />
+          {button('outlines', 'layers', () => editor.setDialog('list'))}
+        </>
+      ) : (
+        <>
+          <ToolChoice icons={SKY_TOOLS} chosen={editor.skyTool} onChoose={editor.setSkyTool} />
+          {button('trees', 'list', () => editor.setDialog('trees'))}
+        </>
+      )}
     </View>
   )
 }

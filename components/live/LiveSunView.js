@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import {
   createPoseTracker,
+  declinationCircle,
   directionVector,
   runsWhere,
   SLOT_MINUTES,
@@ -11,9 +12,10 @@ import {
   sunlightInSlot,
   sunPosition,
   surveyDay,
-  surveySky,
+  TROPIC_DEG,
 } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
+import { skyOf } from '../../utils/useReport'
 import Caption from '../capture/Caption'
 import { createPoseFeed } from '../capture/poseFeed'
 import Viewfinder from '../capture/Viewfinder'
@@ -34,7 +36,7 @@ function useLivePose(source) {
 const vectorOf = ({ azimuthDeg, elevationDeg }) => directionVector(azimuthDeg, elevationDeg)
 
 // The day's path and its labels as directions, so that a frame has only to project them.
-function sceneOf({ path }, formats) {
+function sceneOf({ path, sky }, formats) {
   const isUp = ({ elevationDeg }) => elevationDeg > 0
   const hours = path
     .map((sun) => ({ sun, minutes: sun.atSlot * SLOT_MINUTES }))
@@ -49,7 +51,11 @@ function sceneOf({ path }, formats) {
     vector: directionVector(azimuthDeg, 0),
   }))
   const runs = runsWhere(path, isUp).map((run) => path.slice(...run).map(vectorOf))
-  return { runs, labels: [...hours, ...points] }
+  const solstices = [TROPIC_DEG, -TROPIC_DEG].flatMap((declinationDeg) => {
+    const circle = declinationCircle(sky.place.lat, declinationDeg)
+    return runsWhere(circle, ([, , up]) => up > 0).map((run) => circle.slice(...run))
+  })
+  return { runs, solstices, labels: [...hours, ...points] }
 }
 
 // `time` is from useLiveTime. A chosen slot gets the report's own answer, and the present its own.
@@ -59,7 +65,7 @@ export default function LiveSunView({ survey, source, time, isTinted, lacksGyros
   const { t } = useTranslation('live')
   const formats = useFormats()
   const feed = useLivePose(source)
-  const sky = useMemo(() => surveySky(survey.project, survey), [survey])
+  const sky = skyOf(survey)
   const day = useMemo(() => surveyDay(sky, date), [sky, date])
   const scene = useMemo(() => sceneOf(day, formats), [day, formats])
   const tint = useMemo(

@@ -9,7 +9,7 @@ import RoundButton from '../common/RoundButton'
 
 const LAST_MINUTES = (SLOTS_PER_DAY - 1) * SLOT_MINUTES
 
-export default function TimeControls({ time: { date, minutes, choose } }) {
+export default function TimeControls({ time: { date, today, minutes, choose } }) {
   const { t } = useTranslation('live')
   const formats = useFormats()
   const slotMinutes = minutes - (minutes % SLOT_MINUTES)
@@ -47,7 +47,7 @@ export default function TimeControls({ time: { date, minutes, choose } }) {
         />
         {stepButton('add', t('later'), slotMinutes + SLOT_MINUTES)}
       </View>
-      <DateField date={date} onChange={(chosen) => choose({ date: chosen })} />
+      <DateField date={date} today={today} onChange={(chosen) => choose({ date: chosen })} />
     </View>
   )
 }

@@ -28,8 +28,8 @@ function drawSun(canvas, point, isShining) {
   markDisc(canvas, point, 13, { color: PALETTE.sun, strokeWidth: isShining ? 0 : 4 })
 }
 
-// `scene` is { sun, isShining, runs, labels: [{ text, vector, isHour }], tint }, in directions.
-export function drawLiveSun(canvas, size, view, { sun, isShining, runs, labels, tint }) {
+// `scene` is { sun, isShining, runs, solstices, labels: [{ text, vector, isHour }], tint }, in directions.
+export function drawLiveSun(canvas, size, view, { sun, isShining, runs, solstices, labels, tint }) {
   const camera = pinholeCamera(view)
   const project = (paths) =>
     paths
@@ -42,6 +42,12 @@ export function drawLiveSun(canvas, size, view, { sun, isShining, runs, labels, 
 
   drawTint(canvas, size, view, tint)
   drawLines(canvas, project([HORIZON]), { color: PALETTE.ink, opacity: 0.7, strokeWidth: 1 })
+  markLines(canvas, project(solstices), {
+    color: PALETTE.sun,
+    opacity: 0.6,
+    strokeWidth: 1,
+    dash: [6, 6],
+  })
   markLines(canvas, project(runs), { color: PALETTE.sun, strokeWidth: 2.5 })
   for (const label of labels) {
     const point = locate(label.vector)

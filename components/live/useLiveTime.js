@@ -1,16 +1,21 @@
 import { useEffect, useState } from 'react'
-import { localClock } from '../../engine/app'
-import { useChosenDate } from '../../utils/useChosenDate'
+import { localClock, SLOT_MINUTES } from '../../engine/app'
+import { askedDate, askedSlot } from '../../utils/useChosenDate'
 
 const TICK_MS = 15_000
 
 // The { date, minutes } on show, by the place's clock. Each follows the present until it is chosen,
 // and `nowMs` is the present while neither is, and otherwise null.
-export function useLiveTime(tzId, askedDate) {
+export function useLiveTime(tzId, params) {
   const [nowMs, setNowMs] = useState(Date.now)
   const now = localClock(nowMs, tzId)
-  const [firstDate] = useChosenDate(askedDate, tzId)
-  const [chosen, setChosen] = useState(firstDate === now.date ? {} : { date: firstDate })
+  const [chosen, setChosen] = useState(() => {
+    const [date, slot] = [askedDate(params.date), askedSlot(params.slot)]
+    return {
+      ...(date && date !== now.date && { date }),
+      ...(slot !== null && { minutes: slot * SLOT_MINUTES }),
+    }
+  })
   useEffect(() => {
     const isSameMinute = (shownMs) =>
       Math.floor(shownMs / 60_000) === Math.floor(Date.now() / 60_000)
@@ -20,6 +25,7 @@ export function useLiveTime(tzId, askedDate) {
   return {
     ...now,
     ...chosen,
+    today: now.date,
     nowMs: Object.keys(chosen).length === 0 ? nowMs : null,
     choose: (patch) => setChosen((before) => ({ ...before, ...patch })),
     backToNow: () => setChosen({}),

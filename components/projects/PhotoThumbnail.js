@@ -16,10 +16,8 @@ export default function PhotoThumbnail({ photo, icon = 'camera-outline', classNa
         // A disk cache would keep a copy of a photo after its project is deleted.
         <Image
           source={uri}
-
           cachePolicy='memory'
           contentFit='cover'
-          contentPosition={{ top: '35%', left: '50%' }}
           style={StyleSheet.absoluteFill}
         />
       )}

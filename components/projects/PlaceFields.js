@@ -22,7 +22,7 @@ export default function PlaceFields({ draft, reading, error, isNew, onChange }) 
   function type(coordinates) {
     // A late position must not replace what was typed.
     cancel()
-    onChange({ coordinates, tzId: null })
+    onChange({ coordinates })
   }
 
   const echo = place && [
@@ -42,7 +42,6 @@ export default function PlaceFields({ draft, reading, error, isNew, onChange }) 
         label={t('form.coordinates')}
         value={draft.coordinates}
         onChangeText={type}
-
         autoCorrect={false}
         autoCapitalize='none'
         error={error}
@@ -60,7 +59,7 @@ export default function PlaceFields({ draft, reading, error, isNew, onChange }) 
             label={t('form.zone')}
             options={zoneOptions}
             value={tzId}
-            onChange={(chosen) => onChange({ tzId: chosen })}
+            onChange={(chosen) => onChange({ tzId: chosen, zonePlace: place })}
           />
         </SettingRow>
       )}

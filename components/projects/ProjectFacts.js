@@ -8,7 +8,6 @@ import AppText from '../common/AppText'
 import Notice from '../common/Notice'
 import Panel from '../common/Panel'
 import { FactRow } from '../common/Rows'
-import SunSummary from './SunSummary'
 
 function StorageNotice({ onSaveFile }) {
   const { t } = useTranslation('projects')
@@ -55,7 +54,7 @@ export function ProjectNotices({ survey: { project, photos, problems }, onSaveFi
   )
 }
 
-export function ProjectFacts({ survey: { project, sun } }) {
+export function ProjectFacts({ survey: { project } }) {
   const { t } = useTranslation('projects')
   const formats = useFormats()
   const { altitudeM, lensHeightM } = project
@@ -70,7 +69,6 @@ export function ProjectFacts({ survey: { project, sun } }) {
   ]
   return (
     <Panel>
-      <SunSummary project={project} sun={sun} />
       {Boolean(project.note) && <AppText selectable>{project.note}</AppText>}
       <View className='gap-1'>
         {facts.map(([key, value]) => value && <FactRow key={key} label={t(key)} value={value} />)}

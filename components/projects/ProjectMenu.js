@@ -1,51 +1,25 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { ProjectName } from '../../engine/app'
-import { textError } from '../../utils/projectDraft'
 import { useSurveyActions } from '../../utils/surveys'
-import { usePress } from '../../utils/mutations'
 import ActionButton from '../common/ActionButton'
 import AppDialog from '../common/AppDialog'
 import ConfirmDialog from '../common/ConfirmDialog'
-import TextField from '../common/TextField'
+import SiteDialog from '../sites/SiteDialog'
+import NameDialog from './NameDialog'
 
-function RenameDialog({ entry, onClose }) {
-  const { t } = useTranslation('projects')
-  const { updateProject } = useSurveyActions()
-  const [name, setName] = useState(entry.name)
-  const error = textError(ProjectName, name)
-  const [rename] = usePress(async () => {
-    if (error) return
-    await updateProject(entry.id, { name })
-    onClose()
-  })
-  return (
-    <ConfirmDialog
-      title={t('menu.rename')}
-      tone='primary'
-      confirmLabel={t('common:save')}
-      onConfirm={rename}
-      onDismiss={onClose}
-    >
-      <TextField
-        label={t('form.name')}
-        defaultValue={entry.name}
-        onChangeText={setName}
-        onSubmitEditing={rename}
-        error={error && t(error)}
-        autoFocus
-      />
-    </ConfirmDialog>
-  )
-}
-
-// Rename and Delete for an entry of the project list.
+// Rename, Site and Delete for an entry of the project list.
 export default function ProjectMenu({ entry, onClose }) {
   const { t } = useTranslation('projects')
-  const { deleteProject } = useSurveyActions()
+  const { deleteProject, updateProject } = useSurveyActions()
   const [step, setStep] = useState('menu')
 
-  if (step === 'rename') return <RenameDialog entry={entry} onClose={onClose} />
+  if (step === 'rename') {
+    const rename = (name) => updateProject(entry.id, { name })
+    return (
+      <NameDialog title={t('menu.rename')} name={entry.name} onSave={rename} onClose={onClose} />
+    )
+  }
+  if (step === 'site') return <SiteDialog project={entry.project} onClose={onClose} />
   if (step === 'delete') {
     return (
       <ConfirmDialog
@@ -57,23 +31,15 @@ export default function ProjectMenu({ entry, onClose }) {
       />
     )
   }
+  const button = (name, icon, key) => (
+    <ActionButton tone='secondary' icon={icon} label={t(key)} onPress={() => setStep(name)} />
+  )
   // Delete stands last, where the confirmation has Cancel, so that a double tap deletes nothing.
   return (
     <AppDialog title={entry.name} onDismiss={onClose}>
-      {!entry.problem && (
-        <ActionButton
-          tone='secondary'
-          icon='pencil'
-          label={t('menu.rename')}
-          onPress={() => setStep('rename')}
-        />
-      )}
-      <ActionButton
-        tone='secondary'
-        icon='trash-outline'
-        label={t('common:delete')}
-        onPress={() => setStep('delete')}
-      />
+      {!entry.problem && button('rename', 'pencil', 'menu.rename')}
+      {!entry.problem && button('site', 'albums-outline', 'sites:choose')}
+      {button('delete', 'trash-outline', 'common:delete')}
     </AppDialog>
   )
 }

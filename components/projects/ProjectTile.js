@@ -15,45 +15,47 @@ export default memo(function ProjectTile({ entry, onOpen, onMenu }) {
   const name = entry.name ?? t('unnamed')
   const openMenu = () => onMenu({ ...entry, name })
   return (
-    <View>
+    <View
+      className={`mb-1.5 flex-row items-center rounded-2xl bg-panel ${project?.siteId ? 'ml-3' : ''}`}
+    >
       <Pressable
         role='button'
         testID='project'
         onPress={problem ? openMenu : () => onOpen(entry.id)}
         onLongPress={openMenu}
-        className='overflow-hidden rounded-2xl bg-panel active:opacity-80'
+        className='flex-1 flex-row items-center gap-3 py-1.5 pl-2 active:opacity-70'
       >
         <PhotoThumbnail
           photo={thumbnail}
           icon={problem && 'alert-circle-outline'}
-          className='h-28'
+          className='h-14 w-14 rounded-full'
         />
-        <View className='gap-0.5 px-4 py-3'>
-          <AppText variant='heading' numberOfLines={2}>
-            {name}
-          </AppText>
+        <View className='flex-1'>
+          <View className='flex-row items-baseline justify-between gap-x-2'>
+            <AppText variant='strong' numberOfLines={2} className='shrink'>
+              {name}
+            </AppText>
+            {project && (
+              <AppText variant='note' color='muted' maxFontSizeMultiplier={1.2}>
+                {project.practice ? t('practice.badge') : formats.day(project.createdAt)}
+              </AppText>
+            )}
+          </View>
           {problem ? (
             <AppText variant='detail' color='alert'>
               {t(`storage:errors.${problem}`)}
             </AppText>
           ) : (
-            <>
-              <SunSummary project={project} sun={sun} />
-              <AppText variant='detail'>
-                {formats.day(project.createdAt)}
-                {project.practice && ` · ${t('practice.badge')}`}
-              </AppText>
-            </>
+            <SunSummary project={project} sun={sun} />
           )}
         </View>
       </Pressable>
-      <View className='absolute right-2 top-2'>
-        <RoundButton
-          icon='ellipsis-horizontal'
-          label={t('menu.open', { name })}
-          onPress={openMenu}
-        />
-      </View>
+      <RoundButton
+        bare
+        icon='ellipsis-vertical'
+        label={t('menu.open', { name })}
+        onPress={openMenu}
+      />
     </View>
   )
 })

@@ -1,36 +1,34 @@
-import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { useFormats } from '../../utils/formats'
 import AppText from '../common/AppText'
+import { verdictLine } from '../report/verdictWords'
+import { briefText, useWords } from '../report/wording'
 
-// The hours of a project's last report and the day they are for, or what is still to do.
-export default function SunSummary({ project, sun }) {
-  const { t } = useTranslation('projects')
-  const formats = useFormats()
-  if (!sun)
+// The verdict and the day's hours of a project's last report, or what is still to do.
+export default function SunSummary({ project, sun, isLarge }) {
+  const words = useWords()
+  const { t, formats } = words
+  if (!sun || sun.stale) {
     return (
       <AppText variant='detail' color='caution'>
-        {t(`sun.${project.status}`)}
+        {t(`projects:sun.${sun ? 'stale' : project.status}`)}
       </AppText>
     )
-  if (sun.stale)
-    return (
-      <AppText variant='detail' color='caution'>
-        {t('sun.stale')}
-      </AppText>
-    )
-
-  const [low, high] = sun.sunMinutesRange.map(formats.duration)
-  const figures = {
-    duration: formats.duration(sun.sunMinutes),
-    date: formats.date(sun.date, 'short'),
   }
+  const total = briefText(
+    { value: sun.sunMinutes, range: sun.likelyMinutes ?? sun.sunMinutesRange },
+    false,
+    words
+  )
   return (
     <View>
-      <AppText variant='strong' color='sun'>
-        {t(low === high ? 'sun.exact' : 'sun.estimate', figures)}
+      {sun.verdict && (
+        <AppText testID='card-verdict' variant={isLarge ? 'heading' : 'detail'} color='sun'>
+          {verdictLine({ ...sun.verdict, subject: project.subject }, words)}
+        </AppText>
+      )}
+      <AppText variant={isLarge ? 'detail' : 'note'} color='muted'>
+        {t('projects:sun.onDate', { total, date: formats.date(sun.date, 'short') })}
       </AppText>
-      {low !== high && <AppText variant='detail'>{t('sun.range', { low, high })}</AppText>}
     </View>
   )
 }

@@ -1,45 +1,49 @@
-import { useNavigation } from '@react-navigation/native'
-import { useCallback, useDeferredValue, useMemo, useState } from 'react'
+import { memo, useMemo } from 'react'
 import { View } from 'react-native'
-import { localClock, surveyDay } from '../../engine/app'
+import { dayReport, surveyDay } from '../../engine/app'
 import { useAfterPaint } from '../../utils/afterPaint'
+import { yearOf } from '../../utils/useReport'
+import DateField from '../common/DateField'
+import Panel from '../common/Panel'
+import { useSkyImage } from '../sky/useSkyImage'
 import AnswerPanel from './AnswerPanel'
 import CertaintyPanel from './CertaintyPanel'
+import DayChart, { DAY_CHART_ROOM } from './DayChart'
 import FiguresPanel from './FiguresPanel'
-import { openingSlot } from './slotWords'
 import SkyPanel from './SkyPanel'
+import VerdictPanel from './VerdictPanel'
 
-export default function DayTab({ project, answer }) {
-  const { navigate } = useNavigation()
-  const projectId = project.id
-  const showPhoto = useCallback(
-    (blocker) => navigate('Editor', { projectId, ...blocker }),
-    [navigate, projectId]
+const Details = memo(function Details({ project, day, choice, image }) {
+  return (
+    <View testID={`day-${day.report.date}`} className='gap-3'>
+      <SkyPanel day={day} choice={choice} image={image} />
+      <FiguresPanel project={project} report={day.report} />
+      <CertaintyPanel project={project} sky={day.sky} />
+    </View>
   )
-  // The words change at once; the arc follows, and then what lies under the first screenful.
-  const deferred = useDeferredValue(answer, null)
-  const day = useMemo(() => deferred && surveyDay(deferred.sky, deferred.report.date), [deferred])
-  const hasDetail = useAfterPaint(day !== null)
-  const [openedAt] = useState(() => localClock(Date.now(), project.tzId))
-  const [chosenSlot, setSlot] = useState(null)
-  const slot = chosenSlot ?? (day && openingSlot(day, openedAt))
+})
 
+export default function DayTab({ survey, sky, date, today, choice, onDate }) {
+  const { project } = survey
+  const report = useMemo(() => dayReport(sky.place, sky.horizon, date), [sky, date])
+  const image = useSkyImage(survey)
+  // The words change at once, the chart a frame later, and then what lies under the first screenful.
+  const chartDate = useAfterPaint(date, null)
+  const day = useMemo(() => chartDate && surveyDay(sky, chartDate), [sky, chartDate])
+  const detailDay = useAfterPaint(day, null)
   return (
     <>
-      <AnswerPanel
-        project={project}
-        report={answer.report}
-        day={day}
-        slot={slot}
-        onSlot={setSlot}
-      />
-      {hasDetail && (
-        <View testID={`day-${day.report.date}`} className='gap-3'>
-          <SkyPanel day={day} slot={slot} onSlot={setSlot} onPhoto={showPhoto} />
-          <FiguresPanel report={day.report} tzId={project.tzId} />
-          <CertaintyPanel project={project} day={day} />
-        </View>
-      )}
+      <VerdictPanel project={project} sky={sky} year={yearOf(date)} />
+      <DateField date={date} today={today} onChange={onDate} />
+      <Panel>
+        <AnswerPanel project={project} sky={sky} report={report} />
+        {day ? (
+          <DayChart day={day} choice={choice} image={image} />
+        ) : (
+          <View style={{ height: DAY_CHART_ROOM }} />
+        )}
+      </Panel>
+      {detailDay && <Details project={project} day={detailDay} choice={choice} image={image} />}
     </>
   )
 }

@@ -1,30 +1,31 @@
+import { View } from 'react-native'
 import AppText from '../common/AppText'
 
-const unbroken = (text) => text.replaceAll(' ', '\u00a0')
-
-// A large figure inside its sentence, with the range right under it if it is an estimate.
-export default function Headline({ qualifier, headline, subject, range, color = 'sun' }) {
+// A large figure with what it counts, and its range right under it.
+export default function Headline({ headline, subject, range, testID }) {
   return (
-    <>
-      {/* A phone sets the whole line by one line height, and the smaller would clip the figure. */}
-      <AppText
+    <View testID={testID}>
+      <View
+        accessible
         role='heading'
         aria-level={2}
-        color='muted'
-        className='native:leading-10'
-        maxFontSizeMultiplier={1.4}
+        className='flex-row flex-wrap items-baseline gap-x-2'
       >
-        {qualifier && `${qualifier} `}
-        <AppText variant='figure' color={color}>
-          {unbroken(headline)}
+        <AppText
+          testID={`${testID}-figure`}
+          variant='figure'
+          color='sun'
+          maxFontSizeMultiplier={1.2}
+        >
+          {headline}
         </AppText>
-        {subject && ` ${unbroken(subject)}`}
-      </AppText>
+        {subject && <AppText color='muted'>{subject}</AppText>}
+      </View>
       {range && (
-        <AppText testID='sun-range' variant='detail' color='caution'>
+        <AppText testID={`${testID}-range`} variant='detail' color='ink'>
           {range}
         </AppText>
       )}
-    </>
+    </View>
   )
 }

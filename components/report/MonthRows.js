@@ -1,11 +1,10 @@
 import { useWindowDimensions, View } from 'react-native'
 import AppText from '../common/AppText'
-import { useWords } from './wording'
 
-const NAME_WIDTH = 40
+const NAME_WIDTH = 38
 
-// Solid as far as is certain, tinted up to the estimate, and outlined to the top of the range.
-function RangeBar({ bar: [low, estimate, high] }) {
+// Solid to the foot of the range, tinted up to the estimate, and outlined to the top of the range.
+export function RangeBar({ bar: [low, estimate, high] }) {
   const layer = (share, classes) => (
     <View
       className={`absolute h-full rounded-sm ${classes}`}
@@ -21,30 +20,23 @@ function RangeBar({ bar: [low, estimate, high] }) {
   )
 }
 
-// Twelve months, each { text, rangeText (or null), bar: [low, estimate, high] from 0 to 1 }.
+// Twelve of tabFigures.js's rows.
 export default function MonthRows({ months }) {
-  const { t, formats } = useWords()
   const { fontScale } = useWindowDimensions()
-  const hasRanges = months.some(({ rangeText }) => rangeText)
   return (
     <View className='gap-2'>
-      {months.map(({ text, rangeText, bar }, month) => (
-        <View key={month} accessible testID='month-row' className='flex-row items-center gap-3'>
+      {months.map(({ name, figure, range, bar }) => (
+        <View key={name} accessible testID='month-row' className='flex-row items-center gap-2'>
           <AppText variant='detail' style={{ width: NAME_WIDTH * fontScale }}>
-            {formats.month(month + 1, 'monthShort')}
+            {name}
           </AppText>
           <RangeBar bar={bar} />
-          <View
-            className={`flex-row flex-wrap justify-end gap-x-1.5 ${hasRanges ? 'w-[36%]' : 'w-[22%]'}`}
-          >
-            <AppText variant='detail' color='ink'>
-              {text}
-            </AppText>
-            {rangeText && <AppText variant='detail'>{`(${rangeText})`}</AppText>}
-          </View>
+          <AppText variant='detail' color='ink' className='w-[56%] text-right'>
+            {figure}
+            {range && <AppText variant='note' color='muted'>{` (${range})`}</AppText>}
+          </AppText>
         </View>
       ))}
-      {hasRanges && <AppText variant='detail'>{t('year.rangeKey')}</AppText>}
     </View>
   )
 }

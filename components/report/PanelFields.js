@@ -1,6 +1,6 @@
 import { useState } from 'react'
 import { View } from 'react-native'
-import TextField from '../common/TextField'
+import ParsedField from '../common/ParsedField'
 import { useWords } from './wording'
 
 // From 0 to `mostDeg`, typed with a decimal point or comma and perhaps a degree sign; else null.
@@ -10,48 +10,37 @@ function readAngle(text, mostDeg) {
   return angleDeg <= mostDeg ? angleDeg : null
 }
 
-function AngleField({ name, valueDeg, mostDeg, hint, onChange }) {
+export default function PanelFields({ panel: stored, onChange }) {
   const { t, formats } = useWords()
-  const [text, setText] = useState(() => formats.number(valueDeg, valueDeg % 1 ? 1 : 0))
-  function type(typed) {
-    setText(typed)
-    const angleDeg = readAngle(typed, mostDeg)
-    if (angleDeg !== null) onChange(angleDeg)
+  // The second field may be left before the first one's value has come back from the store.
+  const [panel, setPanel] = useState(stored)
+  function change(part, angleDeg) {
+    setPanel({ ...panel, [part]: angleDeg })
+    onChange({ ...panel, [part]: angleDeg })
   }
-  return (
+  const field = (name, mostDeg, hint) => (
     <View className='flex-1'>
-      <TextField
+      <ParsedField
         label={t(`solar.${name}`)}
         hint={hint}
-        error={readAngle(text, mostDeg) === null && t('solar.angleInvalid', { most: mostDeg })}
+        value={panel[`${name}Deg`]}
+        format={(deg) => formats.number(deg, deg % 1 ? 1 : 0)}
+        parse={(text) => readAngle(text, mostDeg)}
+        invalidText={t('solar.angleInvalid', { most: mostDeg })}
         inputMode='decimal'
-        returnKeyType='done'
         selectTextOnFocus
-        value={text}
-        onChangeText={type}
+        onChange={(angleDeg) => change(`${name}Deg`, angleDeg)}
       />
     </View>
   )
-}
-
-export default function PanelFields({ panel, onChange }) {
-  const { t, formats } = useWords()
   return (
     <View className='flex-row gap-3'>
-      <AngleField
-        name='tilt'
-        hint={t('solar.tiltHint')}
-        valueDeg={panel.tiltDeg}
-        mostDeg={90}
-        onChange={(tiltDeg) => onChange({ ...panel, tiltDeg })}
-      />
-      <AngleField
-        name='bearing'
-        hint={t('solar.bearingHint', { point: formats.compassPoint(panel.bearingDeg) })}
-        valueDeg={panel.bearingDeg}
-        mostDeg={360}
-        onChange={(bearingDeg) => onChange({ ...panel, bearingDeg })}
-      />
+      {field('tilt', 90, t('solar.tiltHint'))}
+      {field(
+        'bearing',
+        360,
+        t('solar.bearingHint', { point: formats.compassPoint(panel.bearingDeg) })
+      )}
     </View>
   )
 }

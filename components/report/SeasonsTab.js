@@ -1,14 +1,13 @@
 import { useMemo } from 'react'
 import { Pressable, View } from 'react-native'
-import { dayReport, seasonDates } from '../../engine/app'
+import { yearOf } from '../../utils/useReport'
 import AppText from '../common/AppText'
 import Panel from '../common/Panel'
 import Chart, { Legend } from './Chart'
 import { SLOT_KEYS } from './charts/legend'
 import { drawSeasonBars, SEASON_BARS_HEIGHT } from './charts/seasonBars'
-import { answerSentence, answerWords, leavesText, useWords } from './wording'
-
-const COLUMNS = ['sun', 'shade', 'dayLength']
+import { SEASON_COLUMNS, seasonRows } from './tabFigures'
+import { useWords } from './wording'
 
 // A duration does not wrap, so large text is held to what a third of a small screen fits.
 function Cells({ texts, ...textProps }) {
@@ -29,26 +28,13 @@ function Cells({ texts, ...textProps }) {
   )
 }
 
-function daylightText({ polar, sunriseLocal, sunsetLocal }, { t, formats }) {
-  if (polar) return t(polar === 'day' ? 'answer.upAllDay' : 'answer.noSunrise')
-  const times = { sunrise: sunriseLocal, sunset: sunsetLocal }
-  return Object.entries(times)
-    .filter(([, time]) => time)
-    .map(([key, time]) => `${t(`figures.${key}`)} ${formats.time(time)}`)
-    .join(' · ')
-}
-
-function SeasonRow({ name, report, sky, onPress }) {
-  const words = useWords()
-  const { t, formats } = words
-  const { range } = answerWords(report, words)
-  const leaves = leavesText({ sky, report }, words)
-  const minutes = [report.sunMinutes, report.shadeMinutes, report.dayLengthMinutes]
+function SeasonRow({ name, report, cells, notes, onPress }) {
+  const { t, formats } = useWords()
   return (
     <Pressable
       role='button'
       // A screen reader takes the row whole, away from the columns' names.
-      accessibilityHint={COLUMNS.map((key) => t(`figures.${key}`)).join(', ')}
+      accessibilityHint={SEASON_COLUMNS.map((key) => t(`figures.${key}`)).join(', ')}
       testID='season-row'
       onPress={onPress}
       className='gap-0.5 border-t border-raised pt-2 active:opacity-60'
@@ -59,31 +45,21 @@ function SeasonRow({ name, report, sky, onPress }) {
           {formats.date(report.date, 'short')}
         </AppText>
       </View>
-      <Cells testID='season-figure' color='ink' texts={minutes.map(formats.duration)} />
-      {range && (
-        <AppText variant='detail' color='caution'>
-          {range}
+      <Cells testID='season-figure' color='ink' texts={cells} />
+      {notes.map((note) => (
+        <AppText key={note} variant='detail'>
+          {note}
         </AppText>
-      )}
-      {leaves && <AppText variant='detail'>{leaves}</AppText>}
-      <AppText variant='detail'>{daylightText(report, words)}</AppText>
+      ))}
     </Pressable>
   )
 }
 
-export default function SeasonsTab({ answer: { sky }, year, onOpenDay }) {
+export default function SeasonsTab({ sky, date, onOpenDay }) {
   const words = useWords()
   const { t } = words
-  const seasons = useMemo(
-    () =>
-      seasonDates(year, sky.place.tzId).map(({ season, date }) => ({
-        name: t(`seasons.${season}`),
-        report: dayReport(sky.place, sky.horizon, date),
-        sky,
-      })),
-    [sky, year, t]
-  )
-  const label = seasons.map(({ name, report }) => `${name}. ${answerSentence(report, words)}.`)
+  const year = yearOf(date)
+  const seasons = useMemo(() => seasonRows(sky, year, words), [sky, year, words])
   return (
     <>
       <Panel title={t('seasons.title', { year })}>
@@ -92,15 +68,16 @@ export default function SeasonsTab({ answer: { sky }, year, onOpenDay }) {
           draw={drawSeasonBars}
           data={seasons}
           height={SEASON_BARS_HEIGHT}
-          label={label.join(' ')}
+          label={seasons.map(({ name, cells }) => `${name}, ${cells[0]}.`).join(' ')}
         />
         <Legend keys={SLOT_KEYS} />
       </Panel>
       <Panel>
-        <Cells texts={COLUMNS.map((key) => t(`figures.${key}`))} />
+        <Cells texts={SEASON_COLUMNS.map((key) => t(`figures.${key}`))} />
         {seasons.map((season) => (
           <SeasonRow key={season.name} {...season} onPress={() => onOpenDay(season.report.date)} />
         ))}
+        <AppText variant='detail'>{t('figures.slots')}</AppText>
       </Panel>
     </>
   )

@@ -1,60 +1,44 @@
-import groupBy from 'lodash/groupBy'
 import maxBy from 'lodash/maxBy'
-import meanBy from 'lodash/meanBy'
 import minBy from 'lodash/minBy'
-import { memo, useMemo } from 'react'
-import { clamp, SLOT_MINUTES, yearReport } from '../../engine/app'
+import { useMemo } from 'react'
+import { clamp, skyYear, WHOLE_YEAR } from '../../engine/app'
+import { yearOf } from '../../utils/useReport'
 import ActionButton from '../common/ActionButton'
-import AppText from '../common/AppText'
 import Panel from '../common/Panel'
-import AnswerText from './AnswerText'
 import Chart, { Cursor, Legend, Scrubber } from './Chart'
 import { SLOT_KEYS } from './charts/legend'
 import { AXIS_HEIGHT } from './charts/marks'
 import { drawYearMap, YEAR_MARGIN } from './charts/yearMap'
+import Headline from './Headline'
 import MonthRows from './MonthRows'
-import { sunHours, useWords } from './wording'
+import { sunByMonth, totalOver } from './tabFigures'
+import { totalWords, useWords } from './wording'
 
 const MAP_HEIGHT = 216
 
-const MonthlyHours = memo(function MonthlyHours({ days }) {
-  const { t, formats } = useWords()
-  const means = Object.values(groupBy(days, ({ date }) => date.slice(0, 7))).map((month) => ({
-    minutes: meanBy(month, 'sunMinutes'),
-    range: [0, 1].map((end) => meanBy(month, ({ sunMinutesRange }) => sunMinutesRange[end])),
-  }))
-  const longest = Math.max(1, ...means.map(({ range }) => range[1]))
-  const months = means.map(({ minutes, range }) => {
-    const hours = formats.number(minutes / 60, 1)
-    const isOpen = range[1] - range[0] >= SLOT_MINUTES
-    return {
-      text: t('year.hours', { hours }),
-      rangeText: isOpen ? `${Math.floor(range[0] / 60)}–${Math.ceil(range[1] / 60)}` : null,
-      bar: [range[0], minutes, range[1]].map((each) => each / longest),
-    }
-  })
-  return (
-    <Panel title={t('year.monthly')}>
-      <MonthRows months={months} />
-    </Panel>
-  )
-})
-
-function mapLabel(days, words) {
-  const { t, formats } = words
+function mapLabel(days, { t, formats }) {
   const [most, least] = [maxBy, minBy].map((pick) => {
     const day = pick(days, 'sunMinutes')
-    return `${formats.date(day.date)}, ${sunHours(day, words)}`
+    return `${formats.date(day.date)}, ${formats.duration(day.sunMinutes)}`
   })
   return t('charts.year', { most, least })
 }
 
-export default function YearTab({ answer: { sky, report }, year, onDate, onOpenDay }) {
+export default function YearTab({ sky, date, onDate, onOpenDay }) {
   const words = useWords()
-  const { t } = words
-  const { days } = useMemo(() => yearReport(sky.place, sky.horizon, year), [sky, year])
+  const { t, formats } = words
+  const year = yearOf(date)
+  const days = skyYear(sky, year).days()
   const label = useMemo(() => mapLabel(days, words), [days, words])
-  const chosenShare = (days.findIndex(({ date }) => date === report.date) + 0.5) / days.length
+  const total = useMemo(
+    () => totalWords(totalOver(sky, year, WHOLE_YEAR), false, words),
+    [sky, year, words]
+  )
+  const months = useMemo(
+    () => <MonthRows months={sunByMonth(sky, year, words)} />,
+    [sky, year, words]
+  )
+  const chosenShare = (days.findIndex((day) => day.date === date) + 0.5) / days.length
 
   function scrub(x, width) {
     const share = (x - YEAR_MARGIN) / (width - YEAR_MARGIN)
@@ -64,6 +48,7 @@ export default function YearTab({ answer: { sky, report }, year, onDate, onOpenD
   return (
     <>
       <Panel>
+        <Headline testID='year-total' {...total} subject={t('year.aDay', { year })} />
         <Scrubber testID='year-scrubber' onScrub={scrub}>
           <Chart
             testID='year-map'
@@ -78,15 +63,13 @@ export default function YearTab({ answer: { sky, report }, year, onDate, onOpenD
           </Chart>
         </Scrubber>
         <Legend keys={SLOT_KEYS} />
-        <AnswerText report={report} />
-        <AppText variant='detail'>{t('year.hint')}</AppText>
         <ActionButton
           tone='secondary'
-          label={t('year.openDay')}
-          onPress={() => onOpenDay(report.date)}
+          label={t('year.openDay', { date: formats.date(date, 'short') })}
+          onPress={() => onOpenDay(date)}
         />
       </Panel>
-      <MonthlyHours days={days} />
+      <Panel title={t('year.monthly')}>{months}</Panel>
     </>
   )
 }

@@ -1,46 +1,9 @@
 // How sure the report is. A note is { key, icon, isWarning, title, text }.
-import { headingSpread } from '../../engine/app'
-import { between, isEstimate, leavesText } from './wording'
+import maxBy from 'lodash/maxBy'
+import sum from 'lodash/sum'
 
-function skyNote({ sky, report }, words) {
-  const { t, formats } = words
-  const estimatedDeg = sky.horizon.estimated.filter(Boolean).length
-  const isWarning = isEstimate(report)
-  const sentences = [
-    isWarning && t('sure.unseenText', { range: between(report.sunMinutesRange, words) }),
-    t('sure.seenShare', { share: formats.coverage(sky.coverage().seenShare) }),
-    estimatedDeg > 0 && t('sure.estimatedDegrees', { degrees: estimatedDeg }),
-  ]
-  return {
-    key: 'sky',
-    icon: 'scan-outline',
-    isWarning,
-    title: t(isWarning ? 'sure.unseen' : 'sure.seen'),
-    text: sentences.filter(Boolean).join(' '),
-  }
-}
-
-function northNote({ sky, report }, words) {
-  const { t, formats } = words
-  const { method, uncertaintyDeg } = sky.gaps.north
-  if (method === 'practice') return null
-  const degrees = formats.number(uncertaintyDeg, uncertaintyDeg < 1 ? 1 : 0)
-  const northSpread = headingSpread(sky.place, sky.horizon, report.date, uncertaintyDeg)
-  const isSteady = northSpread[0] === northSpread[1]
-  return {
-    key: 'north',
-    icon: 'compass-outline',
-    title: t(`sure.north.${method}`, { degrees }),
-    text: t(isSteady ? 'sure.northSteady' : 'sure.northSpread', {
-      range: between(northSpread, words),
-    }),
-  }
-}
-
-function leavesNote(day, words) {
-  const title = leavesText(day, words)
-  return title && { key: 'leaves', icon: 'leaf-outline', title, text: words.t('leaves.text') }
-}
+// A cause that moves the total by less than this, down and up together, is not worth the user's trouble.
+const LEAST_MINUTES = 20
 
 const warning = (key, icon, title, text) => ({ key, icon, isWarning: true, title, text })
 
@@ -64,14 +27,50 @@ export function projectFlags({ practice, uncalibrated }, { t }) {
   ].filter(Boolean)
 }
 
-export function certaintyNotes(project, day, words) {
+// The titles of all that a reader of an export must know first.
+export const flagTitles = (project, { gaps }, words) =>
+  [...(gaps.isFinished ? [] : [unfinishedNote(gaps, words)]), ...projectFlags(project, words)].map(
+    ({ title }) => title
+  )
+
+export const coverageText = (sky, { t, formats }) =>
+  t('sure.seenShare', { share: formats.coverage(sky.coverage().seenShare) })
+
+// The notes beside that on north.
+export function certaintyNotes(project, sky, words) {
   const { t } = words
+  const degrees = sky.horizon.estimated.filter(Boolean).length
   return [
-    skyNote(day, words),
-    northNote(day, words),
-    leavesNote(day, words),
-    day.sky.gaps.hasAssumedLens &&
+    {
+      key: 'sky',
+      icon: 'scan-outline',
+      title: coverageText(sky, words),
+      text: degrees > 0 && t('sure.estimatedDegrees', { degrees }),
+    },
+    sky.horizon.trees?.length > 0 && {
+      key: 'leaves',
+      icon: 'leaf-outline',
+      title: t('leaves.title'),
+      text: t('leaves.text'),
+    },
+    sky.gaps.hasAssumedLens &&
       warning('lens', 'aperture-outline', t('sure.lens'), t('sure.lensText')),
     ...projectFlags(project, words),
   ].filter(Boolean)
+}
+
+// What would narrow a range most: 'north', 'unseen', 'tracing' or null. `causes` are likelySun's.
+export function bestRemedy(sky, causes) {
+  const helps = {
+    north: () => sky.gaps.north.uncertaintyDeg > 2,
+    unseen: () => sky.coverage().shotsLeft > 0,
+    tracing: () => sky.horizon.sigmas.doubtfulShare > 0,
+  }
+  const widthOf = (cause) => sum(causes[cause])
+  return (
+    maxBy(
+      Object.keys(helps).filter((cause) => widthOf(cause) >= LEAST_MINUTES && helps[cause]()),
+      widthOf
+    ) ?? null
+  )
 }

@@ -1,6 +1,8 @@
 // One slot of a day: which to show first, and what happens in it.
 import maxBy from 'lodash/maxBy'
-import { runsWhere, SLOT_MINUTES, sunInSlot, sunlightInSlot } from '../../engine/app'
+import { useState } from 'react'
+import { useStore } from 'zustand'
+import { localClock, runsWhere, SLOT_MINUTES, sunInSlot, sunlightInSlot } from '../../engine/app'
 
 // The middle of the longest spell of sun, or else the sun's highest point.
 export function brightestSlot(day) {
@@ -11,26 +13,23 @@ export function brightestSlot(day) {
   return maxBy([...slots.keys()], (slot) => sunInSlot(day.path, slot).elevationDeg)
 }
 
-// Now, if the report is today's and the sun is up. `clock` is { date, minutes }.
-export function openingSlot(day, clock) {
+// The chosen slot. Until there is one: now, if the report is today's and the sun is up.
+export function useSlot(day, choice) {
+  const chosen = useStore(choice, ({ slot }) => slot)
+  const [clock] = useState(() => localClock(Date.now(), day.sky.place.tzId))
   const slot = Math.floor(clock.minutes / SLOT_MINUTES)
   const isNow = clock.date === day.report.date && day.report.slots[slot] !== 'night'
-  return isNow ? slot : brightestSlot(day)
+  return chosen ?? (isNow ? slot : brightestSlot(day))
 }
 
-function shadeCause({ photos, polygons }, sun, { t, formats }) {
-  const blocker = sun.findOutline()
-  if (!blocker) return { cause: t(sun.mark ? 'slot.tree' : 'slot.guessedShade') }
-  const { label, overhead } = polygons.find(({ id }) => id === blocker.polygonId)
-  const photo = photos.find(({ id }) => id === blocker.photoId)
-  const kind = label ? 'named' : sun.mark ? 'tree' : overhead ? 'overhead' : 'plain'
-  return {
-    cause: t(`slot.blocker.${kind}`, { label, photo: formats.photoName(photo, photos) }),
-    blocker,
-  }
+function shadeCause({ polygons }, sun, t) {
+  if (sun.isEstimate) return t('slot.guessedShade')
+  const outlineId = polygons.some(({ label }) => label) && sun.findOutline()?.polygonId
+  const label = sun.mark?.name ?? polygons.find(({ id }) => id === outlineId)?.label
+  return label ? t('slot.named', { label }) : t(sun.mark ? 'slot.tree' : 'slot.obstacle')
 }
 
-// { title, position, cause, blocker ({ photoId, polygonId } of the outline in the way, if any) }
+// { title, position, cause }
 export function slotWords(day, slot, words) {
   const { t, formats } = words
   const sun = sunlightInSlot(day, slot)
@@ -44,7 +43,7 @@ export function slotWords(day, slot, words) {
     point: formats.compassPoint(sun.azimuthDeg),
   })
   if (state === 'night') return { title, position, cause: t('slot.belowHorizon') }
-  if (state === 'shade') return { title, position, ...shadeCause(day.sky, sun, words) }
+  if (state === 'shade') return { title, position, cause: shadeCause(day.sky, sun, t) }
   return {
     title,
     position,

@@ -1,12 +1,19 @@
-// The report in words, for the screen and the exported picture alike.
-// `words` is { t, formats }, with t in the report's namespace.
+// The report in words, for the screen and the exports alike.
+// `words` is { t, formats }, with t in the report's namespace. A total is { value, range }.
 import { useMemo } from 'react'
 import { useTranslation } from 'react-i18next'
-import { bareTreesOn, gardenClass, splitAtSolarNoon } from '../../engine/app'
+import {
+  bareTreesOn,
+  clockMinutes,
+  runsWhere,
+  SLOT_MINUTES,
+  splitAtSolarNoon,
+} from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 
-const MOST_SPELLS_NAMED = 3
 const NO_TIME = '—'
+// A range this wide says more than its middle does.
+const WIDE_MINUTES = 120
 
 export function useWords() {
   const { t } = useTranslation('report')
@@ -14,68 +21,84 @@ export function useWords() {
   return useMemo(() => ({ t, formats }), [t, formats])
 }
 
-export const isEstimate = ({ sunMinutesRange: [low, high] }) => low !== high
+// An average is given to five minutes, and its range to ten, since it is no surer than that.
+export const roundedTotal = ({ value, range: [low, high] }) => ({
+  value: 5 * Math.round(value / 5),
+  range: [10 * Math.floor(low / 10 + 0.25), 10 * Math.ceil(high / 10 - 0.25)],
+})
 
-export const between = ([low, high], { t, formats }) =>
-  t('answer.between', { low: formats.duration(low), high: formats.duration(high) })
-
-// "6 h 20 min", with "about" before an estimate.
-export function sunHours(report, { t, formats }) {
-  const duration = formats.duration(report.sunMinutes)
-  return isEstimate(report) ? t('answer.about', { amount: duration }) : duration
+// { figure, range }, as "6 h 20" and "5 h 50–6 h 40". The range is null if it is a single value.
+export function briefWords(total, isShare, { formats }) {
+  const { value, range } = isShare ? total : roundedTotal(total)
+  const [show, showRange] = isShare
+    ? [formats.percent, formats.percentRange]
+    : [formats.brief, formats.briefRange]
+  return { figure: show(value), range: show(range[0]) === show(range[1]) ? null : showRange(range) }
 }
 
-function spellsText({ intervals, polar }, { t, formats }) {
-  if (intervals.length === 0) return t(polar === 'night' ? 'answer.polarNight' : 'answer.noSpell')
-  if (intervals.length > MOST_SPELLS_NAMED) {
-    const start = formats.time(intervals[0].start)
-    const end = formats.time(intervals[intervals.length - 1].end)
-    return t('answer.manySpells', { spells: intervals.length, start, end })
+// "6 h 20 (5 h 50–6 h 40)"
+export function briefText(total, isShare, words) {
+  const { figure, range } = briefWords(total, isShare, words)
+  return range ? `${figure} (${range})` : figure
+}
+
+// { headline, range } for Headline.
+export function totalWords(total, isShare, words) {
+  const { t, formats } = words
+  const { figure, range } = briefWords(total, isShare, words)
+  if (isShare) return { headline: figure, range: range && t('answer.likely', { range }) }
+  const {
+    value,
+    range: [low, high],
+  } = roundedTotal(total)
+  if (high - low >= WIDE_MINUTES)
+    return { headline: range, range: t('answer.best', { figure: formats.duration(value) }) }
+  return { headline: formats.duration(value), range: range && t('answer.likely', { range }) }
+}
+
+// Why a day has no spell of sun, or what a midnight sun means for it; else null.
+function daylightText({ intervals, polar, slots, shadeMinutes }, { t, formats }) {
+  const nightMinutes = slots.filter((state) => state === 'night').length * SLOT_MINUTES
+  if (polar === 'night') return t('answer.polarNight')
+  if (polar === 'day') {
+    return nightMinutes
+      ? t('answer.upButLow', { duration: formats.duration(nightMinutes) })
+      : t('answer.upAllDay')
   }
-  const spells = intervals.map(formats.interval)
-  const last = spells.pop()
-  return spells.length ? t('answer.and', { others: spells.join(', '), last }) : last
+  if (intervals.length > 0) return null
+  return t(shadeMinutes > 0 ? 'answer.noSpell' : 'answer.grazes')
 }
 
-function classText(report, t) {
-  const [lowest, highest] = report.sunMinutesRange.map(gardenClass)
-  return t(`${lowest === highest ? 'class' : 'likelyClass'}.${gardenClass(report.sunMinutes)}`)
+// { headline, subject, range, note } of a day's report and its likely range.
+export function answerWords(report, range, words) {
+  const { t } = words
+  const note = daylightText(report, words)
+  if (report.polar === 'night') return { headline: t('answer.noSunrise'), note }
+  return {
+    ...totalWords({ value: report.sunMinutes, range }, false, words),
+    subject: t('answer.ofDirectSun'),
+    note,
+  }
 }
 
-// Whether the marked trees are in leaf on a report's date, or null if there are none.
-export function leavesText({ sky: { horizon, place }, report }, { t }) {
+// The same as one text, for screen readers.
+export const answerSentence = ({ headline, subject, range, note }) =>
+  [[headline, subject].filter(Boolean).join(' '), range, note].filter(Boolean).join('. ')
+
+// [{ text, isEstimated }] for each spell of sun.
+export const spellWords = (report, { formats }) =>
+  runsWhere(report.slots, (state) => state === 'sun').map(([first, end], at) => ({
+    text: formats.interval(report.intervals[at]),
+    isEstimated: report.estimatedSlots.slice(first, end).includes(true),
+  }))
+
+// Whether the marked trees are in leaf on a date, or null if there are none.
+export function leavesText({ horizon, place }, date, { t }) {
   if (!horizon.trees?.length) return null
-  const bareCount = bareTreesOn(horizon, place.lat, report.date).length
+  const bareCount = bareTreesOn(horizon, place.lat, date).length
   return t(
     `leaves.${bareCount === 0 ? 'inLeaf' : bareCount < horizon.trees.length ? 'mixed' : 'bare'}`
   )
-}
-
-// { qualifier, headline, subject, range, spells, gardenClass, polarDay }, null where one does not apply.
-export function answerWords(report, words) {
-  const { t, formats } = words
-  const isPolarNight = report.polar === 'night'
-  return {
-    qualifier: isEstimate(report) ? t('answer.qualifier') : null,
-    headline: isPolarNight ? t('answer.noSunrise') : formats.duration(report.sunMinutes),
-    subject: isPolarNight ? null : t('answer.ofDirectSun'),
-    range: isEstimate(report)
-      ? t('answer.estimate', { range: between(report.sunMinutesRange, words) })
-      : null,
-    spells: spellsText(report, words),
-    gardenClass: isPolarNight ? null : classText(report, t),
-    polarDay: report.polar === 'day' ? t('answer.upAllDay') : null,
-  }
-}
-
-// "About 6 h 20 min of direct sun"
-export const headlineText = ({ qualifier, headline, subject }) =>
-  [qualifier, headline, subject].filter(Boolean).join(' ')
-
-// The answer as one text, for screen readers.
-export function answerSentence(report, words) {
-  const answer = answerWords(report, words)
-  return [headlineText(answer), answer.range, answer.spells].filter(Boolean).join('. ')
 }
 
 // What the hours are, and where they were measured.
@@ -85,19 +108,32 @@ export function basisText({ subject, lensHeightM }, { t, formats }) {
   return t('answer.basisWithHeight', { at, height: formats.lensHeight(lensHeightM) })
 }
 
-// [{ key, label, value }]
-export function dayFigures(report, { t, formats }) {
-  const time = (clock) => (clock === null ? NO_TIME : formats.time(clock))
+// { sunrise, sunset }, each marked if it falls on another date than its solar noon.
+export function riseAndSetWords({ sunriseLocal, sunsetLocal, solarNoonLocal }, { t, formats }) {
+  const time = (clock, side, key) => {
+    if (clock === null) return NO_TIME
+    const isOtherDay = side * (clockMinutes(clock) - clockMinutes(solarNoonLocal)) < 0
+    return isOtherDay ? t(key, { time: formats.time(clock) }) : formats.time(clock)
+  }
+  return {
+    sunrise: time(sunriseLocal, -1, 'figures.dayBefore'),
+    sunset: time(sunsetLocal, 1, 'figures.nextDay'),
+  }
+}
+
+// [{ key, label, value }]: all but the total, which is the headline.
+export function dayFigures(report, words) {
+  const { t, formats } = words
   const { morningMinutes, afternoonMinutes } = splitAtSolarNoon(report)
   const values = {
-    sun: formats.duration(report.sunMinutes),
-    shade: formats.duration(report.shadeMinutes),
     morning: formats.duration(morningMinutes),
     afternoon: formats.duration(afternoonMinutes),
-    sunrise: time(report.sunriseLocal),
-    sunset: time(report.sunsetLocal),
-    solarNoon: time(report.solarNoonLocal),
+    shade: formats.duration(report.shadeMinutes),
     dayLength: formats.duration(report.dayLengthMinutes),
+    ...riseAndSetWords(report, words),
   }
   return Object.entries(values).map(([key, value]) => ({ key, label: t(`figures.${key}`), value }))
 }
+
+export const figuresNote = ({ solarNoonLocal }, tzId, { t, formats }) =>
+  t('figures.footnote', { noon: formats.time(solarNoonLocal), zone: formats.zone(tzId) })

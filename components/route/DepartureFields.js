@@ -1,29 +1,61 @@
 import { useTranslation } from 'react-i18next'
+import { Keyboard } from 'react-native'
 import { epochAt, localClock } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
-import { usePreferences } from '../../utils/preferences'
+import { useToday } from '../../utils/useChosenDate'
+import ActionButton from '../common/ActionButton'
+import ChoiceChips from '../common/ChoiceChips'
 import DateField from '../common/DateField'
 import ParsedField from '../common/ParsedField'
 import { parseClock } from './parseClock'
 
-export default function DepartureFields({ departMs, onChange }) {
+// `clock` is { tzId, zones, choose(tzId) }: the zone that the trip's times are in, and those on offer.
+export default function DepartureFields({ departMs, clock: { tzId, zones, choose }, onChange }) {
   const { t } = useTranslation('route')
   const formats = useFormats()
-  const { tzId } = usePreferences()
+  const today = useToday(tzId)
   const { date, minutes } = localClock(departMs, tzId)
-  const tidy = (text) => (parseClock(text) === null ? null : formats.time(parseClock(text)))
+  // Leaving the time's field takes or refuses what is typed there.
+  function change(epochMs) {
+    Keyboard.dismiss()
+    onChange(epochMs)
+  }
+  // The clock's reading stays, since that is what the user typed.
+  function changeZone(zone) {
+    choose(zone)
+    change(epochAt(date, minutes, zone))
+  }
   return (
     <>
       <ParsedField
         label={t('departure', { zone: formats.zone(tzId) })}
-        value={formats.time(minutes)}
-        parse={tidy}
+        value={minutes}
+        format={formats.time}
+        parse={parseClock}
         invalidText={t('invalidTime', { example: formats.time('14:30') })}
-        onChange={(text) => onChange(epochAt(date, parseClock(text), tzId))}
+        onChange={(typed) => onChange(epochAt(date, typed, tzId))}
         keyboardType='numbers-and-punctuation'
         selectTextOnFocus
       />
-      <DateField date={date} onChange={(chosen) => onChange(epochAt(chosen, minutes, tzId))} />
+      <DateField
+        date={date}
+        today={today}
+        onChange={(chosen) => change(epochAt(chosen, minutes, tzId))}
+      />
+      <ActionButton
+        tone='secondary'
+        icon='time-outline'
+        label={t('now')}
+        onPress={() => change(Date.now())}
+      />
+      {zones.length > 1 && (
+        <ChoiceChips
+          label={t('projects:form.zone')}
+          options={zones.map((value) => ({ value, label: formats.zone(value) }))}
+          value={tzId}
+          onChange={changeZone}
+        />
+      )}
     </>
   )
 }

@@ -2,6 +2,7 @@ import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { Keyboard, View } from 'react-native'
 import { useFormats } from '../../utils/formats'
+import ActionButton from '../common/ActionButton'
 import Panel from '../common/Panel'
 import { LinkRow } from '../common/Rows'
 import TextField from '../common/TextField'
@@ -15,7 +16,7 @@ export default function PlaceField({ label, end, isConnected }) {
   const [draft, setDraft] = useState(null)
   // A point picked on the map replaces what was being typed.
   const typed = draft?.over === end.point ? draft.text : null
-  const { places, isWaiting, problem } = usePlaceSearch(typed ?? '', isConnected)
+  const { places, isWaiting, problem, retry } = usePlaceSearch(typed ?? '', isConnected)
 
   function type(text) {
     setDraft(text ? { text, over: end.point } : null)
@@ -36,12 +37,15 @@ export default function PlaceField({ label, end, isConnected }) {
         value={typed ?? end.label}
         error={problem}
         onChangeText={type}
-        onSubmitEditing={() => places[0] && choose(places[0])}
+        onSubmitEditing={() => (places[0] ? choose(places[0]) : retry?.())}
         enterKeyHint='search'
         autoComplete='off'
         autoCorrect={false}
         selectTextOnFocus={typed === null && Boolean(end.point)}
       />
+      {retry && (
+        <ActionButton tone='secondary' label={t('common:retry')} onPress={() => void retry()} />
+      )}
       {isWaiting && <Progress text={t('searching')} />}
       {places.length > 0 && (
         <Panel>

@@ -3,7 +3,6 @@ import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { localClock } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
-import { usePreferences } from '../../utils/preferences'
 import AppText from '../common/AppText'
 import Icon from '../common/Icon'
 
@@ -22,10 +21,9 @@ function SunDial({ relativeDeg }) {
   )
 }
 
-export default memo(function SampleRow({ sample, departMs }) {
+export default memo(function SampleRow({ sample, departMs, tzId }) {
   const { t } = useTranslation('route')
   const formats = useFormats()
-  const { tzId } = usePreferences()
   const { side, relativeDeg, sunElDeg } = sample
   const { date, minutes } = localClock(departMs + sample.t * 1000, tzId)
   const angles = { turn: formats.number(Math.abs(relativeDeg)), height: formats.number(sunElDeg) }

@@ -15,7 +15,7 @@ import { useTrip } from './useTrip'
 export default function TripPlanner({ saved }) {
   const { t } = useTranslation('route')
   const isConnected = useIsConnected() !== false
-  const { start, dest, departMs, setDepartMs, trip, isCurrent, request } = useTrip(
+  const { start, dest, departMs, setDepartMs, clock, trip, isCurrent, request } = useTrip(
     saved,
     isConnected
   )
@@ -29,7 +29,7 @@ export default function TripPlanner({ saved }) {
       <PlaceField label={t('dest')} end={dest} isConnected={isConnected} />
       <RequestStatus {...request} />
       <TripMap start={start} dest={dest} polyline={trip?.polyline} />
-      <DepartureFields departMs={departMs} onChange={setDepartMs} />
+      <DepartureFields departMs={departMs} clock={clock} onChange={setDepartMs} />
       {trip && <TripSummary trip={trip} isCurrent={isCurrent} />}
       {trip && (
         <AppText role='heading' aria-level={2} variant='heading'>
@@ -43,7 +43,7 @@ export default function TripPlanner({ saved }) {
     <FlatList
       data={trip?.samples}
       keyExtractor={(sample) => String(sample.t)}
-      renderItem={({ item }) => <SampleRow sample={item} departMs={departMs} />}
+      renderItem={({ item }) => <SampleRow sample={item} departMs={departMs} tzId={clock.tzId} />}
       ListHeaderComponent={header}
       windowSize={5}
       // On Android, clipping takes the focus from a field in the header.

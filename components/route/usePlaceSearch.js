@@ -28,21 +28,22 @@ function readCoordinates(text, language) {
   }
 }
 
-// { places, isWaiting, problem } for what is typed. Coordinates give one place, with no label.
+// { places, isWaiting, problem, retry } for what is typed. Coordinates give one place, with no label.
 export function usePlaceSearch(typed, isConnected) {
   const { t } = useTranslation('route')
   const preferences = usePreferences()
   const text = typed.trim()
   const isSettled = useSettled(text) === text
   const { point, code } = readCoordinates(text, preferences.language)
-  const { data, error } = useQuery({
+  const { data, error, isFetching, refetch } = useQuery({
     ...searchQuery(preferences, text),
     enabled: isConnected && isSettled && Boolean(text) && !point,
   })
 
   if (point) return { places: [point] }
   if (!text || !isConnected) return { places: [] }
-  if (error) return { places: [], problem: t([`errors.${error.code}`, 'common:failed']) }
+  if (error && !isFetching)
+    return { places: [], problem: t([`errors.${error.code}`, 'common:failed']), retry: refetch }
   if (!data) return { places: [], isWaiting: true }
   if (data.length) return { places: data }
   const noMatch = preferences.photonUrl ? 'noPlace' : 'noCity'

@@ -1,7 +1,7 @@
 import { useQuery } from '@tanstack/react-query'
 import { useEffect, useMemo, useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { routeSamples } from '../../engine/app'
+import { routeSamples, zoneAt } from '../../engine/app'
 import { saveLastRoute } from '../../services/routing/lastRoute'
 import { addressQuery, routeQuery } from '../../services/routing/queries'
 import { newId } from '../../services/store'
@@ -56,23 +56,37 @@ function useLatestRoute(saved, start, dest, isConnected) {
   return { latest, isCurrent, request }
 }
 
+// The zone of the trip's times: the user's own, unless they choose that of the start.
+function useClock(start, savedZone) {
+  const { tzId: ownZone } = usePreferences()
+  const [chosen, choose] = useState(savedZone)
+  const zones = [...new Set([ownZone, ...(start.point ? [zoneAt(start.point)] : [])])]
+  return { tzId: zones.includes(chosen) ? chosen : ownZone, zones, choose }
+}
+
 // Route Sun's state, starting from the `saved` trip or null. Each change of `trip` is saved.
+// A departure that has passed becomes now.
 export function useTrip(saved, isConnected) {
   const { mutate: save } = useDeviceMutation(saveLastRoute)
   const start = useEnd(endOf(saved, 'start'), isConnected)
   const dest = useEnd(endOf(saved, 'dest'), isConnected)
-  const [departMs, setDepartMs] = useState(() => (saved ? Date.parse(saved.departAt) : Date.now()))
+  const [departMs, setDepartMs] = useState(() =>
+    Math.max(Date.now(), saved ? Date.parse(saved.departAt) : 0)
+  )
   const { latest, isCurrent, request } = useLatestRoute(saved, start, dest, isConnected)
+
+  const clock = useClock(start, saved?.tzId)
+  const { tzId } = clock
 
   const trip = useMemo(() => {
     if (!latest) return null
     const departAt = new Date(departMs).toISOString()
-    return { ...latest, departAt, samples: routeSamples(latest, departMs) }
-  }, [latest, departMs])
+    return { ...latest, departAt, tzId, samples: routeSamples(latest, departMs) }
+  }, [latest, departMs, tzId])
 
   useEffect(() => {
     if (trip) save(trip)
   }, [trip, save])
 
-  return { start, dest, departMs, setDepartMs, trip, isCurrent, request }
+  return { start, dest, departMs, setDepartMs, clock, trip, isCurrent, request }
 }

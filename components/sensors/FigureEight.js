@@ -1,8 +1,7 @@
-import { useEffect, useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { Animated, Easing, Platform, View } from 'react-native'
-import { useReducedMotion } from 'react-native-reanimated'
+import { Animated, View } from 'react-native'
 import { PALETTE } from '../../utils/palette'
+import { useLap } from '../../utils/useLap'
 import DrawnCanvas from '../common/DrawnCanvas'
 import { drawAt, drawLines } from '../common/drawing'
 import Icon from '../common/Icon'
@@ -27,19 +26,7 @@ const drawTrack = (canvas, { width, height }) =>
 // A phone that goes round a figure of eight, as the user should move theirs.
 export default function FigureEight() {
   const { t } = useTranslation('sensors')
-  const [lap] = useState(() => new Animated.Value(0))
-  const staysStill = useReducedMotion()
-
-  useEffect(() => {
-    if (staysStill) return
-    const useNativeDriver = Platform.OS !== 'web'
-    const laps = Animated.loop(
-      Animated.timing(lap, { toValue: 1, duration: LAP_MS, easing: Easing.linear, useNativeDriver })
-    )
-    laps.start()
-    return () => laps.stop()
-  }, [lap, staysStill])
-
+  const lap = useLap(LAP_MS)
   const along = (outputRange) => lap.interpolate({ inputRange: SHARES, outputRange })
   const transform = [
     { translateX: along(XS) },

@@ -1,7 +1,7 @@
 // Steps on the Capture screen. A `hand` is { aim(pose), beforeShot?(pose) }: installCompass's
 // result for the browser's sensor, or practiceKeys(page). `beforeShot` can feed the camera.
 import { expect } from '@playwright/test'
-import { button, press } from './controls.mjs'
+import { button } from './controls.mjs'
 
 const ARROWS = {
   'Turn left': 'ArrowLeft',
@@ -44,16 +44,15 @@ export async function takeShot(page, hand, pose) {
   await expect(targetName(page).filter({ hasText: name })).toHaveCount(0)
 }
 
-// From the first shot to the summary. On the practice site the hillside shot faces west.
+// The five shots, after which the extra ones follow.
 export async function takeFiveShots(page, hand, { hillsideDeg = 135 } = {}) {
   for (const [name, headingDeg] of Object.entries({ ...COMPASS_SHOTS, Hillside: hillsideDeg })) {
     await expect(targetName(page)).toContainText(name)
     await takeShot(page, hand, { headingDeg })
   }
-  await expect(seenShare(page)).toBeVisible()
 }
 
-// From the summary back to it, with nothing left to take. Returns the poses.
+// From the first extra shot to the summary, with nothing left to take. Returns the poses.
 export async function takeExtraShots(page, hand) {
   const offer = page.getByRole('button', { name: /^Take \d+ extra shots?$/ })
   const poses = []
@@ -70,9 +69,6 @@ export async function takeExtraShots(page, hand) {
   }
 }
 
-// From the summary to the editor, whether or not extra shots are left.
-export async function leaveForEditor(page) {
-  await expect(seenShare(page)).toBeVisible()
-  const isComplete = await button(page, 'Outline the obstacles').isVisible()
-  await press(page, isComplete ? 'Outline the obstacles' : 'Leave them for later')
-}
+// From an extra shot or the summary to the editor.
+export const leaveForEditor = (page) =>
+  page.getByRole('button', { name: /^(Finish now|See the sky)$/ }).click()

@@ -1,11 +1,12 @@
-// Steps in the Obstacle Editor. A point is { x, y } in the photo, from 0 to 1.
+// Steps in the Obstacle Editor. A point is { x, y } in the open photo or the sky view, from 0 to 1.
 import { expect } from '@playwright/test'
 import { button, press } from './controls.mjs'
 
 const GENERATE = 'Generate Shadow Report'
 const sessions = new WeakMap()
 
-export const editorPhoto = (page) => page.getByTestId('editor-photo')
+export const editorPhoto = (page) =>
+  page.getByTestId(/^(editor-photo|sky-view)$/).filter({ visible: true })
 
 // Sends real touches. `fingers` are { x, y, id? } on the page: those that are down, or that lift.
 export async function sendTouch(page, type, fingers = []) {
@@ -68,16 +69,23 @@ export async function confirmPhoto(page) {
   await expect(waitingTabs(page)).toHaveCount(waiting - 1)
 }
 
-// Confirms every photo that is left. Those with no outlines become open sky.
-export async function confirmAll(page) {
-  await expect(editorPhoto(page)).toBeVisible()
-  if (await button(page, 'Next photo').isVisible()) await press(page, 'Next photo')
-  while ((await waitingTabs(page).count()) > 0) await confirmPhoto(page)
-}
+// Tracing starts by itself, and the button that follows it shows once it is done.
+export const waitForTraces = (page) =>
+  expect(page.getByRole('button', { name: /^(Looks right|Confirm|Open sky)$/ }).last()).toBeEnabled(
+    { timeout: 120_000 }
+  )
 
-export async function traceAll(page) {
-  await press(page, 'Trace all')
-  await expect(page.getByRole('radio', { name: 'Tap to fix' })).toBeChecked({ timeout: 120_000 })
+// Confirms the sky view, with no tree bare, and then each photo that asks for its own look. Returns the taps.
+export async function confirmAll(page) {
+  const steps = /^(No bare trees|Looks right|Confirm|Open sky|Next photo|Generate Shadow Report)$/
+  const next = page.getByRole('button', { name: steps, disabled: false }).last()
+  for (let taps = 0; ; taps++) {
+    const name = await next.getAttribute('aria-label', { timeout: 120_000 })
+    if (name === GENERATE || !name) return taps
+    await next.click()
+    // A new step is held back for the length of a double tap.
+    await page.waitForTimeout(100)
+  }
 }
 
 export const generateButton = (page) => button(page, GENERATE)

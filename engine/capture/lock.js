@@ -1,23 +1,31 @@
 import { angleBetweenDeg, directionVector, RAD_PER_DEG, turnDeg } from '../geometry/index.js'
 
 const LEVEL_LIMITS = { turnDeg: 5, tiltDeg: 5, rollDeg: 3 }
-// A sighting is aimed by eye, so the guide only brings the shadow into view.
-const SHADOW_LIMITS = { turnDeg: 180, tiltDeg: 15, rollDeg: 20 }
+// A sun shot is aimed by eye, so the guide only brings the sun's height into view.
+const SUN_LIMITS = { turnDeg: 180, tiltDeg: 8, rollDeg: 10 }
+// A heading this near one that has been photographed would show the same again.
+const SEEN_WITHIN_DEG = 20
 const EXTRA_ANGLE_DEG = 5
 const EXTRA_ROLL_DEG = 20
 // A pose exactly on a limit is inside it, whatever the rounding.
 const ROUNDING_DEG = 1e-6
 
+function turnLeftDeg({ headingDeg }, target) {
+  if (target.headingDeg !== null) return turnDeg(headingDeg, target.headingDeg)
+  const isSeen = target.seenDeg?.some((deg) => Math.abs(turnDeg(headingDeg, deg)) < SEEN_WITHIN_DEG)
+  return isSeen ? turnDeg(headingDeg, target.suggestedDeg) : 0
+}
+
 // What is left to do: turn right by turnDeg, tilt up by tiltDeg, and undo a clockwise rollDeg.
 export const aimError = (pose, target) => ({
-  turnDeg: target.headingDeg === null ? 0 : turnDeg(pose.headingDeg, target.headingDeg),
+  turnDeg: turnLeftDeg(pose, target),
   tiltDeg: target.pitchDeg - pose.pitchDeg,
   rollDeg: pose.rollDeg,
 })
 
 // How large each part of an aimError may be, taken by itself.
 export function aimLimits({ direction, pitchDeg }) {
-  if (direction === 'SHADOW') return SHADOW_LIMITS
+  if (direction === 'SUN') return SUN_LIMITS
   if (direction !== 'EXTRA') return LEVEL_LIMITS
   return {
     turnDeg: EXTRA_ANGLE_DEG / Math.cos(pitchDeg * RAD_PER_DEG),

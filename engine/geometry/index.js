@@ -1,4 +1,5 @@
 export * from './angles.js'
 export * from './bands.js'
+export * from './dome.js'
 export * from './projection.js'
 export * from './vectors.js'

@@ -30,3 +30,8 @@ export const vectorDirection = ([east, north, up]) => ({
 // Unlike acos, this stays exact for small angles.
 export const angleBetweenDeg = (a, b) =>
   Math.atan2(Math.hypot(...cross(a, b)), dot(a, b)) * DEG_PER_RAD
+
+export function toUnit(vector) {
+  const length = Math.hypot(...vector)
+  return vector.map((value) => value / length)
+}

@@ -7,6 +7,8 @@ import { distance, pointBetween, signedArea } from './plane.js'
 const SNAP_PX = 32
 const LOOP_GAP_SHARE = 0.3
 const LOOP_SWEEP_DEG = 300
+// A line that cuts off a top corner no deeper than this is an eave.
+const EAVE_SHARE = 0.25
 
 // Where the path's last point meets the frame, as { side, foot }, or null if it stops short.
 function landing(path, size) {
@@ -49,8 +51,8 @@ function goesRound(path) {
   return Math.abs(sweptDeg) >= LOOP_SWEEP_DEG
 }
 
-// A line from frame to frame cuts the photo in two. A line across takes the lower part; any
-// other, such as the side of a building, the smaller.
+// A line from frame to frame cuts the photo in two. A skyline takes the lower part: it runs across,
+// or climbs out through the top. Any other, such as the side of a building or an eave, takes the smaller.
 function closedAlongFrame(line, startSide, endSide, size) {
   if (startSide === endSide) return line
   const ways = [
@@ -60,7 +62,11 @@ function closedAlongFrame(line, startSide, endSide, size) {
   const depth = (corners) => corners.reduce((sum, { y }) => sum + y, 0) / corners.length
   const area = (corners) => Math.abs(signedArea([...line, ...corners]))
   const runsAcross = Math.abs(line[0].x - line.at(-1).x) >= size.width / 2
-  ways.sort((a, b) => (runsAcross && depth(b) - depth(a)) || area(a) - area(b))
+  const footY = Math.max(line[0].y, line.at(-1).y)
+  const sides = [startSide, endSide]
+  const climbsOut =
+    sides.includes(TOP) && !sides.includes(BOTTOM) && footY > EAVE_SHARE * size.height
+  ways.sort((a, b) => ((runsAcross || climbsOut) && depth(b) - depth(a)) || area(a) - area(b))
   return [...line, ...ways[0]]
 }
 

@@ -37,13 +37,17 @@ function gapToEdge(points, index, point, size) {
   return distance(nearestOnSegment(from, to, finger), finger)
 }
 
+// The outline whose edge is within a finger's reach, or null.
+export const edgeNear = (polygons, point, size, selectedId) =>
+  nearestPart(polygons, selectedId, (points, index) => gapToEdge(points, index, point, size))
+    ?.polygon ?? null
+
 // The outline that a tap means: one whose edge is within reach, or else the smallest around it.
 export function outlineNear(polygons, point, size, selectedId) {
-  const gapTo = (points, index) => gapToEdge(points, index, point, size)
   const area = ({ points }) => Math.abs(signedArea(points))
   const around = polygons.filter(({ points }) => containsPoint(points, point))
   const smallest = around.sort((a, b) => area(a) - area(b))[0] ?? null
-  return nearestPart(polygons, selectedId, gapTo)?.polygon ?? smallest
+  return edgeNear(polygons, point, size, selectedId) ?? smallest
 }
 
 // Where a vertex lands when it is put at `point`: inside the photo, and on the frame if near it.

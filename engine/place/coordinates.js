@@ -1,20 +1,9 @@
 import { CodedError } from '../errors.js'
 import { readAngle, tidyAngles } from './angleText.js'
+import { coordinatesInLink, linkIn, placeOfPlusCode } from './links.js'
 
 const MAX_LINK_LENGTH = 2000
 const MAX_TEXT_LENGTH = 120
-const DECIMAL = String.raw`([+-]?\d+(?:\.\d+)?)`
-const COMMA = '(?:,|%2C)(?:[+ ]|%20)?'
-// A link's pin comes before the centre of its map.
-const LINK_PATTERNS = [
-  `!3d${DECIMAL}!4d${DECIMAL}`,
-  `[?&]mlat=${DECIMAL}&mlon=${DECIMAL}`,
-  `[?&](?:q|query|ll|coordinate)=${DECIMAL}${COMMA}${DECIMAL}`,
-  `^geo:(?!0,0\\?q=)${DECIMAL}${COMMA}${DECIMAL}`,
-  `/@${DECIMAL}${COMMA}${DECIMAL}`,
-  `/(?:place|search)/${DECIMAL}${COMMA}${DECIMAL}`,
-  `#map=[\\d.]+/${DECIMAL}/${DECIMAL}`,
-].map((pattern) => new RegExp(pattern, 'i'))
 const CAUSES = {
   noCoordinates: 'Enter a latitude and a longitude, such as 40.4168, -3.7038.',
   textTooLong: 'That text is too long to be coordinates.',
@@ -29,12 +18,6 @@ const CAUSES = {
   invalidLongitude: 'Longitude must be between -180 and 180.',
 }
 const refusal = (code) => new CodedError(code, CAUSES[code])
-
-function pairInLink(link) {
-  const match = LINK_PATTERNS.map((pattern) => pattern.exec(link)).find(Boolean)
-  if (!match) throw refusal('linkWithoutCoordinates')
-  return `${match[1]}; ${match[2]}`
-}
 
 // Every way to cut the text into two angles. Cuts at a separator score higher, and so do two
 // angles written alike.
@@ -66,14 +49,18 @@ function toDegrees({ parts: [degrees, minutes = 0, seconds = 0], sign, letter },
   return isNegative ? 0 - sizeDeg : sizeDeg
 }
 
-// { lat, lon } from text as people type or paste it, map links included. Otherwise it throws an
+// { lat, lon } from text as people type or paste it, map links and plus codes included. Otherwise it throws an
 // error whose `code` is a key of CAUSES. With `language` 'fr', the letter O means west.
 export function parseCoordinates(text, { language } = {}) {
   const typed = String(text ?? '').trim()
-  const isLink = /^(?:geo:|https?:|www\.)/i.test(typed)
-  if (typed.length > (isLink ? MAX_LINK_LENGTH : MAX_TEXT_LENGTH)) throw refusal('textTooLong')
+  const link = typed.length <= MAX_LINK_LENGTH && linkIn(typed)
+  if (!link && typed.length > MAX_TEXT_LENGTH) throw refusal('textTooLong')
+  const inLink = link && coordinatesInLink(link)
+  const coded = !inLink && placeOfPlusCode(typed.replaceAll(/%2B/gi, '+'))
+  if (coded) return coded
+  if (link && !inLink) throw refusal('linkWithoutCoordinates')
 
-  const [first, second] = onlyPair(tidyAngles(isLink ? pairInLink(typed) : typed))
+  const [first, second] = onlyPair(tidyAngles(inLink || typed))
   if (first.axis && first.axis === second.axis) throw refusal('sameAxis')
   const isLonFirst = first.axis === 'lon' || second.axis === 'lat'
   const lat = toDegrees(isLonFirst ? second : first, language)

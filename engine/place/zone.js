@@ -1,9 +1,7 @@
 import lookUpZone from '@photostructure/tz-lookup'
 import { checkCoordinates } from '../errors.js'
-import { DAY_MS } from '../time/calendar.js'
-import { offsetZone, usableZone, zoneOffsetMinutes } from '../time/index.js'
-
-const MONTH_MS = 30 * DAY_MS
+import { clamp, RAD_PER_DEG, turnDeg } from '../geometry/index.js'
+import { offsetZone, usableZone } from '../time/index.js'
 
 // The zone of a place, by a name that this device accepts. If it knows none, the offset of the
 // place's longitude.
@@ -12,8 +10,22 @@ export function zoneAt({ lat, lon }) {
   return usableZone(lookUpZone(lat, lon)) ?? offsetZone(60 * Math.round(lon / 15))
 }
 
-// Whether two zones show the same time all through the year after epochMs, as Paris and Madrid do.
-export const zonesAgree = (tzId, otherTzId, epochMs) =>
-  Array.from({ length: 12 }, (_, month) => epochMs + month * MONTH_MS).every(
-    (atMs) => zoneOffsetMinutes(atMs, tzId) === zoneOffsetMinutes(atMs, otherTzId)
+const NEAR_KM = [7.5, 15, 22.5, 30]
+const KM_PER_DEG = 111.2
+
+// The zones within about 30 km, likeliest first. The map of zones is coarse, so by a border the one
+// at the place itself may be the neighbour's.
+export function zonesNear({ lat, lon }) {
+  const own = zoneAt({ lat, lon })
+  const around = NEAR_KM.flatMap((km) =>
+    Array.from({ length: 16 }, (_, step) => {
+      const [north, east] = [Math.cos, Math.sin].map(
+        (wave) => (wave((step * Math.PI) / 8) * km) / KM_PER_DEG
+      )
+      const narrowing = Math.max(0.01, Math.cos(lat * RAD_PER_DEG))
+      return zoneAt({ lat: clamp(lat + north, -90, 90), lon: turnDeg(0, lon + east / narrowing) })
+    })
   )
+  // The open sea has zones of its own, in which nobody gardens.
+  return [...new Set([own, ...around.filter((zone) => !/^(Etc\/|[+-])/.test(zone))])]
+}

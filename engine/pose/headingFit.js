@@ -5,43 +5,43 @@ import { isCarried, PAUSE_S } from './carry.js'
 import { compassErrorDeg } from './compass.js'
 import { fitNorth } from './northFit.js'
 import { createRunLog } from './runLog.js'
-import { nearestIndex } from './statistics.js'
+import { nearSightings, throughSightings } from './sightings.js'
+import { nearestIndex, straightBetween } from './statistics.js'
 
 const MOST_STRETCHES = 40
 const MOST_KNOTS = 80
 
 // The fit is slow to ask, so it is asked at a few knots and drawn straight between them.
-// Returns a function of time, to be called with times in order.
-function betweenKnots(marks, fit) {
+function fitRun(samples, earth) {
+  const { marks, add } = createRunLog()
+  const carriesDeg = samples.map(add)
+  if (marks.length === 0) return { carriesDeg, offsetAt: () => earth.declinationDeg }
+  const fit = fitNorth(marks, earth, MOST_STRETCHES)
   const stride = Math.ceil(marks.length / MOST_KNOTS)
   const knots = marks
     .filter((_, index) => index % stride === 0 || index === marks.length - 1)
     .map((mark) => ({ t: mark.t, offsetDeg: fit.offsetAt(mark) }))
-  if (knots.length === 1) return () => knots[0].offsetDeg
-  let next = 1
-  return (t) => {
-    while (knots[next].t < t && next < knots.length - 1) next++
-    const from = knots[next - 1]
-    const to = knots[next]
-    return from.offsetDeg + ((t - from.t) / (to.t - from.t)) * (to.offsetDeg - from.offsetDeg)
+  return {
+    carriesDeg,
+    offsetAt: straightBetween(knots),
+    uncertaintyAt: (t) => fit.uncertaintyAt(marks[nearestIndex(marks, t)]),
   }
 }
 
-function fitRun(samples, sightings, earth) {
-  const { marks, add } = createRunLog()
-  const carriesDeg = samples.map(add)
-  if (marks.length === 0) return { correctionsDeg: samples.map(() => earth.declinationDeg) }
-  const sighted = sightings
-    .map(({ t, correctionDeg }) => ({
-      ...marks[nearestIndex(marks, t)],
-      t,
-      offsetDeg: correctionDeg - carriesDeg[nearestIndex(samples, t)],
-    }))
-    .sort((a, b) => a.t - b.t)
-  const fit = fitNorth(marks, sighted, earth, MOST_STRETCHES)
-  const offsetAt = betweenKnots(marks, fit)
+const hasGyroscope = (samples) =>
+  samples.filter((sample, index) => index && isCarried(samples[index - 1], sample)).length >
+  samples.length / 2
+
+function runCorrections(samples, sightings, earth) {
+  const fit = fitRun(samples, earth)
+  const { carriesDeg } = fit
+  const isSighted = sightings.length > 0
+  const isCarriedOn = isSighted && hasGyroscope(samples)
+  const offsetAt = isCarriedOn ? throughSightings(samples, sightings, fit) : fit.offsetAt
   const correctionsDeg = samples.map(({ t }, index) => turnDeg(0, carriesDeg[index] + offsetAt(t)))
-  return { correctionsDeg, uncertaintyAt: (t) => fit.uncertaintyAt(marks[nearestIndex(marks, t)]) }
+  return isSighted && !isCarriedOn
+    ? nearSightings(samples, sightings, correctionsDeg)
+    : correctionsDeg
 }
 
 function splitAtPauses(samples) {
@@ -88,26 +88,24 @@ export function headingCorrections(samples, earth, sightings) {
   checkSamples(samples)
   checkList('invalidSighting', 'Sightings', sightings ?? [])
   const known = checkedEarth(earth)
-  const runs = splitAtPauses(samples).map(
-    (run) => fitRun(run, sightingsDuring(run, sightings ?? []), known).correctionsDeg
+  const runs = splitAtPauses(samples).map((run) =>
+    runCorrections(run, sightingsDuring(run, sightings ?? []), known)
   )
   return [].concat(...runs)
 }
 
 // The headings of the shots { id, t, rawHeadingDeg } of one of the tracker's runs, as
 // { id, headingDeg, north: { method, uncertaintyDeg } }. The uncertainty is one standard deviation.
-export function fitRunHeadings({ samples, sightings }, shots, earth) {
+export function fitRunHeadings(samples, shots, earth) {
   if (shots.length === 0) return []
-  const { correctionsDeg, uncertaintyAt } = fitRun(samples, sightings, earth)
-  const carried = samples.filter((sample, index) => index && isCarried(samples[index - 1], sample))
-  const hasGyroscope = carried.length > samples.length / 2
-  const method = sightings.length ? 'sighting' : hasGyroscope ? 'gyroscope' : 'compass'
+  const { carriesDeg, offsetAt, uncertaintyAt } = fitRun(samples, earth)
+  const method = hasGyroscope(samples) ? 'gyroscope' : 'compass'
   // Without a gyroscope, nothing averages out the compass's error at the moment of the shot.
-  const momentaryDeg = hasGyroscope ? 0 : compassErrorDeg(0, earth)
+  const momentaryDeg = method === 'compass' ? compassErrorDeg(0, earth) : 0
   return shots.map(({ id, t, rawHeadingDeg }) => ({
     id,
     headingDeg: wrapDeg(
-      rawHeadingDeg - earth.declinationDeg + correctionsDeg[nearestIndex(samples, t)]
+      rawHeadingDeg - earth.declinationDeg + carriesDeg[nearestIndex(samples, t)] + offsetAt(t)
     ),
     north: {
       method,

@@ -13,5 +13,4 @@ export {
 export { turnOrientation } from './quaternion.js'
 export { motionCsv } from './recording.js'
 export { headingCorrections, fitRunHeadings } from './headingFit.js'
-export { shadowSighting, shadowTarget } from './sighting.js'
 export { createPoseTracker } from './tracker.js'

@@ -15,7 +15,6 @@ const LARGE_CHANGE_DEG = 10
 // heading into the gyroscope's, and the second turns that into the true one.
 export function createLiveNorth(earth) {
   const { marks, add } = createRunLog()
-  const sightings = []
   let latest = { t: null, carryDeg: 0, offsetDeg: earth.declinationDeg }
   let fit = null
   let fittedS = -Infinity
@@ -24,7 +23,7 @@ export function createLiveNorth(earth) {
   function reaim(mark) {
     if (mark.t - fittedS >= REFIT_S) {
       marks.splice(0, marks.length - MOST_MARKS)
-      fit = fitNorth(marks, sightings, earth, MOST_STRETCHES)
+      fit = fitNorth(marks, earth, MOST_STRETCHES)
       fittedS = mark.t
     }
     aim = { mark, offsetDeg: fit.offsetAt(mark) }
@@ -39,13 +38,6 @@ export function createLiveNorth(earth) {
       const share = Math.abs(changeDeg) > LARGE_CHANGE_DEG ? 1 : easing
       latest = { t: sample.t, carryDeg, offsetDeg: latest.offsetDeg + share * changeDeg }
       return latest
-    },
-    sight({ t, correctionDeg }) {
-      const offsetDeg = correctionDeg - latest.carryDeg
-      sightings.push({ ...marks.at(-1), t, offsetDeg })
-      latest = { ...latest, offsetDeg }
-      aim = { ...aim, offsetDeg }
-      fittedS = -Infinity
     },
   }
 }

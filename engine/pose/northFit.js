@@ -1,4 +1,4 @@
-// Fits the gyroscope's offset from true north to the compass and to any sightings, as a Gaussian
+// Fits the gyroscope's offset from true north to the compass, as a Gaussian
 // process: each way that either instrument errs is one term of a covariance. The fit is repeated
 // with less weight on whatever it leaves unexplained, which makes it robust.
 import { dot, turnDeg } from '../geometry/index.js'
@@ -12,10 +12,9 @@ const UNKNOWN_START_DEG = 1000
 const AXIS_BIAS_DEG_S = 0.07
 const SCALE_ERROR = 0.008
 const WANDER_DEG_PER_ROOT_S = 0.25
-// and of the compass's and a sighting's.
+// and of the compass's.
 const PHONE_MAGNETISM_DEG = 3
 const JITTER_DEG = 2
-const SIGHTING_DEG = 1.2
 
 const DEVIATIONS_PER_MEDIAN_MISS = 1.48
 const OUTLIER_DEVIATIONS = 2.5
@@ -56,55 +55,40 @@ function compassErrors(compass, missesDeg, steadyDeg) {
   return { biasDeg: Math.hypot(steadyDeg, scatterDeg / 2), scatterDeg, variances }
 }
 
-// Turns each point's offset into its distance from the line. The first sighting takes the shorter
-// way round from the line, and each later one from the sighting before it.
-function aboveLine(stretches, sightings, lineAt) {
-  const lifted = (point, guessDeg) => ({
-    ...point,
-    aboveDeg: guessDeg + turnDeg(lineAt(point) + guessDeg, point.offsetDeg),
-  })
-  const sighted = []
-  for (const sighting of sightings) sighted.push(lifted(sighting, sighted.at(-1)?.aboveDeg ?? 0))
-  return { compass: stretches.map((stretch) => lifted(stretch, 0)), sighted }
-}
-
-// Returns each point's weight in the fit, and the solver that found them.
-function weigh(compass, sighted, covariance, { steadyDeg, offsetsDeg }) {
-  const points = [...compass, ...sighted]
-  const shared = points.map((a) => points.map((b) => covariance(a, b)))
+// Returns each stretch's weight in the fit, and the solver that found them.
+function weigh(compass, covariance, { steadyDeg, offsetsDeg }) {
+  const shared = compass.map((a) => compass.map((b) => covariance(a, b)))
   let missesDeg = compass.map(({ aboveDeg }) => aboveDeg)
   let solve, weights
   for (let round = 0; round < ROUNDS; round++) {
     const errors = compassErrors(compass, missesDeg, steadyDeg)
-    const rows = shared.map((row, i) => row.slice(0, i + 1))
-    compass.forEach((a, i) => {
-      for (let j = 0; j <= i; j++) rows[i][j] += compassCovariance(a, compass[j], errors)
-    })
-    solve = covarianceSolver(rows, [...errors.variances, ...sighted.map(() => SIGHTING_DEG ** 2)])
+    const rows = compass.map((a, i) =>
+      shared[i].slice(0, i + 1).map((value, j) => value + compassCovariance(a, compass[j], errors))
+    )
+    solve = covarianceSolver(rows, errors.variances)
     weights = solve(offsetsDeg)
     missesDeg = compass.map((_, i) => offsetsDeg[i] - sumOfProducts(shared[i], weights))
   }
   return { solve, weights }
 }
 
-// `marks` are a run log's, and `sightings` are marks with an `offsetDeg`, both in order of time.
-// Returns { offsetAt, uncertaintyAt }, which take a mark and give degrees.
-export function fitNorth(marks, sightings, earth, mostStretches) {
+// `marks` are a run log's. Returns { offsetAt, uncertaintyAt }, which take a mark and give degrees.
+export function fitNorth(marks, earth, mostStretches) {
   const stretches = compassStretches(marks, earth, mostStretches)
-  const line = roughLine(stretches, sightings)
+  const line = roughLine(stretches)
   const lineAt = ({ t }) => line.offsetDeg + line.driftDegS * t
-  const { compass, sighted } = aboveLine(stretches, sightings, lineAt)
-  const points = [...compass, ...sighted]
+  const compass = stretches.map((stretch) => ({
+    ...stretch,
+    aboveDeg: turnDeg(lineAt(stretch), stretch.offsetDeg),
+  }))
   const startDeg = lineAt(marks[0])
   const covariance = gyroscopeCovariance(marks[0].t, line.driftDegS)
-  // A sighting far from the compass shows that the compass is that far out.
-  const provenDeg = Math.max(0, ...sighted.map(({ aboveDeg }) => Math.abs(aboveDeg)))
   const likelyDeg = compassErrorDeg(median(compass.map(({ anomalyUt }) => anomalyUt)), earth)
-  const { solve, weights } = weigh(compass, sighted, covariance, {
-    steadyDeg: Math.hypot(likelyDeg / Math.SQRT2, provenDeg),
-    offsetsDeg: points.map((point) => lineAt(point) - startDeg + point.aboveDeg),
+  const { solve, weights } = weigh(compass, covariance, {
+    steadyDeg: likelyDeg / Math.SQRT2,
+    offsetsDeg: compass.map((stretch) => lineAt(stretch) - startDeg + stretch.aboveDeg),
   })
-  const linksOf = (mark) => points.map((point) => covariance(mark, point))
+  const linksOf = (mark) => compass.map((stretch) => covariance(mark, stretch))
   return {
     offsetAt: (mark) => startDeg + sumOfProducts(linksOf(mark), weights),
     uncertaintyAt(mark) {

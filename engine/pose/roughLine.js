@@ -12,19 +12,11 @@ export const LEAST_SCATTER_DEG = 3
 const SEARCH_STEP_DEG = 15
 const CROWD_ROUNDS = 4
 
-const spanS = (points) => Math.abs(points.at(-1).t - points[0].t)
-
-// Two sightings far enough apart fix the drift, but for whole turns.
-function driftsToTry(stretches, sightings) {
-  const isFixed = sightings.length > 1 && spanS(sightings) > spanS(stretches) / 2
-  const centreDegS = isFixed
-    ? turnDeg(sightings[0].offsetDeg, sightings.at(-1).offsetDeg) / spanS(sightings)
-    : 0
-  const stepDegS = isFixed ? 360 / spanS(sightings) : SEARCH_STEP_DEG / spanS(stretches)
-  const driftsDegS = [centreDegS]
-  const reachDegS = FASTEST_DRIFT_DEG_S + Math.abs(centreDegS)
-  for (let awayDegS = stepDegS; awayDegS < reachDegS; awayDegS += stepDegS) {
-    driftsDegS.push(centreDegS - awayDegS, centreDegS + awayDegS)
+function driftsToTry(stretches) {
+  const stepDegS = SEARCH_STEP_DEG / Math.abs(stretches.at(-1).t - stretches[0].t)
+  const driftsDegS = [0]
+  for (let awayDegS = stepDegS; awayDegS < FASTEST_DRIFT_DEG_S; awayDegS += stepDegS) {
+    driftsDegS.push(-awayDegS, awayDegS)
   }
   return driftsDegS
 }
@@ -61,12 +53,12 @@ function crowdOf(anglesDeg, trusts) {
 }
 
 // The likeliest line, as { offsetDeg (at t = 0), driftDegS }, under a Cauchy prior on the drift.
-export function roughLine(stretches, sightings) {
+export function roughLine(stretches) {
   const trusts = stretches.map(({ trust }) => trust)
   const readings =
     stretches.reduce((sum, { lengthS, trust }) => sum + lengthS * trust, 0) / COMPASS_MEMORY_S
   let best = { cost: Infinity }
-  for (const driftDegS of driftsToTry(stretches, sightings)) {
+  for (const driftDegS of driftsToTry(stretches)) {
     const anglesDeg = stretches.map(({ t, offsetDeg }) => offsetDeg - driftDegS * t)
     const { offsetDeg, spread } = crowdOf(anglesDeg, trusts)
     const cost = (readings / 2) * spread + Math.log(1 + (driftDegS / TYPICAL_DRIFT_DEG_S) ** 2)

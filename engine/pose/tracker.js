@@ -14,7 +14,7 @@ const LONGEST_RUN_S = 900
 function startRun(earth) {
   return {
     startS: null,
-    record: { samples: [], sightings: [] },
+    samples: [],
     north: createLiveNorth(earth),
     watchStillness: createStillnessWatch(),
     orientation: null,
@@ -45,7 +45,7 @@ function read(run, sample, earth) {
 // `earth` is geomagneticField's. `update` gives { t, headingDeg, pitchDeg, rollDeg, rawHeadingDeg,
 // gyroHeadingDeg, isStill }. The raw heading is the system's plus the declination; the gyroscope's
 // owes nothing to the compass after the first sample, and so measures turns.
-// A run is { samples, sightings }; after a pause, `currentRun` gives a new one.
+// `currentRun` gives the list of the run's samples, and after a pause a new list.
 export function createPoseTracker(earth, { keepsSamples = true } = {}) {
   let run = startRun(earth)
 
@@ -59,14 +59,10 @@ export function createPoseTracker(earth, { keepsSamples = true } = {}) {
       const isStale = sample.rate && sample.t <= run.reading?.t
       if (isStale || !isRotation(sample.orientation)) return run.reading
       run.startS ??= sample.t
-      if (keepsSamples) run.record.samples.push(sample)
+      if (keepsSamples) run.samples.push(sample)
       run.reading = read(run, sample, earth)
       return run.reading
     },
-    addSighting(sighting) {
-      run.record.sightings.push(sighting)
-      run.north.sight(sighting)
-    },
-    currentRun: () => run.record,
+    currentRun: () => run.samples,
   }
 }

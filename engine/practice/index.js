@@ -1,2 +1,7 @@
-export { isPracticeSkyBlocked, PRACTICE_PROJECT, practiceShapes } from './site.js'
+export {
+  isPracticeSkyBlocked,
+  PRACTICE_MOMENT_MS,
+  PRACTICE_PROJECT,
+  practiceShapes,
+} from './site.js'
 export { meetsSolid } from './solids.js'

@@ -1,4 +1,12 @@
-import { directionVector, dot, pinholeCamera, projectPath } from '../geometry/index.js'
+import {
+  directionVector,
+  dot,
+  pinholeCamera,
+  pointToVector,
+  projectPath,
+  RAD_PER_DEG,
+  toUnit,
+} from '../geometry/index.js'
 import { GROUND_M } from './figures.js'
 import { growGarden } from './garden.js'
 import { meetsSolid } from './solids.js'
@@ -14,11 +22,31 @@ export const PRACTICE_PROJECT = {
   lensHeightM: -GROUND_M,
 }
 
-const toUnit = (vector) => {
-  const length = Math.hypot(...vector)
-  return vector.map((value) => value / length)
-}
 const angleRad = (a, b) => Math.acos(Math.min(1, dot(a, b)))
+
+// A moment when the sun stands clear in the South photo, and the trees are in leaf.
+export const PRACTICE_MOMENT_MS = Date.UTC(2026, 9, 27, 11, 25)
+
+const GLARE_RADII_DEG = [11, 9, 7.5, 6.4, 5.5, 4.8, 4.2, 3.7, 3.3]
+const DISC_RADIUS_DEG = 2.9
+
+// The sun as a camera sees it: a white disc in a glare that fades outward.
+function sunPatches({ azimuthDeg, elevationDeg }) {
+  const lens = { headingDeg: azimuthDeg, pitchDeg: elevationDeg, hFovDeg: 90, vFovDeg: 90 }
+  const camera = pinholeCamera(lens)
+  const disc = (colour, radiusDeg) => {
+    const reach = Math.tan(radiusDeg * RAD_PER_DEG) / 2
+    const rim = Array.from({ length: 32 }, (_, step) => (step * Math.PI) / 16)
+    const corners = rim.map((rad) =>
+      pointToVector(camera, { x: 0.5 + reach * Math.cos(rad), y: 0.5 + reach * Math.sin(rad) })
+    )
+    return toDirections({ colour, corners })
+  }
+  return [
+    ...GLARE_RADII_DEG.map((radiusDeg) => disc('#fffdf533', radiusDeg)),
+    disc('#ffffff', DISC_RADIUS_DEG),
+  ]
+}
 
 // The lens only turns, so a patch is kept as directions, with the cone that holds them.
 function toDirections({ colour, corners }) {
@@ -40,13 +68,12 @@ function practiceSite() {
 }
 
 // What a view of the garden shows, back to front, over a clear sky: [{ colour, points }].
-export function practiceShapes(view) {
+// `sun` is its { azimuthDeg, elevationDeg }, if it is to be drawn.
+export function practiceShapes(view, sun) {
   const camera = pinholeCamera(view)
   const cornerRad = Math.atan(Math.hypot(camera.width, camera.height) / 2)
-  return practiceSite()
-    .patches.filter(
-      ({ middle, spreadRad }) => angleRad(middle, camera.forward) < spreadRad + cornerRad
-    )
+  return [...(sun ? sunPatches(sun) : []), ...practiceSite().patches]
+    .filter(({ middle, spreadRad }) => angleRad(middle, camera.forward) < spreadRad + cornerRad)
     .flatMap(({ colour, vectors }) =>
       projectPath(camera, vectors, { closed: true }).map((points) => ({ colour, points }))
     )

@@ -90,18 +90,22 @@ export function yearReport(place, horizon, year) {
   }
 }
 
-// [low, high] of a day's sunMinutes if north is off by up to `uncertaintyDeg` either way.
-export function headingSpread(place, horizon, date, uncertaintyDeg) {
-  checkNumber('invalidAngle', "The heading's uncertainty", uncertaintyDeg, 0, 180)
+// A function that walks a date's slots with the sky turned by so many columns, and the sun lifted.
+export function dayWalker(place, horizon, date) {
   const midnightWallMs = wallMsOfDate(date)
   const context = contextOf(place, horizon, midnightWallMs, 1)
   const parts = partsOfDay(context, midnightWallMs)
+  const columns = context.columnsOn(date)
+  return (turn = 0, lift = 0) =>
+    scheduleOf(walkDay(columns.slice(turn).concat(columns.slice(0, turn)), parts, lift))
+}
+
+// [low, high] of a day's sunMinutes if north is off by up to `uncertaintyDeg` either way.
+export function headingSpread(place, horizon, date, uncertaintyDeg) {
+  checkNumber('invalidAngle', "The heading's uncertainty", uncertaintyDeg, 0, 180)
+  const walk = dayWalker(place, horizon, date)
   // The extremes need not lie at the ends, so try each column of the map in between.
   const steps = Math.round(uncertaintyDeg * COLUMNS_PER_DEG)
-  const columns = context.columnsOn(date)
-  const totals = Array.from({ length: 2 * steps + 1 }, (_, step) => {
-    const turned = columns.slice(step - steps).concat(columns.slice(0, step - steps))
-    return scheduleOf(walkDay(turned, parts)).sunMinutes
-  })
+  const totals = Array.from({ length: 2 * steps + 1 }, (_, step) => walk(step - steps).sunMinutes)
   return [Math.min(...totals), Math.max(...totals)]
 }

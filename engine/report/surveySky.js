@@ -1,7 +1,7 @@
 // The one way from a survey to its sky. The Report, Live Sun, the editor and every export read this.
 import {
   blockerAt,
-  buildHorizon,
+  horizonMapper,
   horizonOn,
   planExtraShots,
   skyAt,
@@ -12,11 +12,12 @@ import { surveyGaps } from '../survey/gaps.js'
 import { isWhatIf } from '../survey/marks.js'
 import { dayReport } from './report.js'
 
-// A sky is { place, photos, polygons, marks, horizon, gaps, coverage }: the survey as it stands, with
-// no what-if. `gaps` is from surveyGaps, and coverage() gives { seenShare, shotsLeft }.
+// A sky is { place, photos, polygons, marks, horizon, gaps, coverage, withWhatIfs }: the survey as it
+// stands, with no what-if. `gaps` is from surveyGaps, coverage() gives { seenShare, shotsLeft }, and
+// withWhatIfs(marks) gives the sky as it would be.
 export function surveySky({ lat, lon, tzId }, { photos, polygons, marks }) {
   const facts = marks.filter((mark) => !isWhatIf(mark))
-  const horizon = buildHorizon(photos, polygons, facts)
+  const horizonWith = horizonMapper(photos, polygons)
   const [place, gaps] = [{ lat, lon, tzId }, surveyGaps(photos)]
   let known
   // Slow, so it is left until it is asked for.
@@ -28,7 +29,16 @@ export function surveySky({ lat, lon, tzId }, { photos, polygons, marks }) {
       ),
       shotsLeft: gaps.isFinished ? planExtraShots(place, photos).length : 0,
     })
-  return { place, photos, polygons, marks: facts, horizon, gaps, coverage }
+  const skyWith = (all) => ({
+    place,
+    photos,
+    polygons,
+    marks: all,
+    horizon: horizonWith(all),
+    gaps,
+    coverage,
+  })
+  return { ...skyWith(facts), withWhatIfs: (whatIfs) => skyWith([...facts, ...whatIfs]) }
 }
 
 // A day is { sky, report, horizon, path }, with that date's trees and sunPath's positions.

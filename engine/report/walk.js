@@ -13,7 +13,7 @@ const COLUMNS_PER_RAD = (1 - 1e-12) / MAP_GRID.columnRad
 const SOUTH_COLUMN = MAP_GRID.count / 2
 
 // Adds to `stretches` the slots from `first` up to `end`.
-function walkSlots(stretches, columns, course, first, end) {
+function walkSlots(stretches, columns, course, first, end, lift) {
   const { startMs, noonMs, msPerRad, axis, axisRate, radius, radiusRate, sinLat, cosLat } = course
   const { atan2, cos, sin } = Math
   const stepRad = SLOT_MS / msPerRad
@@ -22,7 +22,7 @@ function walkSlots(stretches, columns, course, first, end) {
   // The sun is the centre of its daily circle plus a spoke that turns. Level parts are scaled by
   // cosLat, which leaves the azimuth as it is and saves a product for each slot.
   const northShare = cosLat * cosLat
-  let centreUp = sinLat * (axis + axisRate * hourRad)
+  let centreUp = sinLat * (axis + axisRate * hourRad) + lift
   let centreNorth = northShare * (axis + axisRate * hourRad)
   const centreUpStep = sinLat * axisRate * stepRad
   const centreNorthStep = northShare * axisRate * stepRad
@@ -58,8 +58,9 @@ function walkSlots(stretches, columns, course, first, end) {
 }
 
 // A day's slots as stretches of one state: [{ first, end, state }], in order. Slots left out are
-// night. `parts` are [{ course, first, end }], two of them when the clocks change.
-export function walkDay(columns, parts) {
+// night. `parts` are [{ course, first, end }], two of them when the clocks change. `lift` is added
+// to the sine of the sun's elevation.
+export function walkDay(columns, parts, lift = 0) {
   const stretches = []
   for (let part = 0; part < parts.length; part++) {
     const { course, first, end } = parts[part]
@@ -74,7 +75,7 @@ export function walkDay(columns, parts) {
     for (let shift = -SLOTS_PER_DAY; riseSlot + shift < end; shift += SLOTS_PER_DAY) {
       if (setSlot + shift <= from) continue
       const to = Math.min(end, setSlot + shift)
-      walkSlots(stretches, columns, course, Math.max(from, riseSlot + shift), to)
+      walkSlots(stretches, columns, course, Math.max(from, riseSlot + shift), to, lift)
       from = to
     }
   }

@@ -1,4 +1,5 @@
 import { directionVector, isInPicture, vectorToPoint } from '../geometry/index.js'
+import { sigmasOf } from '../survey/gaps.js'
 import {
   borrowedSpan,
   borrowingLimitDeg,
@@ -45,10 +46,16 @@ function surveyedHorizon(shots, outlines) {
   }
 }
 
-// { elevDeg, estimated, columns, trees? }: the spec's height for each degree of azimuth, whether it
-// is taken from a neighbour, and the map of the sky, with every tree in leaf. horizonOn gives a date's.
-export function buildHorizon(photos = [], polygons = [], marks = []) {
+// A function from marks to the horizon. Mapping the survey is the slow part, and is done once.
+export function horizonMapper(photos = [], polygons = []) {
   const shots = shotsOf(photos)
   const outlines = outlinesOf(shots, polygons)
-  return withMarks(surveyedHorizon(shots.filter(isReviewed), outlines), marks, outlines)
+  const reviewed = shots.filter(isReviewed)
+  const sigmas = sigmasOf(reviewed.map(({ photo }) => photo))
+  const surveyed = { ...surveyedHorizon(reviewed, outlines), sigmas }
+  return (marks = []) => withMarks(surveyed, marks, outlines)
 }
+
+// { elevDeg, estimated, columns, sigmas, trees? }: the spec's height for each degree of azimuth, whether
+// it is taken from a neighbour, the map of the sky with every tree in leaf, and its likely errors.
+export const buildHorizon = (photos, polygons, marks) => horizonMapper(photos, polygons)(marks)

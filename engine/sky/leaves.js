@@ -32,3 +32,6 @@ export function horizonOn(place, horizon, date) {
   }
   return (bareHorizons.get(horizon)[bare.join()] ??= withColumnsChanged(horizon, shed))
 }
+
+// Whether such trees are bare on 'YYYY-MM-DD'.
+export const isBareSeason = (lat, date) => !isInMonths(date, usualLeafMonths(lat))

@@ -122,6 +122,13 @@ export function skyRuns(horizon, azimuthDeg) {
   )
 }
 
+// The state of a direction above the horizon. It is for loops, and checks nothing.
+export function stateAt(columns, azimuthDeg, elevationDeg) {
+  let run = columns[Math.floor((azimuthDeg + 720) * COLUMNS_PER_DEG) % MAP_GRID.count]
+  while (elevationDeg <= run.fromDeg && run.below.below) run = run.below
+  return run.state
+}
+
 // { seen, blocked, mark? } in one direction. Where `seen` is false, `blocked` is an estimate.
 export function skyAt(horizon, azimuthDeg, elevationDeg) {
   checkDirection(azimuthDeg, elevationDeg)

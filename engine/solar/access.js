@@ -1,88 +1,100 @@
 // Solar access: the direct clear-sky energy that reaches a panel with shade, over that without.
 import { checkNumber } from '../errors.js'
-import { directionVector, RAD_PER_DEG } from '../geometry/index.js'
+import { directionVector, equatorDeg } from '../geometry/index.js'
+import { aimSigmas, DEVIATIONS } from '../report/likely.js'
 import { horizonOn } from '../sky/leaves.js'
-import { skyAt, withColumns } from '../sky/map.js'
-import { sunTrack } from '../sun/index.js'
-import { datesOfYear } from '../time/calendar.js'
-import { SLOT_MINUTES } from '../time/index.js'
+import { BLOCKED, SEEN, stateAt, withColumns } from '../sky/map.js'
+import { sunRays } from './sunRays.js'
 
-// The sun's path moves under 2° in four days, less than it does in one slot.
-const DAYS_SAMPLED_A_MONTH = 8
 // Below this, in kWh/m², a month's ratio would rest on a few grazing rays.
 const LEAST_ENERGY = 0.05
-const SLOT_HOURS = SLOT_MINUTES / 60
+// Tracing puts about this share of the shade in doubt.
+const TRACING_SHARE = 0.08
 
-// Direct normal irradiance in kW/m²: Meinel and Meinel's clear sky (1976), through
-// Kasten and Young's air mass (1989).
-function clearSkyBeam(elevationDeg) {
-  const airMass =
-    1 / (Math.sin(elevationDeg * RAD_PER_DEG) + 0.50572 * (elevationDeg + 6.07995) ** -1.6364)
-  return 1.353 * 0.7 ** (airMass ** 0.678)
-}
-
-function monthRays(place, horizon, dates) {
-  const daysEach = dates.length / DAYS_SAMPLED_A_MONTH
-  const rays = []
-  for (let sample = 0; sample < DAYS_SAMPLED_A_MONTH; sample++) {
-    const date = dates[Math.floor((sample + 0.5) * daysEach)]
-    const sky = horizonOn(place, horizon, date)
-    for (const { azimuthDeg, elevationDeg } of sunTrack(place, date)) {
-      if (elevationDeg <= 0) continue
-      const { seen, blocked } = skyAt(sky, azimuthDeg, elevationDeg)
-      const energy = clearSkyBeam(elevationDeg) * SLOT_HOURS * daysEach
-      rays.push({ toSun: directionVector(azimuthDeg, elevationDeg), energy, seen, blocked })
-    }
-  }
-  return rays
-}
-
-// A year's sunlight at a spot, whatever the panel: for each month, rays of
-// { toSun, energy (kWh/m², facing the sun), seen, blocked }.
+// A year's sunlight at a spot, whatever the panel: for each month, rays of { toSun, energy (kWh/m²,
+// facing the sun), seen, blocked, date, slot, blockedIf }. The last has a bit for each likely error of
+// the survey that would block it: turned left, turned right, too high and too low.
 export function directSunlight(place, horizon, year) {
-  const dates = datesOfYear(year)
-  const sky = withColumns(horizon)
-  const datesIn = (month) => dates.filter((date) => Number(date.slice(5, 7)) === month)
-  return Array.from({ length: 12 }, (_, index) => monthRays(place, sky, datesIn(index + 1)))
+  const months = sunRays(place, year)
+  const mapped = withColumns(horizon)
+  const sigmas = aimSigmas(mapped)
+  const [turnDeg, liftDeg] = [DEVIATIONS.north * sigmas.turnDeg, DEVIATIONS.tilt * sigmas.liftDeg]
+  return months.map((days) =>
+    days.flatMap(({ date, rays }) => {
+      const { columns } = horizonOn(place, mapped, date)
+      return rays.map(({ toSun, energy, slot, azimuthDeg, elevationDeg }) => {
+        const state = stateAt(columns, azimuthDeg, elevationDeg)
+        const blockedIf =
+          (stateAt(columns, azimuthDeg - turnDeg, elevationDeg) & BLOCKED) |
+          ((stateAt(columns, azimuthDeg + turnDeg, elevationDeg) & BLOCKED) << 1) |
+          ((stateAt(columns, azimuthDeg, elevationDeg - liftDeg) & BLOCKED) << 2) |
+          ((stateAt(columns, azimuthDeg, elevationDeg + liftDeg) & BLOCKED) << 3)
+        return {
+          toSun,
+          energy,
+          seen: (state & SEEN) > 0,
+          blocked: (state & BLOCKED) > 0,
+          date,
+          slot,
+          blockedIf,
+        }
+      })
+    })
+  )
 }
 
-function energyOn([east, north, up], rays) {
-  let unshaded = 0
-  let shaded = 0
-  let surely = 0
-  let unseen = 0
-  for (const { toSun, energy, seen, blocked } of rays) {
+// The unit vector that a panel { tiltDeg (0 lies flat), bearingDeg (the way it faces) } looks along.
+export function panelNormal({ tiltDeg, bearingDeg }) {
+  checkNumber('invalidTilt', 'tiltDeg', tiltDeg, 0, 90)
+  checkNumber('invalidBearing', 'bearingDeg', bearingDeg, 0, 360)
+  return directionVector(bearingDeg, 90 - tiltDeg)
+}
+
+// The sums of some rays' energy on a panel. `byBits` has one for each value of `blockedIf`.
+export function energyOn([east, north, up], rays) {
+  const sums = { unshaded: 0, shaded: 0, surely: 0, unseen: 0, byBits: new Float64Array(16) }
+  for (let at = 0; at < rays.length; at++) {
+    const { toSun, energy, seen, blocked, blockedIf } = rays[at]
     const received = energy * (east * toSun[0] + north * toSun[1] + up * toSun[2])
     if (received <= 0) continue
-    unshaded += received
-    if (!blocked) shaded += received
-    if (!seen) unseen += received
-    else if (!blocked) surely += received
+    sums.unshaded += received
+    sums.byBits[blockedIf] += received
+    if (!blocked) sums.shaded += received
+    if (!seen) sums.unseen += received
+    else if (!blocked) sums.surely += received
   }
-  return { unshaded, shaded, surely, unseen }
+  return sums
 }
 
 function accessOf(energies) {
-  const total = (part) => energies.reduce((sum, energy) => sum + energy[part], 0)
-  const unshaded = total('unshaded')
+  const total = (partOf) => energies.reduce((sum, energy) => sum + partOf(energy), 0)
+  const unshaded = total((energy) => energy.unshaded)
   if (unshaded < LEAST_ENERGY) return null
-  const low = total('surely') / unshaded
-  return {
-    share: total('shaded') / unshaded,
-    range: [low, Math.min(1, low + total('unseen') / unshaded)],
-  }
+  const shareOf = (partOf) => total(partOf) / unshaded
+  const [share, low, unseen] = ['shaded', 'surely', 'unseen'].map((part) =>
+    shareOf((energy) => energy[part])
+  )
+  const range = [low, Math.min(1, low + unseen)]
+  const shareIf = (bit) =>
+    shareOf(({ byBits }) => byBits.reduce((sum, part, bits) => (bits & bit ? sum : sum + part), 0))
+  const pairs = [[shareIf(1), shareIf(2)], [shareIf(4), shareIf(8)], range]
+  const [down, up] = [-1, 1].map((sign) =>
+    Math.hypot(
+      TRACING_SHARE * (1 - share) * share,
+      ...pairs.map((pair) => Math.max(0, ...pair.map((other) => sign * (other - share))))
+    )
+  )
+  return { share, range, likely: [Math.max(0, share - down), Math.min(1, share + up)] }
 }
 
-// { year, months[12] }, each { share, range: [low, high] } from 0 to 1, or null where no sun
-// would reach the panel even without shade. Low counts unseen sky as blocked and high as open.
-// A panel is { tiltDeg (0 lies flat), bearingDeg (the way it faces) }.
-export function solarAccess(sunlight, { tiltDeg, bearingDeg }) {
-  checkNumber('invalidTilt', 'tiltDeg', tiltDeg, 0, 90)
-  checkNumber('invalidBearing', 'bearingDeg', bearingDeg, 0, 360)
-  const normal = directionVector(bearingDeg, 90 - tiltDeg)
+// { year, months[12] }, each { share, range, likely } from 0 to 1, or null where no sun would reach
+// the panel even without shade. `range` counts unseen sky as blocked, then as open. `likely` also
+// allows for the survey's errors.
+export function solarAccess(sunlight, panel) {
+  const normal = panelNormal(panel)
   const energies = sunlight.map((rays) => energyOn(normal, rays))
   return { year: accessOf(energies), months: energies.map((energy) => accessOf([energy])) }
 }
 
 // A common roof pitch, facing the equator.
-export const defaultPanel = ({ lat }) => ({ tiltDeg: 30, bearingDeg: lat < 0 ? 0 : 180 })
+export const defaultPanel = ({ lat }) => ({ tiltDeg: 30, bearingDeg: equatorDeg(lat) })

@@ -1,36 +1,75 @@
-// The skyline as other solar tools read it: one height a degree, from north, clockwise.
-import { heightsOf, skyRuns, withColumns } from '../sky/map.js'
+// A survey as other solar tools read it. docs/engine.md gives each format's source.
+import { DAY_MS, wallMsOfDate } from '../time/calendar.js'
+import { SLOT_MINUTES, zoneOffsetMinutes } from '../time/index.js'
+import { energyOn, panelNormal, solarAccess } from './access.js'
+import { equivalentHeights } from './equivalent.js'
 
-// Slivers of sky thinner than this are rounding, not an overhang.
-const LEAST_GAP_DEG = 1
+const asLines = (rows, separator = ',') =>
+  rows.map((cells) => `${cells.join(separator)}\r\n`).join('')
+const tenths = (value) => value.toFixed(1)
+const lossPercent = (share = 1) => tenths(100 * (1 - share))
 
-const heights = (horizon) => heightsOf(horizon).map((heightDeg) => heightDeg.toFixed(1))
-const asLines = (lines) => lines.map((line) => `${line}\r\n`).join('')
-
-// PVGIS's user horizon: heights only, one a line.
-export const horizonPvgis = (horizon) => asLines(heights(horizon))
+// PVGIS's user horizon: heights only, one a line, from north.
+export const horizonPvgis = (horizon, place) =>
+  asLines(equivalentHeights(horizon, place).map((deg) => [tenths(deg)]))
 
 // For PVsyst and others. PVsyst reads the header as a comment.
-export const horizonCsv = (horizon) =>
+export const horizonCsv = (horizon, place) =>
   asLines([
-    'azimuth,elevation',
-    ...heights(horizon).map((height, azimuthDeg) => `${azimuthDeg},${height}`),
+    ['azimuth', 'elevation'],
+    ...equivalentHeights(horizon, place).map((deg, azimuthDeg) => [azimuthDeg, tenths(deg)]),
   ])
 
-// What those files cannot tell, as counts of degrees of azimuth: `overheadDeg` have an obstacle
-// above the height given, `estimatedDeg` copy their neighbour's height, and at `cutOffDeg` the
-// obstacle runs out of the photo, so that its top is not known.
-export function horizonFileGaps(horizon) {
-  const gaps = { overheadDeg: 0, estimatedDeg: 0, cutOffDeg: 0 }
-  const sky = withColumns(horizon)
-  heightsOf(horizon).forEach((heightDeg, azimuthDeg) => {
-    const blocks = skyRuns(sky, azimuthDeg).filter(({ blocked }) => blocked)
-    const above = blocks.filter(({ toDeg }) => toDeg > heightDeg + LEAST_GAP_DEG)
-    if (above.some(({ seen }) => seen)) gaps.overheadDeg++
-    if (horizon.estimated?.[azimuthDeg]) gaps.estimatedDeg++
-    else if (blocks.some(({ seen, fromDeg }) => !seen && fromDeg <= heightDeg + LEAST_GAP_DEG)) {
-      gaps.cutOffDeg++
-    }
+// PV*SOL's and Meteonorm's .hor. South is 0 and east is -90, in both hemispheres.
+export const horizonHor = (horizon, place) =>
+  asLines(
+    equivalentHeights(horizon, place).map((deg, azimuthDeg) => [azimuthDeg - 180, tenths(deg)]),
+    ' '
+  )
+
+// SunEye's obstruction elevations, for SAM and HelioScope, with a column for each of [{ horizon, place }].
+export function sunEyeCsv(spots) {
+  const heights = spots.map(({ horizon, place }) => equivalentHeights(horizon, place))
+  const names = spots.map((_, at) => `Sky${String(at + 1).padStart(2, '0')}`)
+  const rows = Array.from({ length: 361 }, (_, azimuthDeg) => {
+    const each = heights.map((degrees) => degrees[azimuthDeg % 360])
+    const mean = each.reduce((sum, deg) => sum + deg) / each.length
+    return [azimuthDeg, azimuthDeg - 180, ...[mean, Math.max(...each), ...each].map(tenths)]
   })
-  return gaps
+  return asLines([
+    ['begin data'],
+    ['Compass heading', 'From south', 'Average', 'Maximum', ...names],
+    ...rows,
+  ])
 }
+
+// Twelve rows of 24 percentages of the beam lost to shade. The hours are standard time all year, as in
+// a weather file. `sunlight` is directSunlight's.
+export function monthByHourCsv(sunlight, panel, { tzId }) {
+  const offsetOn = (date) => zoneOffsetMinutes(wallMsOfDate(date) + DAY_MS / 2, tzId)
+  const dates = [...new Set(sunlight.flat().map(({ date }) => date))]
+  const offsets = new Map(dates.map((date) => [date, offsetOn(date)]))
+  const standardMinutes = Math.min(...offsets.values())
+  const hourOf = ({ date, slot }) =>
+    (Math.floor((slot * SLOT_MINUTES - offsets.get(date) + standardMinutes) / 60) + 24) % 24
+  const normal = panelNormal(panel)
+  return asLines(
+    sunlight.map((rays) => {
+      const byHour = Array.from({ length: 24 }, () => [])
+      for (const ray of rays) byHour[hourOf(ray)].push(ray)
+      return byHour
+        .map((some) => energyOn(normal, some))
+        .map(({ shaded, unshaded }) => lossPercent(unshaded ? shaded / unshaded : 1))
+    })
+  )
+}
+
+// The twelve monthly losses that PVWatts asks for, in percent.
+export const monthlyLossCsv = (sunlight, panel) =>
+  asLines([
+    ['month', 'loss_percent'],
+    ...solarAccess(sunlight, panel).months.map((access, at) => [
+      at + 1,
+      lossPercent(access?.share),
+    ]),
+  ])

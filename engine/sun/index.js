@@ -1,5 +1,6 @@
 export {
   declinationCircle,
+  sunAtSlots,
   sunInSlot,
   sunPath,
   sunPosition,

@@ -31,7 +31,7 @@ export function sunPosition(epochMs, lat, lon) {
 }
 
 // The sun at each of some places in a date's slots, where 0.5 is the middle of the first.
-function sunAtSlots(place, date, atSlots) {
+export function sunAtSlots(place, date, atSlots) {
   const midpointsMs = slotEpochs(date, place?.tzId)
   return atSlots.map((atSlot) => {
     const slot = Math.min(Math.floor(atSlot), SLOTS_PER_DAY - 1)

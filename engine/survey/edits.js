@@ -1,4 +1,5 @@
 // Changes to a stored project, { project, photos, lastReport }. Each returns a checked copy.
+import { splitGraphemes } from 'unicode-segmenter/grapheme'
 import { CodedError } from '../errors.js'
 import { SURVEY_LIMITS } from './limits.js'
 import { checkRecord, HorizonProfile, Photo, Project, Report } from './records.js'
@@ -51,5 +52,14 @@ export function checkReport({ id, projectId, builtAt }, horizon, report) {
   return {
     horizon: checkRecord(HorizonProfile, { projectId, elevDeg, builtAt }),
     report: checkRecord(Report, { ...report, id, projectId }),
+  }
+}
+
+// A name that none of `names` is: the same, or with "(2)", "(3)" and so on, within the limit.
+export function unusedName(name, names) {
+  for (let copy = 1; ; copy++) {
+    const suffix = copy > 1 ? ` (${copy})` : ''
+    const kept = [...splitGraphemes(name)].slice(0, SURVEY_LIMITS.nameCharacters - suffix.length)
+    if (!names.includes(kept.join('') + suffix)) return kept.join('') + suffix
   }
 }

@@ -50,6 +50,8 @@ export const Mark = markWith({
   id: v.optional(Id),
   name: v.nullish(text(SURVEY_LIMITS.labelCharacters, 'labelTooLong')),
   isOn: v.optional(v.boolean()),
+  // How far the user's floor is above the ground, as they gave it with the heights.
+  floorM: v.optional(between(0, SURVEY_LIMITS.markSizeM)),
 })
 const BareMarks = v.array(markWith({}))
 

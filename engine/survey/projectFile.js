@@ -45,9 +45,11 @@ export function packProjectFile({
   return zipSync({ [RECORDS_NAME]: records, ...files }, { mtime: ENTRY_DATE })
 }
 
+const isRecords = ({ name }) => `/${name}`.endsWith(`/${RECORDS_NAME}`)
+
 // A desktop that zips the project again may wrap it in folders, and add files of its own.
 function findRecords(entries) {
-  const found = entries.filter(({ name }) => `/${name}`.endsWith(`/${RECORDS_NAME}`))
+  const found = entries.filter(isRecords)
   if (found.length === 0) throw new CodedError('notProjectFile')
   if (found.length > 1) throw new CodedError('severalProjects')
   if (found[0].size > SURVEY_LIMITS.recordsBytes) throw new CodedError('unpacksTooLarge')
@@ -118,4 +120,24 @@ export function unpackProjectFile(bytes) {
     jpegs[photo.id] = readJpeg(bytes, entry, photo)
   }
   return { ...contents, jpegs }
+}
+
+// A site's file is a zip of its spots' project files.
+export function packSiteFile(projectFiles) {
+  const entries = projectFiles.map((bytes, at) => [
+    `${String(at + 1).padStart(3, '0')}.sunshadow.zip`,
+    bytes,
+  ])
+  const bytes = zipSync(Object.fromEntries(entries), { level: 0, mtime: ENTRY_DATE })
+  if (bytes.length > SURVEY_LIMITS.fileBytes) throw new CodedError('siteTooLarge')
+  return bytes
+}
+
+// The projects of a project file, or of a zip of such files, as unpackProjectFile gives each.
+export function unpackProjects(bytes) {
+  const entries = listZip(bytes)
+  // A Mac adds a small file of its own, whose name starts with a dot, for each that it zips.
+  const inner = entries.filter(({ name }) => /(^|\/)[^./][^/]*\.zip$/i.test(name))
+  if (inner.length === 0 || entries.some(isRecords)) return [unpackProjectFile(bytes)]
+  return inner.map((entry) => unpackProjectFile(readZipEntry(bytes, entry)))
 }

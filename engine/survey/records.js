@@ -95,6 +95,8 @@ export const Photo = v.object({
   // With a correction in force, the view as the sensors gave it. With one undone, that correction.
   measured: v.nullish(View),
   undone: v.nullish(View),
+  // Where the picture shows the sun's centre.
+  sun: v.nullish(v.object({ x: between(0, 1), y: between(0, 1), sigmaDeg: between(0, 90) })),
   heightDeltaM: orNull(between(-10_000, 10_000)),
   reviewed: flag,
   capturedAt: Timestamp,

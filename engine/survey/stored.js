@@ -4,14 +4,18 @@ import { Mark } from './marks.js'
 import { HorizonProfile, Id, Photo, Polygon, Project, Report } from './records.js'
 import { FORMAT_VERSION, upgraded } from './upgrades.js'
 
+const FileName = v.pipe(v.string(), v.regex(/^\w[\w.:-]*$/))
 const StoredPhoto = v.object({
   ...Photo.entries,
-  fileUri: v.pipe(v.string(), v.regex(/^\w[\w.:-]*$/)),
+  fileUri: FileName,
   outlinesId: v.nullable(Id),
 })
+const Range = v.tuple([v.number(), v.number()])
 const ReportSummary = v.object({
   ...v.pick(Report, ['id', 'date', 'sunMinutes', 'sunMinutesRange']).entries,
   basis: v.string(),
+  likelyMinutes: v.optional(Range),
+  verdict: v.optional(v.object({ basis: v.string(), value: v.number(), range: Range })),
 })
 const SCHEMAS = {
   project: v.object({
@@ -19,6 +23,7 @@ const SCHEMAS = {
     photos: v.array(StoredPhoto),
     marksId: v.nullish(Id, null),
     lastReport: v.nullable(ReportSummary),
+    skyPicture: v.optional(v.object({ fileUri: FileName, basis: v.string() })),
   }),
   outlines: v.object({ polygons: v.array(Polygon) }),
   marks: v.object({ marks: v.array(Mark) }),

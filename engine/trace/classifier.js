@@ -4,9 +4,13 @@ import { contextFeatures } from './context.js'
 import { regionFeatures } from './features.js'
 import { sigmoid, toLogit, parseNetwork, runNetwork } from './network.js'
 import { blurAcross } from './paths.js'
+import { GROUND_DEG } from './scene.js'
 import { between, inSlices } from './steps.js'
 import { ROUND_NETWORKS, TAP_NETWORK } from './weights.js'
 
+const GROUND_PROBABILITY = 0.002
+// A region this near to 0 or 1 is not classified again.
+const CERTAIN = 0.002
 const SMOOTHING_PASSES = 8
 // Across a step in colour this strong, neighbours pull on each other half as hard.
 const FAINT_STEP = 1.2
@@ -17,37 +21,43 @@ let parsed
 export const trainedNetworks = () =>
   (parsed ??= { rounds: ROUND_NETWORKS.map(parseNetwork), tap: parseNetwork(TAP_NETWORK) })
 
-function* classifyRound(network, features) {
+// A region's probability if a round need not look at it, else undefined. `last` is from the round before.
+export function foregone({ elevationDeg }, last) {
+  if (elevationDeg < GROUND_DEG) return GROUND_PROBABILITY
+  return last < CERTAIN || last > 1 - CERTAIN ? last : undefined
+}
+
+// Steps that end in one round's probabilities, given the last round's if there was one.
+export function* classifyRound(network, scene, appearanceOf, last) {
+  const featuresOf = featuresOfRound(scene, appearanceOf, last)
   const probabilities = []
-  yield* inSlices(features.length, 3, (first, end) => {
+  yield 0.25
+  const classify = (first, end) => {
     for (let index = first; index < end; index++) {
-      probabilities.push(sigmoid(runNetwork(network, features[index])))
+      probabilities[index] =
+        foregone(scene.regions[index], last?.[index]) ??
+        sigmoid(runNetwork(network, featuresOf(index)))
     }
-  })
+  }
+  yield* between(0.25, 1, inSlices(scene.regions.length, 3, classify))
   return probabilities
 }
 
-// The features of a round, given the last round's probabilities if there was one.
-export const featuresOfRound = (scene, appearance, probabilities) =>
-  probabilities
-    ? contextFeatures(scene, probabilities).map((features, index) =>
-        appearance[index].concat(features)
-      )
-    : appearance
+// A function from a region's index to its features in the round after `last`.
+export function featuresOfRound(scene, appearanceOf, last) {
+  if (!last) return appearanceOf
+  const contextOf = contextFeatures(scene, last)
+  return (index) => appearanceOf(index).concat(contextOf(index))
+}
 
 // Steps that end in each round's probabilities.
-export function* classifyRegions(scene) {
-  const networks = trainedNetworks().rounds
-  const appearance = yield* between(0, 0.2, regionFeatures(scene))
+export function* classifyRegions(scene, networks = trainedNetworks().rounds) {
+  const appearanceOf = yield* between(0, 0.2, regionFeatures(scene))
   const rounds = []
   const shareAt = (round) => 0.2 + (0.8 * round) / networks.length
   for (const [round, network] of networks.entries()) {
-    yield shareAt(round)
-    const features = featuresOfRound(scene, appearance, rounds.at(-1))
-    yield shareAt(round)
-    rounds.push(
-      yield* between(shareAt(round), shareAt(round + 1), classifyRound(network, features))
-    )
+    const steps = classifyRound(network, scene, appearanceOf, rounds.at(-1))
+    rounds.push(yield* between(shareAt(round), shareAt(round + 1), steps))
   }
   return rounds
 }

@@ -1,8 +1,9 @@
-// The features that the photo at hand adds, once each region has a probability of being sky: what this
-// sky appearance like, and how each region lies toward it. Changing them means training the classifier again.
+// The features that the photo at hand adds, once each region has a probability of being sky: what
+// this sky looks like, and how each region lies toward it. Changing them means training again.
 import { softLog, weightedMean } from './measures.js'
 import { barriersFrom, blurAcross, sweep } from './paths.js'
 import { nearbySkies } from './skies.js'
+import { rootOf, separateSets } from './unions.js'
 
 const SURE = 0.85
 
@@ -29,7 +30,19 @@ const colourBins = (regions, size) =>
       4096 * Math.round(red / size.red)
   )
 
-// A list of features for each region.
+// The area of the unbroken stretch of likely sky that each region is in. A window's is small.
+function openAreas({ regions, links }, probabilities) {
+  const parents = separateSets(regions.length)
+  for (const { a, b } of links) {
+    if (probabilities[a] > 0.5 && probabilities[b] > 0.5)
+      parents[rootOf(parents, a)] = rootOf(parents, b)
+  }
+  const areas = new Int32Array(regions.length)
+  regions.forEach(({ area }, index) => (areas[rootOf(parents, index)] += area))
+  return (index) => areas[rootOf(parents, index)]
+}
+
+// A function from a region's index to its features.
 export function contextFeatures(scene, probabilities) {
   const { regions, links, layers, downflow, upflow } = scene
   const ones = regions.map(() => 1)
@@ -65,7 +78,13 @@ export function contextFeatures(scene, probabilities) {
   )
   const skies = nearbySkies(scene, probabilities)
   const signedLog = (gap) => Math.asinh(gap / 6) / 1.5
-  return regions.map(({ light, blue, red, y }, index) => {
+  // Glass reflects less light than the sky gives, and a pale wall is seldom as bright.
+  const surestSky = ({ area, light }, index) =>
+    area * probabilities[index] ** 4 * (light / 255) ** 4
+  const skyLight = weightedMean(regions, surestSky, ({ light }) => light)
+  const openAreaOf = openAreas(scene, probabilities)
+  return (index) => {
+    const { light, blue, red, y } = regions[index]
     const sky = skies[index]
     const gaps = [light - sky.light, blue - sky.blue, red - sky.red]
     const againstSky = {
@@ -79,7 +98,9 @@ export function contextFeatures(scene, probabilities) {
       skyTexture: skyGrain,
       depthBelowSky: 4 * (y - skyY),
       skyShare: 3 * Math.sqrt(skyShare) - 1.5,
+      lighterThanSurest: signedLog(light - skyLight),
+      openArea: Math.log(openAreaOf(index)) / 2 - 3,
     }
     return shares.map((share) => 2 * share[index] - 1).concat(Object.values(againstSky))
-  })
+  }
 }

@@ -1,7 +1,6 @@
 // The features by which a region is first classified: how it and its surfaces look, and where it
 // lies. Each is a number of about -2 to 2. Changing one, or their order, means training again.
-import { pinholeCamera, pointToVector, vectorDirection } from '../geometry/index.js'
-import { softLog, weightedMean } from './measures.js'
+import { onDemand, softLog, weightedMean } from './measures.js'
 import { barriersFrom, sweep } from './paths.js'
 
 const DESCRIBED_LAYERS = [0, 2, 4]
@@ -18,6 +17,8 @@ function sumBorders({ regions, links }) {
     upright: 0,
     level: 0,
     grain: 0,
+    lines: 0,
+    tangle: 0,
   }))
   const add = (
     index,
@@ -37,6 +38,8 @@ function sumBorders({ regions, links }) {
     sum.upright += upright
     sum.level += level
     sum.grain += length * regions[other].grain
+    sum.lines += length * regions[other].lines
+    sum.tangle += length * regions[other].tangle
   }
   for (const link of links) {
     const { a, b, aOverB, bOverA } = link
@@ -48,9 +51,15 @@ function sumBorders({ regions, links }) {
   return sums
 }
 
+// From -2 among leaves to 2 among ruled edges, and 0 with no edges at all.
+const straightness = ({ lines, tangle }, length = 1) =>
+  (2 * (2 * lines - tangle)) / (2 * lines + tangle + 0.02 * length)
+const edginess = ({ lines, tangle }) => 3 * Math.sqrt(lines + tangle) - 1.5
+
 function describeLayer(layer, { width }, brightest) {
   const borders = sumBorders(layer)
-  return layer.regions.map(({ area, y, light, blue, red, grain, calm, top, bottom }, index) => {
+  return onDemand((index) => {
+    const { area, y, light, blue, red, grain, calm, top, bottom } = layer.regions[index]
     const border = borders[index]
     return Object.values({
       size: Math.log(area) / 2 - 2.5,
@@ -71,6 +80,7 @@ function describeLayer(layer, { width }, brightest) {
       uprightEdges: 4 * Math.sqrt(border.upright / border.length) - 1,
       levelEdges: 4 * Math.sqrt(border.level / border.length) - 1,
       neighbourTexture: softLog(border.grain / border.length),
+      borderStraightness: straightness(border, border.length),
     })
   })
 }
@@ -84,18 +94,9 @@ function brightestLevel({ regions, coarse }) {
   return level
 }
 
-function poseFeatures({ regions, photo }) {
-  if (!photo) return regions.map(() => [0, 0])
-  const camera = pinholeCamera(photo)
-  return regions.map((region) => {
-    const { elevationDeg } = vectorDirection(pointToVector(camera, region))
-    return Object.values({ hasPose: 1, elevation: Math.tanh(elevationDeg / 15) * 2 })
-  })
-}
-
-// Steps that end in a list of features for each region.
+// Steps that end in a function from a region's index to its features.
 export function* regionFeatures(scene) {
-  const { regions, layers, coarse, downflow, upflow } = scene
+  const { regions, layers, coarse, downflow, upflow, edgesAt } = scene
   const brightest = brightestLevel(scene)
   const described = []
   for (const depth of DESCRIBED_LAYERS) {
@@ -113,23 +114,31 @@ export function* regionFeatures(scene) {
   yield 0.8
   const lights = regions.map(({ light }) => light)
   const darkestAbove = sweep(downflow, lights, (light, { to }) => Math.min(light, lights[to]))
-  const poses = poseFeatures(scene)
   // The lower part of a photo shows its colour cast.
   const lowArea = ({ area, y }) => area * y * y
   const cast = ['blue', 'red'].map((name) =>
     weightedMean(regions, lowArea, (region) => (6 * region[name]) / (region.light + 40))
   )
-  return regions.map((_, index) =>
-    poses[index].concat(
-      Object.values({
-        lightness: lights[index] / 64 - 2.5,
-        exposure: brightest / 64 - 3,
-        blueCast: cast[0],
-        redCast: cast[1],
-        lighterThanAbove: (lights[index] - darkestAbove[index]) / 50,
-      }),
+  return onDemand((index) => {
+    const region = regions[index]
+    const { elevationDeg } = region
+    const [around, wide] = [3, 8].map((reach) => edgesAt(region, reach))
+    return Object.values({
+      hasPose: elevationDeg === undefined ? 0 : 1,
+      elevation: Math.tanh((elevationDeg ?? 0) / 15) * 2,
+      lightness: lights[index] / 64 - 2.5,
+      exposure: brightest / 64 - 3,
+      blueCast: cast[0],
+      redCast: cast[1],
+      lighterThanAbove: (lights[index] - darkestAbove[index]) / 50,
+      straightBeside: straightness(region),
+      straightAround: straightness(around),
+      straightWide: straightness(wide),
+      edgesAround: edginess(around),
+      edgesWide: edginess(wide),
+    }).concat(
       distances.map((distance) => softLog(distance[index]) / 1.5),
-      ...DESCRIBED_LAYERS.map((depth, at) => described[at][layers[depth].surfaceOf[index]])
+      ...DESCRIBED_LAYERS.map((depth, at) => described[at](layers[depth].surfaceOf[index]))
     )
-  )
+  })
 }

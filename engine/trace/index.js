@@ -1,3 +1,3 @@
-export { flipPatch } from './flip.js'
+export { flipAcross, flipPatch, sheetUnderTap } from './flip.js'
 export { TRACE_SIDE_PX } from './shrink.js'
 export { traceInSteps, traceSkyline } from './trace.js'

@@ -29,3 +29,9 @@ export function weightedMean(regions, weightOf, valueOf) {
   })
   return sum / weights
 }
+
+// Gives valueOf(index), worked out only the first time that it is asked for.
+export function onDemand(valueOf) {
+  const known = []
+  return (index) => (known[index] ??= valueOf(index))
+}

@@ -6,10 +6,12 @@ import { colourGap, softLog } from './measures.js'
 import { toLogit, runNetwork } from './network.js'
 import { barriersFrom, NO_WAY_STEP } from './paths.js'
 
-// Away from the patch, only a region whose class is less sure than this may change.
+// Near an edge, only a region whose class is less sure than this may change.
 const UNSURE_LOGIT = 2.5
 // Too small a patch costs another tap, but too large a one spoils what was right.
 const LEAST_ALIKE_LOGIT = 0.4
+const TANGLED = 0.2
+const TANGLE_REACH = 0.15
 // The layer whose surfaces have no visible edge inside them.
 const PLAIN_LAYER = 1
 const SMALL_SURFACE_PX = 200
@@ -69,10 +71,12 @@ function alikeInError(scene, probabilities, tap, largestMargin) {
       (region?.margin < largestMargin && runNetwork(network, region.features) > LEAST_ALIKE_LOGIT)
   )
   const reach = barriersWithin(scene, tap.tapped, isWrong)
-  // A negative margin is the user's own correction, which a tap elsewhere must not undo.
-  const wasUnsure = ({ margin }) => margin > 0 && margin < UNSURE_LOGIT
-  return isWrong.map(
-    (wrong, index) => wrong && (reach[index] < NO_WAY_STEP || wasUnsure(classified[index]))
+  const finger = scene.regions[tap.tapped]
+  const isNear = ({ x, y }) => Math.hypot(x - finger.x, y - finger.y) < TANGLE_REACH
+  // Among leaves one thing runs into the next, so there the patch ends near the finger.
+  return scene.regions.map(
+    (region, index) =>
+      isWrong[index] && reach[index] < NO_WAY_STEP && (isNear(region) || region.tangle < TANGLED)
   )
 }
 

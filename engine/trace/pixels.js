@@ -6,12 +6,10 @@ import { blendIn, colourGap, emptyBlend } from './measures.js'
 import { nearbySkies } from './skies.js'
 import { inSlices } from './steps.js'
 
-// The two thresholds tuned on photographs: the probability above which a region is sky, and a factor on
-// LEANS.
-const TUNING = { skyThreshold: 0.8, skyLean: 1 }
-// In upward views the classifier is too quick to take low sky for the ground, so it is given leeway.
-const UPWARD_SKY_THRESHOLD = 0.35
-const STEEPEST_LEVEL_DEG = 15
+// The probability above which a region is sky, and a factor on LEANS. A photo with no pose is taken
+// for a level snapshot, on which the second pair was tuned.
+const POSED_TUNING = { skyThreshold: 0.6, skyLean: 1.2 }
+const SNAPSHOT_TUNING = { skyThreshold: 0.65, skyLean: 1 }
 // Nearer in colour than this, the two sides cannot be told apart pixel by pixel.
 const LEAST_CONTRAST = 24
 // A region away from the sky may hold gaps only if it is this rough, and this likely to be sky.
@@ -47,14 +45,14 @@ function pixelTests(scene, probabilities, isSky, skyLean) {
     const region = scene.regions[index]
     if (blocked.weight === 0) return null
     const touchesSky = sky.weight > 0
-    if (
-      !touchesSky &&
-      (region.grain < FOLIAGE_GRAIN || probabilities[index] < LEAST_GAP_PROBABILITY)
-    )
-      return null
+    const isFoliage = region.grain >= FOLIAGE_GRAIN && region.lines <= region.tangle / 2
+    if (!touchesSky && (!isFoliage || probabilities[index] < LEAST_GAP_PROBABILITY)) return null
     const open = touchesSky ? sky : skies[index]
     if (open.weight < 1e-4 || colourGap(open, blocked) < LEAST_CONTRAST) return null
-    const lean = skyLean * (isSky[index] ? LEANS.sky : touchesSky ? LEANS.blocked : LEANS.gap)
+    // Twigs darken far more pixels than they shade.
+    const twigs = 1 + (scene.photo ? Math.min(1, 2 * region.tangle) : 0)
+    const lean =
+      skyLean * twigs * (isSky[index] ? LEANS.sky : touchesSky ? LEANS.blocked : LEANS.gap)
     return { sky: open, blocked, lean }
   })
 }
@@ -97,15 +95,10 @@ function blockBelowHorizon({ cells, width, height }, photo) {
   }
 }
 
-// The tuned probability holds for views like those it was tuned on: level, with sky at the top edge.
-const isLevelView = ({ regions, photo }, probabilities) =>
-  !(photo?.pitchDeg > STEEPEST_LEVEL_DEG) &&
-  regions.some(({ top }, index) => top > 0 && probabilities[index] > 0.5)
-
 // Steps that end in the mask of a scene, given each region's probability of being sky.
-export function* classPixels(scene, probabilities, { skyThreshold, skyLean } = TUNING) {
-  const threshold = isLevelView(scene, probabilities) ? skyThreshold : UPWARD_SKY_THRESHOLD
-  const isSky = probabilities.map((probability) => probability > threshold)
+export function* classPixels(scene, probabilities, tuning) {
+  const { skyThreshold, skyLean } = tuning ?? (scene.photo ? POSED_TUNING : SNAPSHOT_TUNING)
+  const isSky = probabilities.map((probability) => probability > skyThreshold)
   const tests = pixelTests(scene, probabilities, isSky, skyLean)
   const mask = openMask(scene.picture)
   yield 0

@@ -1,7 +1,7 @@
 // Measures the regions of the coarse picture and the links between neighbours.
-// A region is { area, x, y, light, blue, red, grain, calm, top, bottom }: its place
-// from 0 to 1, its mean colour and grain, the share of it that is free of grain, and the pixels
-// that it has on the top and bottom edges of the frame.
+// A region is { area, x, y, light, blue, red, grain, calm, lines, tangle, top, bottom }: its place
+// from 0 to 1, its mean colour and grain, the share of it that is free of grain, the edges about it
+// (edges.js), and the pixels that it has on the top and bottom edges of the frame.
 // A link is { a, b, length, step, sharpness, aOverB, bOverA, upright, level }: the mean step in
 // colour across a border and how much of it comes all at once; then the lengths of border that
 // have one region above the other, and that are straight upright or level edges.
@@ -10,7 +10,7 @@ import { between, inSlices } from './steps.js'
 const CALM_GRAIN = 5
 const STRAIGHT_REACH_PX = 3
 const STRAIGHT_STEP = 20
-export const MEANS = ['x', 'y', 'light', 'blue', 'red', 'grain', 'calm']
+export const MEANS = ['x', 'y', 'light', 'blue', 'red', 'grain', 'calm', 'lines', 'tangle']
 
 export const emptyRegion = () => ({
   area: 0,
@@ -21,6 +21,8 @@ export const emptyRegion = () => ({
   red: 0,
   grain: 0,
   calm: 0,
+  lines: 0,
+  tangle: 0,
   top: 0,
   bottom: 0,
 })
@@ -103,10 +105,13 @@ function sumBorders({ width, height, light, blue, red }, regionOf, links, firstR
 }
 
 // Steps that end in { regions, links }, with the weakest links first.
-export function* measureRegions(picture, { regionOf, count }) {
+export function* measureRegions(picture, { regionOf, count }, edgesAt) {
   const regions = Array.from({ length: count }, emptyRegion)
   sumPixels(picture, regionOf, regions)
-  for (const region of regions) for (const name of MEANS) region[name] /= region.area
+  for (const region of regions) {
+    for (const name of MEANS) region[name] /= region.area
+    Object.assign(region, edgesAt(region, 1))
+  }
   yield 0.3
   const linkOfPair = new Map()
   const borders = (first, end) => sumBorders(picture, regionOf, linkOfPair, first, end)

@@ -48,8 +48,16 @@ function mergeTile(pairs, width, { parents, sizes, limits }) {
   for (let index = 0; index < refused.length; index++) merge(refused[index], true)
 }
 
+function joinTile({ width, height }, left, top, { parents }) {
+  const right = Math.min(width, left + TILE_PX)
+  for (let row = top; row < Math.min(height, top + TILE_PX); row++) {
+    parents.fill(top * width + left, row * width + left, row * width + right)
+  }
+}
+
 // Steps that end in { regionOf, count }: the region of each pixel, numbered from the top.
-export function* segmentPicture(picture) {
+// A tile whose top corners both pass isGround({ x, y }) is left in one piece.
+export function* segmentPicture(picture, isGround) {
   const { width, height } = picture
   const size = width * height
   const sets = {
@@ -61,7 +69,9 @@ export function* segmentPicture(picture) {
   yield* inSlices(across * Math.ceil(height / TILE_PX), 4, (first, end) => {
     for (let tile = first; tile < end; tile++) {
       const [left, top] = [(tile % across) * TILE_PX, Math.floor(tile / across) * TILE_PX]
-      mergeTile(sortedPairs(picture, left, top), width, sets)
+      const corners = [left, left + TILE_PX].map((x) => ({ x: x / width, y: top / height }))
+      if (corners.every(isGround)) joinTile(picture, left, top, sets)
+      else mergeTile(sortedPairs(picture, left, top), width, sets)
     }
   })
   const regionOf = new Int32Array(size).fill(-1)

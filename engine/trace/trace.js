@@ -10,7 +10,8 @@ import { between, finish } from './steps.js'
 
 const POSE_FIELDS = ['pitchDeg', 'hFovDeg', 'vFovDeg']
 
-function checkImage(image) {
+// Throws 'invalidImage' unless the bytes fit the size.
+export function checkImage(image) {
   const { data, width, height } = image ?? {}
   const hasSize = [width, height].every((side) => Number.isInteger(side) && side > 0)
   if (!hasSize || data?.length !== 4 * width * height) {
@@ -27,17 +28,19 @@ const viewOf = (photo) =>
     ? { ...photo, headingDeg: 0, rollDeg: photo.rollDeg || 0 }
     : undefined
 
-// Yields progress from 0 to 1 after each short slice of work. Returns a trace: { outlines,
-// doubtful, confidence } as traceConfidence has them, and what flipPatch
-// needs.
+// Steps that end in a trace: { outlines }, traceConfidence's fields, and what flipPatch needs.
+export function* outlineScene(scene, rounds, probabilities) {
+  const mask = yield* between(0, 0.5, classPixels(scene, probabilities))
+  const outlines = yield* between(0.5, 1, outlineMask(mask))
+  return { outlines, ...traceConfidence(scene, rounds, probabilities), scene, probabilities }
+}
+
+// Steps that end in the trace of one photo by itself.
 export function* traceInSteps(image, photo) {
   checkImage(image)
   const scene = yield* between(0, 0.35, readScene(image, viewOf(photo)))
   const rounds = yield* between(0.35, 0.85, classifyRegions(scene))
-  const probabilities = smoothProbabilities(scene, rounds)
-  const mask = yield* between(0.85, 0.93, classPixels(scene, probabilities))
-  const outlines = yield* between(0.93, 1, outlineMask(mask))
-  return { outlines, ...traceConfidence(scene, rounds), scene, probabilities }
+  return yield* between(0.85, 1, outlineScene(scene, rounds, smoothProbabilities(scene, rounds)))
 }
 
 // The outlines of what blocks the sky, as [{ points, overhead }]. Given a photo with a pose and an

@@ -25,6 +25,8 @@ export default {
     next: 'Next day',
     previousYear: 'Previous year',
     nextYear: 'Next year',
+    today: 'Today',
+    solstice: 'Solstice, {{date}}',
   },
   duration: {
     minutes: '{{minutes}}\u00a0min',
@@ -34,4 +36,10 @@ export default {
   points: { N: 'N', NE: 'NE', E: 'E', SE: 'SE', S: 'S', SW: 'SW', W: 'W', NW: 'NW' },
   directions: { N: 'North', E: 'East', S: 'South', W: 'West', HILL: 'Hillside', EXTRA: 'Extra' },
   extraPhoto: 'Extra {{number}}',
+  less: '{{label}}: less',
+  more: '{{label}}: more',
+  whereabouts: '{{point}}, up to {{degrees}}°',
+  allDay: 'All day',
+  notChanged: '{{label}} was not changed. {{cause}}',
+  stillIs: 'It is still {{value}}.',
 }

@@ -5,7 +5,7 @@ export default {
   placeholder: 'Place or coordinates',
   searching: 'Searching…',
   noCity:
-    'No city by that name. The list holds those of 50,000 people or more, by their English or local name. Type coordinates, or press and hold the map.',
+    'No city by that name. The list holds those of 50,000 people or more. Type coordinates, or press and hold the map.',
   noPlace: 'No place found. Try other words, or press and hold the map.',
   near: 'Near {{place}}',
   map: 'Map of the route and the cities around it',
@@ -41,4 +41,5 @@ export default {
     samePlace: 'The start and the destination are the same place.',
     routeTooLong: 'This route takes over 30 days. Choose a shorter one.',
   },
+  now: 'Now',
 }

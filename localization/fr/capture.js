@@ -23,22 +23,20 @@ export default {
     busy: 'Ne bougez plus…',
     ready: 'Prenez la photo',
     faceDownhill: 'Face à la descente',
-    aimAtShadow: 'Visez l’ombre',
+    aimAtSun: 'Cadrez le soleil',
   },
   hillside: {
-    hint: 'En terrain plat, visez toute autre direction.',
+    hint: 'Face à la descente. En terrain plat, visez {{point}}.',
     adjust: 'Régler',
     title: 'Photo de la pente',
     text: 'Pour saisir un versant qui dépasse des autres photos, faites-lui face et augmentez l’inclinaison.',
     free: 'Prendre la direction où je regarde',
-    heading: { label: 'Direction', less: 'Plus à gauche', more: 'Plus à droite' },
-    pitch: { label: 'Inclinaison', less: 'Plus bas', more: 'Plus haut' },
+    heading: { label: 'Direction', lessLabel: 'Plus à gauche', moreLabel: 'Plus à droite' },
+    pitch: { label: 'Inclinaison', lessLabel: 'Plus bas', moreLabel: 'Plus haut' },
+    chosen: 'Visez comme vous l’avez choisi.',
   },
-  extras: { hint: 'Gardez l’objectif au même endroit.', stop: 'Arrêter' },
-  retake: {
-    replaces: 'Elle remplacera la photo précédente.',
-    clears: 'Reprendre cette photo efface ses contours.',
-  },
+  extras: { hint: 'Gardez l’objectif au même endroit.', stop: 'Terminer' },
+  retake: { replaces: 'Elle remplacera la photo précédente.' },
   noGyroscope: 'Pas de gyroscope\u00a0: les directions seront moins précises. Tournez lentement.',
   drift: {
     higher:
@@ -46,25 +44,15 @@ export default {
     lower:
       'Levez le téléphone\u00a0: il est descendu de plus de {{limit}} depuis la première photo.',
   },
-  sighting: {
-    name: 'Visée d’ombre',
-    offer: 'Du soleil\u00a0? Une ombre précise le nord.',
-    start: 'Viser',
-    how: 'Dos au soleil, tenez le téléphone à côté de vous, dans la lumière, à au moins {{distance}} de son ombre. Placez la croix sur le coin de l’ombre où est l’objectif, puis appuyez.',
-    shutter: 'Valider la visée',
-    taken: 'Ombre visée. Revenez à l’emplacement.',
-  },
   summary: {
     seen: 'Course du soleil vue à {{share}}',
-    gaps: 'Il manque une partie du ciel que le soleil parcourt en un an. Sans elle, les heures de soleil restent une fourchette.',
-    covered: 'Les photos couvrent le ciel que le soleil parcourt en un an.',
-    north: 'Le nord est connu à environ {{angle}}° près.',
+    gaps: 'Tant que le reste manque, la fourchette est plus large.',
     takeExtras_one: 'Prendre {{count}} photo de plus',
     takeExtras_other: 'Prendre {{count}} photos de plus',
-    later: 'Remettre à plus tard',
-    finish: 'Tracer les obstacles',
-    sight: 'Vérifier le nord avec une ombre',
-    sightAgain: 'Viser l’ombre à nouveau',
+    finish: 'Voir le ciel',
+    slivers: 'Le reste est trop morcelé pour une photo de plus.',
+    change: 'Soleil du jour\u00a0: {{from}} → {{to}}.',
+    sunShot: 'Du soleil\u00a0? Caler le nord',
   },
   practice: {
     hint: 'Faites glisser l’image ou utilisez les flèches pour regarder autour de vous.',
@@ -105,10 +93,33 @@ export default {
   errors: {
     moved: 'Le téléphone a bougé pendant la photo. Ne bougez plus et reprenez-la.',
     cameraFailed: 'La caméra n’a pas fourni de photo. Vérifiez l’espace libre, puis réessayez.',
-    pitchMismatch:
-      'Ce n’est pas l’ombre de l’objectif. Placez la croix sur le coin de l’ombre du téléphone, là où est l’objectif.',
-    facingSun: 'Tournez le dos au soleil\u00a0: l’ombre est de l’autre côté.',
-    sunTooHigh: 'Le soleil est trop haut pour une visée. Passez cette étape.',
-    sunTooLow: 'Le soleil est trop bas pour une visée. Passez cette étape.',
+    notTheSun: 'Le soleil n’était pas à cette hauteur. Touchez son centre ou reprenez la photo.',
+    skylineTooLevel:
+      'Cet horizon est trop plat, ou trop différent du relevé, pour donner le nord. Essayez avec un toit ou un arbre sous le soleil.',
+  },
+  stepRound: 'Gardez-le là et tournez autour.',
+  sun: {
+    name: 'Photo du soleil',
+    how: 'Placez-vous au soleil s’il le faut. Regardez l’écran, jamais le soleil.',
+    howLater:
+      'Depuis l’emplacement, cadrez le soleil et l’horizon. Regardez l’écran, jamais le soleil.',
+    shutter: 'Photographier le soleil',
+    locked: 'Nord calé sur le soleil.',
+  },
+  questions: {
+    retake: {
+      text: 'La nouvelle photo remplace l’ancienne et ses contours.',
+      yes: 'Garder la nouvelle',
+      no: 'Garder l’ancienne',
+    },
+    tap: {
+      text: 'Le soleil n’est pas net sur cette photo. Touchez son centre.',
+      no: 'La reprendre',
+    },
+    far: {
+      text: 'Le nord tournerait de {{angle}}°, loin de la boussole. Le cercle est-il sur le soleil, et non sur un reflet\u00a0?',
+      yes: 'Oui, corriger le nord',
+      no: 'La reprendre',
+    },
   },
 }

@@ -25,6 +25,8 @@ export default {
     next: 'Jour suivant',
     previousYear: 'Année précédente',
     nextYear: 'Année suivante',
+    today: 'Aujourd’hui',
+    solstice: 'Solstice, {{date}}',
   },
   duration: {
     minutes: '{{minutes}}\u00a0min',
@@ -34,4 +36,10 @@ export default {
   points: { N: 'N', NE: 'NE', E: 'E', SE: 'SE', S: 'S', SW: 'SO', W: 'O', NW: 'NO' },
   directions: { N: 'Nord', E: 'Est', S: 'Sud', W: 'Ouest', HILL: 'Pente', EXTRA: 'Extra' },
   extraPhoto: 'Extra {{number}}',
+  less: '{{label}}\u00a0: moins',
+  more: '{{label}}\u00a0: plus',
+  whereabouts: '{{point}}, jusqu’à {{degrees}}°',
+  allDay: 'Toute la journée',
+  notChanged: '{{label}}\u00a0: valeur inchangée. {{cause}}',
+  stillIs: 'La valeur reste {{value}}.',
 }

@@ -5,7 +5,7 @@ export default {
   placeholder: 'Lieu ou coordonnées',
   searching: 'Recherche…',
   noCity:
-    'Aucune ville de ce nom. La liste contient celles d’au moins 50\u00a0000 habitants, sous leur nom anglais ou local. Saisissez des coordonnées ou faites un appui long sur la carte.',
+    'Aucune ville de ce nom. La liste contient celles de 50\u00a0000 habitants ou plus. Saisissez des coordonnées, ou appuyez longuement sur la carte.',
   noPlace: 'Aucun lieu trouvé. Essayez d’autres mots ou faites un appui long sur la carte.',
   near: '{{place}} (environs)',
   map: 'Carte du trajet et des villes alentour',
@@ -50,4 +50,5 @@ export default {
     samePlace: 'Le départ et la destination sont au même endroit.',
     routeTooLong: 'Ce trajet dure plus de 30\u00a0jours. Choisissez-en un plus court.',
   },
+  now: 'Maintenant',
 }

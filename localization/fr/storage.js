@@ -52,6 +52,7 @@ export default {
     unknownZone: 'Cet appareil ne connaît pas le fuseau horaire du projet.',
     fileTooLarge: `Ce fichier est trop volumineux : la limite est de ${LIMITS.fileBytes / 1e6} Mo.`,
     unpacksTooLarge: `Décompressé, ce fichier est trop volumineux : la limite est de ${LIMITS.unpackedBytes / 1e6} Mo, dont ${LIMITS.recordsBytes / 1e6} Mo de données.`,
+    siteTooLarge: `Ce site dépasse ${LIMITS.fileBytes / 1e6}\u00a0Mo. Enregistrez ses emplacements un par un.`,
     tooManyEntries: `Ce zip contient plus de ${LIMITS.fileEntries} fichiers.`,
   },
 }

@@ -1,24 +1,31 @@
-import { parseCoordinates } from '../../engine/app.js'
+// The hard cases of typed coordinates, map links and time zones.
+import { parseCoordinates, zonesNear } from '../../engine/app.js'
 import { printFigure } from '../figures.mjs'
 import { readJson } from './reference.mjs'
 
-// The cases are given to five decimals.
-const TOLERANCE_DEG = 1e-5
+const TOLERANCES_DEG = { coordinates: 1e-5, links: 2e-4 }
+const NONE = { digits: 0, atMost: 0 }
 
-function isReadRightly({ text, lat, lon, refuse = false }) {
+function isReadRightly({ text, lat, lon, refuse, orRefuse }, toleranceDeg) {
   try {
     const place = parseCoordinates(text)
-    return Math.max(Math.abs(place.lat - lat), Math.abs(place.lon - lon)) <= TOLERANCE_DEG
+    return Math.max(Math.abs(place.lat - lat), Math.abs(place.lon - lon)) <= toleranceDeg
   } catch (error) {
-    return refuse && Boolean(error.code)
+    return Boolean((refuse || orRefuse) && error.code)
   }
 }
 
 export default function checkCoordinates(referenceDir) {
-  const cases = readJson(referenceDir, 'hard-cases', 'coordinates.json')
-  const misread = cases.filter((each) => !isReadRightly(each))
-  printFigure(`Typed coordinates misread, of ${cases.length}`, misread.length, {
-    digits: 0,
-    atMost: 0,
-  })
+  for (const [name, toleranceDeg] of Object.entries(TOLERANCES_DEG)) {
+    const cases = readJson(referenceDir, 'hard-cases', `${name}.json`)
+    const misread = cases.filter((each) => !isReadRightly(each, toleranceDeg))
+    printFigure(`${name}.json: misread, of ${cases.length}`, misread.length, NONE)
+  }
+  const towns = readJson(referenceDir, 'hard-cases', 'zones.json')
+  const missed = towns.filter((town) => !zonesNear(town).includes(town.tzId))
+  printFigure(
+    `zones.json: towns whose zone is not offered, of ${towns.length}`,
+    missed.length,
+    NONE
+  )
 }

@@ -1,7 +1,7 @@
 // The main job at a real place, from New Project to the report, through the built app in Chromium.
 import { installCamera } from '../../e2e/support/camera.mjs'
 import { leaveForEditor, takeExtraShots, takeFiveShots } from '../../e2e/support/capture.mjs'
-import { confirmAll, generateReport, traceAll } from '../../e2e/support/editor.mjs'
+import { confirmAll, generateReport } from '../../e2e/support/editor.mjs'
 import { createProject } from '../../e2e/support/projects.mjs'
 import { pickReportDate, readFigures, readSlots } from '../../e2e/support/report.mjs'
 import { installCompass } from '../../e2e/support/sensors.mjs'
@@ -31,7 +31,6 @@ export async function surveyInApp(page, scene, phone) {
   await takeFiveShots(page, hand)
   await takeExtraShots(page, hand)
   await leaveForEditor(page)
-  await traceAll(page)
   await confirmAll(page)
   await generateReport(page)
 }

@@ -67,7 +67,7 @@ function errorsOf(samples) {
 
 function claimedDeg(samples) {
   const shots = samples.filter((_, index) => index % 500 === 250)
-  const settled = fitRunHeadings({ samples, sightings: [] }, shots, EARTH)
+  const settled = fitRunHeadings(samples, shots, EARTH)
   return mean(settled.map(({ north }) => north.uncertaintyDeg))
 }
 

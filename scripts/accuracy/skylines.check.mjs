@@ -58,10 +58,7 @@ export default function checkSkylines(referenceDir) {
       rightPct(sample, afterTaps(sample, { ...trace, outlines }, { taps: 3, undoes }))
     )
   console.log(
-    `  ${photos.length} photos. The classifier learns from painted scenes only, but the painter and the`
-  )
-  console.log(
-    '  features were developed with these photos in view, which cross-validation cannot undo.'
+    `  ${photos.length} photos. None is learned from, but they were in view as the features were made.`
   )
   printMean(
     'Pixels right, cross-validated by source',

@@ -1,39 +1,48 @@
-// What the networks learn from. A lesson is { scene, skyShares, probabilities }: a painted scene as the
-// tracer reads it, the true share of sky in each region, and the last round's probabilities.
-import { featuresOfRound } from '../../engine/trace/classifier.js'
+// What the networks learn from. A lesson is { scene, appearance, skyShares, probabilities }: a picture
+// as the tracer reads it, the true share of sky in each region, and the last round's probabilities.
+import { featuresOfRound, foregone } from '../../engine/trace/classifier.js'
 import { regionFeatures } from '../../engine/trace/features.js'
 import { sigmoid, toLogit } from '../../engine/trace/network.js'
 import { tapFeatures } from '../../engine/trace/patch.js'
 import { readScene, regionAt } from '../../engine/trace/scene.js'
 import { finish } from '../../engine/trace/steps.js'
-import { paintScene } from '../../testing/scenes/index.mjs'
 
 // A region this large is always an example, and a smaller one in proportion.
 const FULL_AREA_PX = 250
 const MISJUDGED_LAYER = 3
 
-export function paintLesson(seed) {
-  const { image, blocked, photo } = paintScene(seed)
-  // The classifier must manage with a pose and without one.
-  const { picture, regionOf, coarse, ...scene } = finish(
-    readScene(image, seed % 3 ? undefined : photo)
-  )
-  const skyShares = new Float32Array(scene.regions.length)
+// Keeps only what later rounds read. `blocked` is 1 for each pixel of the fine picture that is not sky.
+export function toLesson({ image, blocked, photo }) {
+  const scene = finish(readScene(image, photo))
+  const { picture, coarse, regions, links, layers, downflow, upflow } = scene
+  const skyShares = new Float32Array(regions.length)
   blocked.forEach((isBlocked, pixel) => {
-    const region = regionAt({ regionOf, coarse }, pixel % picture.width, pixel / picture.width)
-    if (!isBlocked) skyShares[region] += 1 / (4 * scene.regions[region].area)
+    const region = regionAt(scene, pixel % picture.width, pixel / picture.width)
+    if (!isBlocked) skyShares[region] += 1 / (4 * regions[region].area)
   })
-  return { scene: { ...scene, coarse: { width: coarse.width, height: coarse.height } }, skyShares }
+  const appearanceOf = finish(regionFeatures(scene))
+  return {
+    skyShares,
+    appearance: Float32Array.from(regions.flatMap((_, index) => appearanceOf(index))),
+    scene: {
+      ...{ regions, downflow, upflow, coarse: { width: coarse.width, height: coarse.height } },
+      links: links.map(({ a, b, length, step }) => ({ a, b, length, step })),
+      layers: layers.map(({ surfaceOf }) => ({ surfaceOf })),
+    },
+  }
 }
 
-export const featuresOf = (scene, probabilities) =>
-  featuresOfRound(scene, finish(regionFeatures(scene)), probabilities)
+// A function from a region's index to its first round's features.
+export function appearanceReader({ appearance, skyShares }) {
+  const count = appearance.length / skyShares.length
+  return (index) => Array.from(appearance.subarray(index * count, (index + 1) * count))
+}
 
-// Photographs are misjudged more than painted scenes, and a whole surface at a time.
+// A new place is misjudged more than one that was learned, and a whole surface at a time.
 function misjudge({ scene, probabilities }, deviation, chance) {
-  const { regions, surfaceOf } = scene.layers[MISJUDGED_LAYER]
+  const { surfaceOf } = scene.layers[MISJUDGED_LAYER]
   const bias = chance.spread(0.7)
-  const slips = regions.map(() => bias + chance.spread(deviation))
+  const slips = scene.regions.map(() => bias + chance.spread(deviation))
   return probabilities.map((value, index) => sigmoid(toLogit(value) + slips[surfaceOf[index]]))
 }
 
@@ -41,11 +50,12 @@ const isDrawn = ({ area }, chance) => chance.odds((area + 15) / FULL_AREA_PX)
 
 export function roundExamples(lesson, chance) {
   const { scene, skyShares, probabilities } = lesson
-  return featuresOf(scene, probabilities && misjudge(lesson, 1.2, chance)).flatMap(
-    (features, index) =>
-      isDrawn(scene.regions[index], chance)
-        ? { features: Float32Array.from(features), target: skyShares[index] }
-        : []
+  const shown = probabilities && misjudge(lesson, 1.2, chance)
+  const featuresOf = featuresOfRound(scene, appearanceReader(lesson), shown)
+  return scene.regions.flatMap((region, index) =>
+    foregone(region, shown?.[index]) === undefined && isDrawn(region, chance)
+      ? { features: Float32Array.from(featuresOf(index)), target: skyShares[index] }
+      : []
   )
 }
 

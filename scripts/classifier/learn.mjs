@@ -62,7 +62,7 @@ function descend({ weights, slopes, momenta, variances }, rate) {
 }
 
 // Returns the network as text. `jitter` shakes every feature, so that the network leans on none too
-// hard: painted scenes are only roughly like photographs.
+// hard: the lessons are only a sample of the world.
 export function learnNetwork(examples, { hidden, batches, jitter }, chance) {
   const sizes = [examples[0].features.length, ...hidden, 1]
   const layers = sizes.slice(1).map((count, depth) => newLayer(sizes[depth], count, chance))

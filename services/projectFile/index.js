@@ -1,8 +1,8 @@
 import { getDocumentAsync } from 'expo-document-picker'
-import { packProjectFile, unpackProjectFile } from '../../engine/app'
+import { packProjectFile, packSiteFile, unpackProjects, unusedName } from '../../engine/app'
 import { withNamedFailure } from '../files/namedFailure'
 import { safeFileName, shareFile } from '../share'
-import { addProjectBundle, readProjectBundle } from '../store'
+import { addProjectBundle, deleteProject, listSites, newId, readProjectBundle } from '../store'
 import { readPickedFile } from './readPickedFile'
 
 const ZIP = 'application/zip'
@@ -23,19 +23,49 @@ function oneAtATime(work) {
   }
 }
 
-// Hands the project's file to the share sheet, or downloads it on the web.
-export const exportProject = oneAtATime((projectId) =>
+// Hands the file of a project, or of a site's projects, to the share sheet, or downloads it on the web.
+// Resolves to the number of damaged photos that it had to leave out.
+export const exportProjects = oneAtATime((projectIds) =>
   withNamedFailure('shareFailed', async () => {
-    const bundle = await readProjectBundle(projectId)
-    const name = `${safeFileName(bundle.project.name)}.sunshadow.zip`
-    await shareFile({ name, mimeType: ZIP, bytes: packProjectFile(bundle) })
+    const files = []
+    let [title, lostPhotos] = ['', 0]
+    for (const projectId of projectIds) {
+      const bundle = await readProjectBundle(projectId)
+      files.push(packProjectFile(bundle))
+      title = projectIds.length > 1 ? bundle.project.siteName : bundle.project.name
+      lostPhotos += bundle.photos.filter(({ id }) => !bundle.jpegs[id]).length
+    }
+    const bytes = files.length > 1 ? packSiteFile(files) : files[0]
+    await shareFile({ name: `${safeFileName(title)}.sunshadow.zip`, mimeType: ZIP, bytes })
+    return lostPhotos
   })
 )
 
-// Asks for a project file and adds it as a new project, which it returns; null if the user cancels.
-export const importProject = oneAtATime(() =>
+// A site that is opened becomes a new one, so that it does not mix with an earlier copy.
+async function asNewSite(bundles) {
+  const { siteId, siteName } = bundles[0].project
+  if (bundles.length === 1 || !siteName || bundles.some(({ project }) => project.siteId !== siteId))
+    return bundles
+  const names = (await listSites()).map((site) => site.siteName)
+  const site = { siteId: newId(), siteName: unusedName(siteName, names) }
+  return bundles.map((bundle) => ({ ...bundle, project: { ...bundle.project, ...site } }))
+}
+
+// Asks for a file and adds its projects as new ones, which it returns; null if the user cancels.
+export const importProjects = oneAtATime(() =>
   withNamedFailure('openFailed', async () => {
     const { canceled, assets } = await getDocumentAsync({ type: ZIP_TYPES, base64: false })
-    return canceled ? null : addProjectBundle(unpackProjectFile(await readPickedFile(assets[0])))
+    if (canceled) return null
+    const added = []
+    try {
+      for (const bundle of await asNewSite(unpackProjects(await readPickedFile(assets[0])))) {
+        added.push(await addProjectBundle(bundle))
+      }
+    } catch (error) {
+      // Half a site would pass for the whole.
+      for (const { id } of added) await deleteProject(id)
+      throw error
+    }
+    return added
   })
 )

@@ -1,57 +1,77 @@
 // A city is { name, country, state?, lat, lon }. scripts/cities.mjs builds the list.
-import deburr from 'lodash/deburr'
 import mapValues from 'lodash/mapValues'
 import minBy from 'lodash/minBy'
 import once from 'lodash/once'
 import sortBy from 'lodash/sortBy'
 import { groundDistanceM } from '../../engine/app'
+import { foldName as fold } from './foldName.mjs'
 
 export const MOST_RESULTS = 5
+// What people write in place of a country's name or code.
+const COUNTRY_ALIASES = { GB: 'UK England Scotland Wales Angleterre', US: 'USA' }
+const MOST_WORDS = 8
 const NEARBY_M = 30_000
 const NEARBY_LAT_DEG = 0.3
 
 // Required on first use, which keeps the list out of the app's start-up.
-const cityFile = () => require('../../assets/generated/cities.json')
+const cityFile = () => require('../../assets/generated/city-list.json')
 
 // Largest first.
 export const allCities = once(() =>
-  cityFile().cities.map(([name, country, lat, lon, state]) => ({ name, country, lat, lon, state }))
+  cityFile().cities.map(([name, country, lat, lon, , state]) => ({
+    name,
+    country,
+    lat,
+    lon,
+    state,
+  }))
 )
 
 // "Portland, OR, United States", in 'en' or 'fr'.
 export const cityLabel = ({ name, state, country }, language) =>
   [name, state, cityFile().countries[country][language]].filter(Boolean).join(', ')
 
-// Lower-case words with no accents, each after one space.
-const fold = (text) =>
-  ` ${deburr(text.normalize('NFD')).toLowerCase()}`
-    .replace(/['‘’]/g, '')
-    .replace(/[\s.,()/-]+/g, ' ')
-    .trimEnd()
-
 const searchIndex = once(() => {
-  const countries = mapValues(cityFile().countries, (names, code) =>
-    fold([code, ...Object.values(names)].join(' '))
+  const { cities, countries, states } = cityFile()
+  const countryWords = mapValues(countries, (names, code) =>
+    fold([code, ...Object.values(names), COUNTRY_ALIASES[code]].join(' '))
   )
-  return allCities().map((city) => {
+  return allCities().map((city, at) => {
     const name = fold(city.name)
-    const state = city.state ? fold(city.state) : ''
-    const words = name.replace(/ (saint|st)(e?) /, ' saint$2 st$2 ') + state
-    return { city, name, words: words + countries[city.country] }
+    const region =
+      (city.state ? fold(`${city.state} ${states[city.state] ?? ''}`) : '') +
+      countryWords[city.country]
+    const words = name.replace(/ (saint|st)(e?) /, ' saint$2 st$2 ') + region
+    return { city, name, aliases: `|${cities[at][4]}|`, region, words }
   })
 })
 
-// The best few cities in which every typed word starts a word of the name, state or country.
+// The best few cities for some text. Best is a city that the first words name in full, in any
+// language, and then one in which every word starts a word. A word that fits nothing only lowers it.
 export function searchCities(text) {
   const typed = fold(text)
-  const typedWords = typed.match(/ \S+/g)
+  const typedWords = typed.match(/ \S+/g)?.slice(0, MOST_WORDS)
   if (!typedWords) return []
-  const matches = searchIndex().filter(({ words }) => typedWords.every((w) => words.includes(w)))
-  const rank = ({ name }) => {
-    if (name === typed) return 0
-    return name.startsWith(typed) || typed.startsWith(`${name} `) ? 1 : 2
+  const openings = typedWords
+    .map((_, at) => ({
+      name: typedWords.slice(0, at + 1).join(''),
+      rest: typedWords.slice(at + 1),
+    }))
+    .map((opening) => ({ ...opening, alias: `|${opening.name}|` }))
+    .reverse()
+  function rankOf({ name, aliases, region, words }) {
+    const named = openings.find(
+      (opening) => opening.name === name || aliases.includes(opening.alias)
+    )
+    const unknownCount = named?.rest.filter((word) => !region.includes(word)).length
+    if (unknownCount === 0) return named.name === name ? 0 : 1
+    if (typedWords.every((word) => words.includes(word))) return name.startsWith(typed) ? 2 : 3
+    return named ? 4 + 2 * unknownCount + (named.name !== name) : null
   }
-  return sortBy(matches, rank)
+  const ranked = searchIndex()
+    .map((entry) => ({ city: entry.city, rank: rankOf(entry) }))
+    .filter(({ rank }) => rank !== null)
+  return sortBy(ranked, 'rank')
     .slice(0, MOST_RESULTS)
     .map(({ city }) => city)
 }

@@ -2,9 +2,9 @@
 // Both write a position as longitude, then latitude.
 import axios from 'axios'
 import uniq from 'lodash/uniq'
-import uniqBy from 'lodash/uniqBy'
+import uniqWith from 'lodash/uniqWith'
 import * as v from 'valibot'
-import { checkRoute, CodedError, thinRoute } from '../../engine/app'
+import { checkRoute, CodedError, groundDistanceM, thinRoute } from '../../engine/app'
 import { MOST_RESULTS } from './cities'
 
 const TIMEOUT_MS = 10_000
@@ -12,6 +12,7 @@ const TIMEOUT_MS = 10_000
 const NEAREST_ROAD_M = 5000
 // The last route must fit in one row of AsyncStorage, which is 2 MB on Android.
 const MOST_POINTS = 20_000
+const SAME_PLACE_M = 10_000
 const OSRM_ERRORS = { NoRoute: 'noRoute', NoSegment: 'noSegment' }
 
 const degrees = (limit) => v.pipe(v.number(), v.minValue(-limit), v.maxValue(limit))
@@ -76,14 +77,18 @@ export const osrmService = (url) => ({
 
 function placeOf({ geometry, properties }) {
   const [lon, lat] = geometry.coordinates
-  const { name, housenumber, street, city, state, country } = properties
+  const { name, housenumber, street, city, county, state, country } = properties
   const address = street && [housenumber, street].filter(Boolean).join(' ')
   return {
-    label: uniq([name, address, city ?? state, country].filter(Boolean)).join(', '),
+    label: uniq([name, address, city, state ?? county, country].filter(Boolean)).join(', '),
     lat,
     lon,
   }
 }
+
+// A town comes back as its point and as its boundary, a little apart.
+const isSamePlace = (a, b) =>
+  a.label === b.label && groundDistanceM([a.lat, a.lon], [b.lat, b.lon]) < SAME_PLACE_M
 
 // RoutingService's `search` and `reverse`, from the server at `url`.
 export function photonService(url, language) {
@@ -92,7 +97,7 @@ export function photonService(url, language) {
   async function findPlaces(path, params, signal) {
     const { features } = await ask(url + path, PhotonReply, { params, headers, signal })
     const named = features.map(placeOf).filter(({ label }) => label)
-    return uniqBy(named, 'label').slice(0, MOST_RESULTS)
+    return uniqWith(named, isSamePlace).slice(0, MOST_RESULTS)
   }
   return {
     search: (text, signal) => findPlaces('/api', { q: text, limit: MOST_RESULTS }, signal),

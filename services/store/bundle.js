@@ -1,10 +1,17 @@
 // A project with all that belongs to it, as a project file holds it:
 // { project, photos, polygons, marks, jpegs: { [photoId]: bytes }, lastReport: { horizon, report } | null }
-import { bareJpeg, checkReport, reportBasis, summariseReport, CodedError } from '../../engine/app'
+import {
+  bareJpeg,
+  checkReport,
+  reportBasis,
+  summariseReport,
+  CodedError,
+  unusedName,
+} from '../../engine/app'
 import { readPhotoFile } from '../files'
 import { commit } from './commit'
 import { newId } from './ids'
-import { readLastReport, surveyOf, withStatus } from './read'
+import { everyProject, readLastReport, surveyOf, withStatus } from './read'
 import { keyOf, photoFileName, reading, requireProject, writing } from './records'
 
 // A lost or spoilt photo must not keep the rest of a survey from reaching another phone.
@@ -31,7 +38,8 @@ export const readProjectBundle = (projectId) =>
 // Stores a checked project as a new one. Every key and file name is made here.
 export const addProjectBundle = (bundle) =>
   writing(async () => {
-    const project = { ...bundle.project, id: newId() }
+    const names = (await everyProject()).map(({ name }) => name)
+    const project = { ...bundle.project, id: newId(), name: unusedName(bundle.project.name, names) }
     const [records, files] = [{}, {}]
     const polygonIds = new Map(bundle.polygons.map((polygon) => [polygon, newId()]))
     const photos = bundle.photos.map((photo) => {
@@ -56,9 +64,9 @@ export const addProjectBundle = (bundle) =>
     }
     if (bundle.lastReport) {
       const { horizon, report } = bundle.lastReport
-      const names = { id: newId(), projectId: project.id, builtAt: horizon.builtAt }
-      records[keyOf('report', project.id, names.id)] = checkReport(names, horizon, report)
-      after.lastReport = summariseReport({ ...report, ...names }, reportBasis(after))
+      const ids = { id: newId(), projectId: project.id, builtAt: horizon.builtAt }
+      records[keyOf('report', project.id, ids.id)] = checkReport(ids, horizon, report)
+      after.lastReport = summariseReport({ ...report, ...ids }, reportBasis(after))
     }
     await commit({ after, records, files })
     return withStatus(after)

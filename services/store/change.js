@@ -12,7 +12,7 @@ async function carriedMarks(before, after) {
 }
 
 // Changes a project in one write, and gives its record. A record that cannot be read is never
-// written. changeOf(record) gives null, or any of { project, photos, lastReport } to replace, with
+// written. changeOf(record) gives null, or any of { project, photos, lastReport, skyPicture } to replace, with
 // new `marks`, and commit's `records` and `files`.
 export const changeProject = (projectId, changeOf) =>
   writing(async () => {
@@ -21,7 +21,7 @@ export const changeProject = (projectId, changeOf) =>
     if (!change) return before
     const { marks: ownMarks, records = {}, files, ...fields } = change
     const after = { ...before, ...fields }
-    if (!fields.lastReport)
+    if (!fields.lastReport && !fields.skyPicture)
       after.project = { ...after.project, updatedAt: new Date().toISOString() }
 
     const marks = ownMarks ?? (await carriedMarks(before, after))

@@ -2,7 +2,7 @@
 // Each call throws a CodedError whose `code` is a key of the `storage` namespace's `errors`.
 export { saveEdits } from './edits'
 export { newId } from './ids'
-export { listProjects, readPhotoBytes, readSurvey } from './read'
+export { listProjects, listSites, readPhotoBytes, readSurvey } from './read'
 export { addProjectBundle, readProjectBundle } from './bundle'
 export { sweepStore } from './sweep'
 export { readValue, writeValue } from './values'
@@ -11,6 +11,7 @@ export {
   deleteProject,
   savePhoto,
   saveReport,
+  saveSkyPicture,
   updatePhotos,
   updateProject,
 } from './write'

@@ -1,3 +1,4 @@
+import groupBy from 'lodash/groupBy'
 import {
   MARKS_IN_OUTLINES,
   marksOfOutlines,
@@ -5,6 +6,7 @@ import {
   salvageProjectName,
   CodedError,
   surveyStatus,
+  verdictBasis,
 } from '../../engine/app'
 import { hasPhotoFile, readPhotoFile } from '../files'
 import { withNamedFailure } from '../files/namedFailure'
@@ -20,8 +22,9 @@ export const withStatus = ({ project, photos, lastReport }) => ({
 
 function sunOf(record) {
   if (!record.lastReport) return null
-  const { id, basis, ...figures } = record.lastReport
-  return { ...figures, stale: basis !== reportBasis(record) }
+  const { id, basis, verdict, ...figures } = record.lastReport
+  const isFresh = verdict?.basis === verdictBasis(record.project)
+  return { ...figures, ...(isFresh && { verdict }), stale: basis !== reportBasis(record) }
 }
 
 async function readListEntry(key) {
@@ -38,7 +41,10 @@ async function readListEntry(key) {
     }
   }
   const sunward = record.project.lat < 0 ? 'N' : 'S'
-  const thumbnail = record.photos.find(({ direction }) => direction === sunward) ?? record.photos[0]
+  const thumbnail =
+    record.skyPicture ??
+    record.photos.find(({ direction }) => direction === sunward) ??
+    record.photos[0]
   const project = withStatus(record)
   return { id, name: project.name, project, thumbnail: thumbnail ?? null, sun: sunOf(record) }
 }
@@ -55,6 +61,23 @@ export const listProjects = (afterId) =>
       entries: page.filter(({ problem }) => problem !== 'notFound'),
       nextAfterId: keys.length > PAGE_SIZE ? page[PAGE_SIZE - 1].id : null,
     }
+  })
+
+// Every project that can be read, oldest first. Call it inside `reading` or `writing`.
+export async function everyProject() {
+  const stored = await Promise.all((await listKeys('project')).sort().map(readRecord))
+  return stored.flatMap(({ record }) => (record ? withStatus(record) : []))
+}
+
+// Resolves to [{ siteId, siteName, projects }].
+export const listSites = () =>
+  reading(async () => {
+    const spots = (await everyProject()).filter(({ siteId }) => siteId)
+    return Object.values(groupBy(spots, 'siteId')).map((projects) => ({
+      siteId: projects[0].siteId,
+      siteName: projects[0].siteName ?? projects[0].name,
+      projects,
+    }))
   })
 
 // { record } or { problem }, as readRecord gives them, of a photo's outlines.
@@ -99,7 +122,7 @@ export async function readMarks({ project, photos, marksId }) {
   return { record: { marks } }
 }
 
-// { project, photos, polygons, marks, basis, sun, problems: [{ code, photoId?, direction? }] }
+// { project, photos, polygons, marks, basis, skyPicture, sun, problems: [{ code, photoId?, direction? }] }
 export async function surveyOf(record) {
   const views = await Promise.all(record.photos.map(readView))
   const photos = views.map(({ photo }) => photo)
@@ -114,6 +137,7 @@ export async function surveyOf(record) {
     polygons: views.flatMap(({ polygons }) => polygons),
     marks: marks.record?.marks ?? [],
     basis: reportBasis(record),
+    skyPicture: record.skyPicture ?? null,
     sun: sunOf(record),
     problems,
   }

@@ -67,7 +67,7 @@ export async function replaceRecord(key, before, after) {
 }
 
 // What a project's record refers to: { keys, files }.
-export function partsOf({ project, photos, marksId, lastReport }) {
+export function partsOf({ project, photos, marksId, lastReport, skyPicture }) {
   const outlined = photos.filter(({ outlinesId }) => outlinesId)
   return {
     keys: [
@@ -75,6 +75,6 @@ export function partsOf({ project, photos, marksId, lastReport }) {
       ...(marksId ? [keyOf('marks', project.id, marksId)] : []),
       ...(lastReport ? [keyOf('report', project.id, lastReport.id)] : []),
     ],
-    files: photos.map(({ fileUri }) => fileUri),
+    files: photos.concat(skyPicture ?? []).map(({ fileUri }) => fileUri),
   }
 }

@@ -88,15 +88,22 @@ export async function savePhoto(
 }
 
 // `madeOn` is the `basis` of the survey that the report was worked out from. With it, a report
-// that an edit has overtaken is saved as stale.
-export const saveReport = (projectId, horizon, dayReport, madeOn) =>
+// that an edit has overtaken is saved as stale. `figures` are the card's { likelyMinutes, verdict }.
+export const saveReport = (projectId, horizon, dayReport, madeOn, figures) =>
   changeProject(projectId, async (before) => {
     const basis = madeOn ?? reportBasis(before)
     const id = newId()
     const stored = checkReport({ id, projectId, builtAt: now() }, horizon, dayReport)
     const { record } = await readLastReport(before)
     const isSaved = record && isEqual({ ...record.report, id }, stored.report)
-    if (isSaved && before.lastReport.basis === basis) return null
-    const lastReport = summariseReport(stored.report, basis)
+    const lastReport = summariseReport({ ...stored.report, ...figures }, basis)
+    if (isSaved && isEqual({ ...before.lastReport, id }, lastReport)) return null
     return { lastReport, records: { [keyOf('report', projectId, id)]: stored } }
+  })
+
+// Keeps the picture that joins a project's photos, made on their viewsBasis. It is not the user's work.
+export const saveSkyPicture = (projectId, jpegBytes, basis) =>
+  changeProject(projectId, () => {
+    const fileUri = photoFileName(projectId, newId())
+    return { skyPicture: { fileUri, basis }, files: { [fileUri]: jpegBytes } }
   })

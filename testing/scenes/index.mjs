@@ -1,5 +1,5 @@
 // Outdoor scenes painted by code, each with the truth about its sky. The tracer's classifier learns
-// from nothing else, and its tests use other seeds.
+// from some seeds, and its tests use others.
 import { DEG_PER_RAD, RAD_PER_DEG } from '../../engine/geometry/index.js'
 import { paintBlocks } from './blocks.mjs'
 import { paintBuilding, paintPole, paintSlab, paintThing } from './buildings.mjs'
@@ -9,6 +9,7 @@ import { seededChance } from './chance.mjs'
 import { paintGround, paintRidge } from './land.mjs'
 import { paintBareTree, paintCrown, paintTree } from './plants.mjs'
 import { paintCloudBank, paintCumulus, paintGlare, paintSky } from './skies.mjs'
+import { paintCeiling, paintTower } from './towers.mjs'
 
 const LONG_FOV_DEG = 67
 
@@ -102,6 +103,12 @@ const PLACES = {
     scatter(stage, paintTree, [0, 2], [0.3, 1.2])
     paintForeground(stage)
   },
+  towers: (stage) => {
+    paintGround(stage)
+    stage.chance.repeat(1, 2, () => paintTower(stage))
+    if (stage.chance.odds(0.3)) scatter(stage, paintTree, [1, 2], [0.3, 0.9])
+  },
+  ceiling: paintCeiling,
   blocks: paintBlocks,
   allSky: () => {},
 }
@@ -120,6 +127,7 @@ const LEVEL_MIX = inProportion({
   balcony: 1,
   noSky: 2,
   blocks: 3,
+  towers: 2,
 })
 const UPWARD_MIX = inProportion({
   park: 1,
@@ -132,6 +140,8 @@ const UPWARD_MIX = inProportion({
   allSky: 1,
   noSky: 1,
   blocks: 4,
+  towers: 7,
+  ceiling: 1,
 })
 
 // Surfaces are dim under a bright overcast, and bluish where only the sky lights them.
@@ -163,7 +173,7 @@ function poseOf({ width, height }, horizonY) {
 export function paintScene(seed, choices = {}) {
   const chance = seededChance(seed)
   const {
-    isUpward = chance.odds(0.2),
+    isUpward = chance.odds(0.35),
     weather = chance.pick(WEATHER_MIX),
     place = chance.pick(isUpward ? UPWARD_MIX : LEVEL_MIX),
     hasGlare = chance.odds(0.15),

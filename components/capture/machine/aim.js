@@ -25,13 +25,13 @@ export function watchAim({ getState, setState, subscribe }) {
   }
 
   function follow(reading) {
-    const { target, camera, isAuto, isAdjusting, isBusy, shoot } = getState()
-    const cue = target && camera ? guide(reading) : WAITING
+    const { target, camera, isAuto, isAdjusting, isBusy, question, shoot } = getState()
+    const cue = target && camera && !question && reading ? guide(reading) : WAITING
     show(cue)
-    isArmed = !isBusy && (isArmed || !reading.isStill)
-    // A sighting is aimed by eye, so only the user knows when it is right.
+    isArmed = !isBusy && (isArmed || reading?.isStill === false)
+    // A sun shot is aimed by eye, so only the user knows when it is right.
     const mayFire =
-      isAuto && isArmed && !isAdjusting && cue.action === 'ready' && target.direction !== 'SHADOW'
+      isAuto && isArmed && !isAdjusting && cue.action === 'ready' && target.direction !== 'SUN'
     readySinceS = mayFire ? (readySinceS ?? reading.t) : null
     if (mayFire && reading.t - readySinceS >= (target.headingDeg === null ? FREE_HOLD_S : HOLD_S))
       shoot()

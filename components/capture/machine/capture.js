@@ -3,82 +3,119 @@
 import isEqual from 'lodash/isEqual'
 import { createStore } from 'zustand'
 import {
+  findSun,
+  hillsideTarget,
   isOnTarget,
+  mayShowSun,
   nextDirection,
   planExtraShots,
+  plannedAfterShot,
   POOR_COMPASS_DEG,
   retakeTarget,
-  shadowTarget,
-  sunPosition,
+  sunTarget,
   targetToward,
+  usableSun,
 } from '../../../engine/app'
 import { buzzOnSave } from '../../../services/haptics'
 import { watchAim } from './aim'
 import { watchHeightDrift } from './heightDrift'
 import { createRecorder } from './recorder'
+import { pixelsOf, sunShotSteps } from './sunShot'
 
 const retakeOf = (photo) => (photo ? { target: retakeTarget(photo), replacesId: photo.id } : null)
 const planFor = ({ project, photos }) =>
   nextDirection(photos) ? [] : planExtraShots(project, photos)
+const targetFor = (direction, { project, photos }) =>
+  direction === 'HILL' ? hillsideTarget(project, photos) : targetToward(direction)
 
 // What to aim at follows from the stored photos, so a survey resumes by itself, unless the user has
 // chosen something else. Null means that it is time for the summary.
 function targetOf({ survey, chosen, plan, takesExtras }) {
   const missing = nextDirection(survey.photos)
   if (chosen) return chosen.target
-  if (missing) return targetToward(missing)
+  if (missing) return targetFor(missing, survey)
   return takesExtras && plan.length > 0 ? { direction: 'EXTRA', ...plan[0] } : null
 }
 
-// A zustand store. `request` is the route's { retakePhotoId, extras }, `actions` are the survey's,
-// and onError hears of a save that failed with nobody waiting for it.
+// A zustand store. `request` is the route's { retakePhotoId, extras, sunPhoto }, `actions` are the
+// survey's, and onError hears of a save that failed with nobody waiting for it.
 export function createCapture({ survey, source, request, actions, onError }) {
   const { project } = survey
-  const sunNow = () => sunPosition(Date.now(), project.lat, project.lon)
+  const isLater = Boolean(request.sunPhoto)
+  function sunShotChoice() {
+    const sun = usableSun(project, source.now())
+    return sun && { target: sunTarget(sun, isLater) }
+  }
 
   return createStore((set, get, store) => {
-    const recorder = createRecorder(source, project.id, actions, {
-      onError,
-      onNewRun: () => set({ last: null, hasSighting: false }),
-    })
+    const recorder = createRecorder(source, project, actions, onError)
     const heights = watchHeightDrift(source, (drift) => set({ drift }))
+    const readSunShot = sunShotSteps({
+      project,
+      getSurvey: () => get().survey,
+      recorder,
+      actions,
+      isLater,
+    })
 
     function update(patch) {
-      const next = { ...get(), ...patch }
-      const target = targetOf(next)
-      // A gap that opens later is offered, not sprung on the user.
-      set({ ...patch, takesExtras: next.takesExtras && target !== null })
+      const target = targetOf({ ...get(), ...patch })
+      set(patch)
       if (!isEqual(target, get().target)) set({ target, failure: null })
     }
 
-    const withSurvey = (latest) => ({
-      survey: latest,
-      plan: latest.photos === get().survey.photos ? get().plan : planFor(latest),
-    })
-
-    async function takePhoto() {
-      const { camera, target, chosen, isLoneRetake } = get()
-      const { heightDeltaM, keep } = heights.measureShot()
-      const fields = { direction: target.direction, heightDeltaM }
-      const isLast = isLoneRetake()
-      const photo = await recorder.shoot(camera, fields, chosen?.replacesId)
-      keep()
-      return { last: 'shot', retakenId: isLast ? photo.id : null }
+    // Runs a step that gives a patch, with the shutter held meanwhile.
+    async function whileBusy(step) {
+      if (get().isBusy) return
+      set({ isBusy: true, failure: null })
+      try {
+        const patch = await step()
+        update({ ...patch, survey: actions.currentSurvey(project.id), isBusy: false })
+      } catch (failure) {
+        set({ failure, isBusy: false, ...(failure.code !== 'notTheSun' && { question: null }) })
+      }
     }
 
-    function takeSighting() {
-      recorder.sight(sunNow())
-      return { last: 'sighting', hasSighting: true }
+    async function keepPhoto(shot, replacesId) {
+      const { plan, isLoneRetake, survey: before } = get()
+      const isLast = isLoneRetake()
+      const sun = mayShowSun(project, shot.photo)
+        ? findSun(project, { photo: shot.photo, pixels: await pixelsOf(shot) })
+        : null
+      const photo = await recorder.store({ ...shot, photo: { ...shot.photo, sun } }, replacesId)
+      const after = actions.currentSurvey(project.id)
+      const isPlanned = photo.direction === 'EXTRA' && !replacesId
+      return {
+        plan: isPlanned ? plannedAfterShot(project, after.photos, plan) : planFor(after),
+        last: photo.measured && !before.photos.some(({ measured }) => measured) ? 'north' : 'shot',
+        retakenId: isLast ? photo.id : null,
+        chosen: null,
+        question: null,
+      }
+    }
+
+    async function takePhoto() {
+      const { camera, target, chosen, survey: latest } = get()
+      const { heightDeltaM, keep } = heights.measureShot()
+      const shot = await recorder.expose(camera, { direction: target.direction, heightDeltaM })
+      buzzOnSave()
+      if (target.direction === 'SUN') return readSunShot(shot)
+      const accept = () => keepPhoto(shot, chosen?.replacesId).finally(keep)
+      const hasWork = latest.polygons.some(({ photoId }) => photoId === chosen?.replacesId)
+      return hasWork ? { question: { kind: 'retake', shot, accept } } : accept()
     }
 
     const start = {
       survey,
       plan: planFor(survey),
-      takesExtras: Boolean(request.extras),
-      chosen: retakeOf(survey.photos.find(({ id }) => id === request.retakePhotoId)),
+      takesExtras: Boolean(request.extras || nextDirection(survey.photos)),
+      chosen: isLater
+        ? sunShotChoice()
+        : retakeOf(survey.photos.find(({ id }) => id === request.retakePhotoId)),
     }
     return {
       ...start,
+      isLater,
       phase: 'checking',
       target: targetOf(start),
       feed: recorder.feed,
@@ -90,17 +127,20 @@ export function createCapture({ survey, source, request, actions, onError }) {
       isBusy: false,
       failure: null,
       drift: null,
-      // The last thing done in this unbroken run of readings: 'shot', 'sighting' or null.
+      // What this visit last did: 'shot', 'north' (a shot that found the sun) or null.
       last: null,
-      hasSighting: false,
-      canSight: source.seesShadows && !shadowTarget(sunNow()).refusal,
+      // A shot that waits for the user: { kind: 'retake' | 'tap' | 'far', shot, accept }.
+      question: null,
+      // The survey as it was before a sun shot turned it.
+      before: null,
       // The least uncertainty of north that this visit's photos may claim.
       leastSigmaDeg: 0,
       // The new photo, once the one retake that the visit was for is done.
       retakenId: null,
 
+      // A later photo takes its heading from the sun, so its compass does not matter.
       checkCompass: async () =>
-        set({ phase: (await source.isCompassPoor()) ? 'compassCheck' : 'surveying' }),
+        set({ phase: !isLater && (await source.isCompassPoor()) ? 'compassCheck' : 'surveying' }),
       // `verdict` is assessCompass's latest. Going on with a poor compass is as good as skipping.
       async leaveCompassCheck(verdict, isSkipped) {
         const isUncalibrated = isSkipped || verdict?.isPoor !== false
@@ -117,46 +157,37 @@ export function createCapture({ survey, source, request, actions, onError }) {
         return () => stops.forEach((stop) => stop())
       },
 
-      async shoot() {
-        const { camera, target, isBusy } = get()
+      shoot() {
+        const { camera, target, question } = get()
         // The button is a render behind the sensors.
-        if (isBusy || !camera || !isOnTarget(recorder.feed.latest(), target)) return
-        set({ isBusy: true, failure: null })
-        try {
-          const outcome = await (target.direction === 'SHADOW' ? takeSighting() : takePhoto())
-          buzzOnSave()
-          update({
-            ...outcome,
-            ...withSurvey(actions.currentSurvey(project.id)),
-            chosen: null,
-            isBusy: false,
-          })
-        } catch (failure) {
-          set({ failure, isBusy: false })
-        }
+        if (camera && !question && isOnTarget(recorder.feed.latest(), target))
+          return whileBusy(takePhoto)
       },
+      answer: (point) => whileBusy(() => get().question.accept(point)),
+      dismiss: () => set({ question: null, failure: null }),
 
-      receive: (latest) => update(withSurvey(latest)),
+      receive(latest) {
+        update({ survey: latest })
+        recorder.steerBySun()
+      },
       setCamera: (camera) => set({ camera }),
       setAuto: (isAuto) => set({ isAuto }),
       setAdjusting: (isAdjusting) => set({ isAdjusting }),
-      setExtras: (takesExtras) => update({ takesExtras }),
+      takeExtras: () => update({ takesExtras: true }),
       adjust: (patch) =>
-        update({ chosen: { ...get().chosen, target: { ...get().target, ...patch } } }),
-      moveOn: () => update({ chosen: null }),
-      startSighting: () =>
         update({
-          chosen: {
-            target: {
-              direction: 'SHADOW',
-              headingDeg: null,
-              pitchDeg: shadowTarget(sunNow()).pitchDeg,
-            },
-          },
+          chosen: { ...get().chosen, target: { ...get().target, seenDeg: undefined, ...patch } },
         }),
+      moveOn: () => update({ chosen: null, question: null }),
+      // Only this visit's photos share their compass with a sun shot.
+      canShootSun: () =>
+        get().last !== null &&
+        !get().survey.photos.some(({ north }) => north?.method === 'sun') &&
+        sunShotChoice() !== null,
+      startSunShot: () => update({ chosen: sunShotChoice() }),
       chooseDirection(wanted) {
         const photo = get().survey.photos.find(({ direction }) => direction === wanted)
-        update({ chosen: retakeOf(photo) ?? { target: targetToward(wanted) } })
+        update({ chosen: retakeOf(photo) ?? { target: targetFor(wanted, get().survey) } })
       },
       isLoneRetake: () =>
         Boolean(request.retakePhotoId) &&

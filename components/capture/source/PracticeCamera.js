@@ -4,7 +4,7 @@ import { Pressable, View } from 'react-native'
 import { Gesture, GestureDetector } from 'react-native-gesture-handler'
 import { aimError } from '../../../engine/app'
 import Icon from '../../common/Icon'
-import { GARDEN_LENS, photographGarden } from './garden'
+import { GARDEN_LENS } from './garden'
 import { useArrowKeys } from './useArrowKeys'
 
 const STEP_DEG = 10
@@ -24,9 +24,9 @@ function stepDeg(aheadDeg, isHeld) {
 }
 
 // Stands where the camera does, and turns the gaze by drag, key or button.
-export default function PracticeCamera({ ref, gaze, size, target, onReady }) {
+export default function PracticeCamera({ ref, gaze, feed, size, target, onReady }) {
   const { t } = useTranslation('capture')
-  useImperativeHandle(ref, () => ({ takePicture: async () => photographGarden(gaze.pose()) }))
+  useImperativeHandle(ref, () => ({ takePicture: async () => gaze.photograph() }))
   const announce = useEffectEvent(() => onReady({ cropFactor: 1 }))
   useEffect(() => {
     announce()
@@ -35,7 +35,8 @@ export default function PracticeCamera({ ref, gaze, size, target, onReady }) {
   function step(way, isHeld) {
     const { angle, error, sign } = WAYS[way]
     const isFree = error === 'turnDeg' && target.headingDeg === null
-    const aheadDeg = isFree ? Infinity : sign * aimError(gaze.pose(), target)[error]
+    const aheadDeg =
+      isFree || !feed.latest() ? Infinity : sign * aimError(feed.latest(), target)[error]
     gaze.turnBy({ [angle]: sign * stepDeg(aheadDeg, isHeld) })
   }
   useArrowKeys(step)

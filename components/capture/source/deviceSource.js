@@ -29,8 +29,7 @@ export function createDeviceSource(place) {
   const earth = geomagneticField(place, Date.now())
   return {
     earth,
-    seesShadows: true,
-    firstHint: `projects:subjects.${place.subject}.hold`,
+    now: () => new Date().toISOString(),
     async open() {
       const { obstacle, gyroscope } = await openMotion()
       return { obstacle, lacksGyroscope: !gyroscope }
@@ -38,7 +37,7 @@ export function createDeviceSource(place) {
     isCompassPoor: async () => (await checkCompass(earth)).isPoor,
     watchMotion,
     watchHeight,
-    fitRunHeadings: (run, shots) => fitRunHeadings(run, shots, earth),
+    fitRunHeadings: (samples, shots) => fitRunHeadings(samples, shots, earth),
     readLens,
     Gate: CameraGate,
     Camera: CameraPreview,

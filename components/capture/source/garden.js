@@ -38,12 +38,12 @@ function drawSky(canvas, { height }, view) {
 const toColor = memoize((colour) => Skia.Color(colour))
 
 // A frame has some hundreds of shapes, so they share one paint.
-export function drawGarden(canvas, size, view) {
+export function drawGarden(canvas, size, view, sun) {
   drawSky(canvas, size, view)
   canvas.save()
   canvas.scale(size.width, size.height)
   withPaint({}, (paint) => {
-    for (const { colour, points } of practiceShapes(view)) {
+    for (const { colour, points } of practiceShapes(view, sun)) {
       paint.setColor(toColor(colour))
       borrow(Skia.Path.Polygon(points, true), (path) => canvas.drawPath(path, paint))
     }
@@ -52,9 +52,9 @@ export function drawGarden(canvas, size, view) {
 }
 
 // A picture as the camera service gives one.
-export const photographGarden = (pose) =>
+export const photographGarden = (pose, sun) =>
   borrow(Skia.Surface.Make(PHOTO.width, PHOTO.height), (surface) => {
-    drawGarden(surface.getCanvas(), PHOTO, { ...pose, ...GARDEN_LENS })
+    drawGarden(surface.getCanvas(), PHOTO, { ...pose, ...GARDEN_LENS }, sun)
     const encode = (image) => image.encodeToBytes(ImageFormat.JPEG, 90)
     return { bytes: borrow(surface.makeImageSnapshot(), encode), ...PHOTO_SIZE }
   })

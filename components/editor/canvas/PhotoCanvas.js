@@ -1,78 +1,52 @@
-import { useEffect, useLayoutEffect, useMemo, useRef, useState } from 'react'
+import { useMemo } from 'react'
 import { useTranslation } from 'react-i18next'
-import { View } from 'react-native'
-import { GestureDetector } from 'react-native-gesture-handler'
-import LayerView from '../../common/LayerView'
-import RoundButton from '../../common/RoundButton'
-import { createPhotoGestures } from './photoGestures'
-import { createStage } from './stage'
-import { fittedView } from './viewport'
-import { watchWheel } from './watchWheel'
+import { drawPhoto } from './drawPhoto'
+import { guideShapes, renewShapes } from './shapes'
+import ZoomCanvas from './ZoomCanvas'
 
-const BUTTON_ZOOM = 2.5
-
-// The gestures are made once, and reach the latest `edits` through this object.
-function createControls() {
-  const stage = createStage()
-  const edits = {}
-  const connect = (latest) => Object.assign(edits, latest)
-  return { stage, connect, gestures: createPhotoGestures(stage, edits) }
+function dispose({ guides, shapes }) {
+  guides.dispose()
+  shapes.forEach(({ edge }) => edge.dispose())
 }
 
-// A photo to draw on, filling `room`. `edits` are { addStroke, reshape, removeVertex, tap,
-// doubleTap }, each called as a finger lifts.
-export default function PhotoCanvas({ label, edits, ...shown }) {
-  const { photo, image, lat, polygons, tint, selectedId, tool, room } = shown
+function prepare(shown, last) {
+  const { photo, lat, polygons } = shown
+  const kept = last?.photo === photo ? last : null
+  if (last && !kept) dispose(last)
+  const guides = kept?.guides ?? guideShapes(photo, lat)
+  return { ...shown, guides, shapes: renewShapes(kept?.shapes ?? [], photo, polygons) }
+}
+
+const PAINTER = { prepare, draw: drawPhoto, dispose }
+
+// One photo with its outlines.
+export default function PhotoCanvas({
+  label,
+  edits,
+  photo,
+  image,
+  lat,
+  polygons,
+  tint,
+  selectedId,
+  tool,
+  room,
+}) {
   const { t } = useTranslation('editor')
-  const [{ stage, connect, gestures }] = useState(createControls)
-  const [zoomed, setZoomed] = useState(null)
-  const surface = useRef(null)
-  const names = useMemo(() => t('guides', { returnObjects: true }), [t])
-  const fitted = fittedView(photo, room)
-  const view = zoomed?.photoId === photo.id && zoomed.room === room ? zoomed.view : fitted
-  const isZoomed = view.width > fitted.width + 1
-
-  const commitView = (moved) => setZoomed({ photoId: photo.id, room, view: moved })
-  function zoom(change) {
-    stage.moveView(change)
-    commitView(stage.view())
-  }
-  const middle = { x: room.width / 2, y: fitted.height / 3 }
-
-  useLayoutEffect(() => void connect({ ...edits, commitView }))
-  useLayoutEffect(
-    () => stage.show({ photo, image, lat, polygons, tint, selectedId, tool, room, names }),
-    [stage, photo, image, lat, polygons, tint, selectedId, tool, room, names]
-  )
-  useEffect(() => watchWheel(surface.current, zoom))
-  useEffect(() => stage.dispose, [stage])
-  // The stage starts each photo fitted.
-  if (zoomed && zoomed.photoId !== photo.id) setZoomed(null)
-
-  return (
-    <View ref={surface} style={room} className='absolute overflow-hidden'>
-      <GestureDetector gesture={gestures}>
-        <View collapsable={false} style={room}>
-          <LayerView picture={stage.photoPicture} />
-          <LayerView picture={stage.touchPicture} />
-          <View
-            accessible
-            role='img'
-            aria-label={label}
-            aria-busy={!image}
-            testID='editor-photo'
-            className='absolute'
-            style={{ left: view.x, top: view.y, width: view.width, height: view.height }}
-          />
-        </View>
-      </GestureDetector>
-      <View className='absolute bottom-1 right-2'>
-        <RoundButton
-          icon={isZoomed ? 'contract' : 'search'}
-          label={t(isZoomed ? 'zoom.fit' : 'zoom.in')}
-          onPress={() => zoom({ factor: isZoomed ? 0 : BUTTON_ZOOM, centre: middle })}
-        />
-      </View>
-    </View>
-  )
+  const shown = useMemo(() => {
+    const names = t('guides', { returnObjects: true })
+    return {
+      photo,
+      image,
+      isReady: Boolean(image),
+      lat,
+      polygons,
+      tint,
+      selectedId,
+      tool,
+      room,
+      names,
+    }
+  }, [photo, image, lat, polygons, tint, selectedId, tool, room, t])
+  return <ZoomCanvas testID='editor-photo' painter={PAINTER} {...{ label, shown, edits }} />
 }

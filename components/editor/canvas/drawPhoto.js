@@ -3,17 +3,14 @@
 import { ClipOp, PointMode } from '@shopify/react-native-skia'
 import { clamp } from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
-import { drawBox, drawLabel, labelWidth, withPaint } from '../../common/drawing'
+import { drawPath, drawTag, inPhotoPixels, tagBox, withPaint } from '../../common/drawing'
 import { drawTint, GROUND_TINT } from '../../common/skyTint'
-import { inPhotoPixels } from './shapes'
 import { toCanvas } from './viewport'
 
 const NAME_PX = 12
 export const CASING = { color: PALETTE.ground, opacity: 0.55 }
 
 const wholePhoto = ({ widthPx, heightPx }) => ({ x: 0, y: 0, width: widthPx, height: heightPx })
-
-const drawPath = (canvas, path, style) => withPaint(style, (paint) => canvas.drawPath(path, paint))
 
 // Calls draw(pixel) with the canvas in the photo's own pixels. `pixel` is one point on screen.
 export function inPhotoSpace(canvas, photo, view, draw) {
@@ -26,7 +23,7 @@ export function inPhotoSpace(canvas, photo, view, draw) {
 }
 
 export const drawImage = (canvas, { photo, image }) =>
-  image.draw(canvas, photo.widthPx, photo.heightPx)
+  image?.draw(canvas, photo.widthPx, photo.heightPx)
 
 // White on a dark casing, to show against both sky and leaves.
 export function drawEdge(canvas, path, pixel, widthPx) {
@@ -60,13 +57,11 @@ function drawSky(canvas, { photo, guides, tint, shapes }, pixel) {
 
 // A name on a dark tag, kept inside the photo.
 function drawName(canvas, view, text, point, color) {
-  const width = labelWidth(text, NAME_PX) + 12
-  const height = NAME_PX + 6
   const centre = toCanvas(view, point)
-  const x = clamp(centre.x - width / 2, view.x + 4, view.x + view.width - width - 4)
-  const y = clamp(centre.y - height / 2, view.y + 4, view.y + view.height - height - 4)
-  drawBox(canvas, { x, y, width, height, radius: 6 }, { color: PALETTE.ground, opacity: 0.75 })
-  drawLabel(canvas, text, [x + 6, y + NAME_PX + 1], { color, sizePx: NAME_PX })
+  const box = tagBox(text, [centre.x, centre.y], NAME_PX)
+  const x = clamp(box.x, view.x + 4, view.x + view.width - box.width - 4)
+  const y = clamp(box.y, view.y + 4, view.y + view.height - box.height - 4)
+  drawTag(canvas, text, { ...box, x, y }, { color, sizePx: NAME_PX })
 }
 
 function drawNames(canvas, { guides: { horizonAt, bandAt }, names }, view) {
@@ -86,7 +81,9 @@ export function drawPhoto(canvas, scene, view, liftedId) {
     drawSky(canvas, scene, pixel)
     for (const { polygon, edge } of shapes) {
       const isSelected = polygon.id === selectedId
-      drawEdge(canvas, edge, pixel, isSelected ? 2.5 : 1)
+      // A traced outline has cuts and bridges that are no edge of anything, so its tint stands for it.
+      const showsEdge = isSelected || tool === 'edit' || polygon.source === 'freehand'
+      if (showsEdge) drawEdge(canvas, edge, pixel, isSelected ? 2.5 : 1)
       if (tool === 'edit') drawHandles(canvas, photo, polygon.points, pixel, isSelected ? 9 : 4)
     }
   })

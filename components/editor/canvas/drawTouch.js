@@ -2,9 +2,8 @@
 import { ClipOp } from '@shopify/react-native-skia'
 import { clamp } from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
-import { drawBox, drawDisc } from '../../common/drawing'
+import { drawBox, drawDisc, pathOf } from '../../common/drawing'
 import { CASING, drawEdge, drawHandles, drawImage, inPhotoSpace } from './drawPhoto'
-import { pathOf } from './shapes'
 import { toCanvas } from './viewport'
 
 const LOUPE_RADIUS_PX = 52

@@ -4,6 +4,8 @@ import { toPhoto } from './viewport'
 
 // A finger that strays less than this is tapping or holding.
 const SLOP_PX = 6
+// A finger that has crept further than this meant to move its point.
+const STILL_PX = 2.5
 const HOLD_MS = 500
 // How far apart the two taps of a double tap may land.
 const DOUBLE_TAP_PX = 24
@@ -14,7 +16,8 @@ function createFingers(stage, edits) {
   let touchedPolygons = null
   let hasMoved = false
   let lastPresses = []
-  const isReady = () => Boolean(stage.scene()?.image)
+  let onRelease = null
+  const isReady = () => Boolean(stage.scene()?.isReady)
   const pointOf = (finger) => toPhoto(stage.view(), finger)
 
   function abandon() {
@@ -32,6 +35,7 @@ function createFingers(stage, edits) {
     abandon,
     press({ x, y }) {
       hasMoved = false
+      onRelease = null
       lastPresses = [{ x, y }, lastPresses[0]]
       touch = isReady() ? beginTouch(stage, edits, { x, y }) : null
       touchedPolygons = stage.scene()?.polygons
@@ -46,9 +50,13 @@ function createFingers(stage, edits) {
       touch?.finish()
     },
     hold() {
-      if (hasMoved || !liveTouch()?.hold) return
-      touch.hold()
-      abandon()
+      if (!hasMoved) onRelease = liveTouch()?.hold?.()
+    },
+    release({ x, y }, isCompleted) {
+      const [press] = lastPresses
+      const isStill = !hasMoved && press && Math.hypot(x - press.x, y - press.y) <= STILL_PX
+      if (isCompleted && isStill && stage.scene()?.polygons === touchedPolygons) onRelease?.()
+      onRelease = null
     },
     tap: (finger) => isReady() && !hasMoved && edits.tap(pointOf(finger), stage.view()),
     // The recogniser limits how far a finger slides, but not how far apart it lands.
@@ -86,7 +94,10 @@ export function createPhotoGestures(stage, edits) {
       .onUpdate(fingers.move)
       .onEnd(fingers.lift)
       .onFinalize(fingers.abandon),
-    named('hold', Gesture.LongPress()).minDuration(HOLD_MS).onStart(fingers.hold),
+    named('hold', Gesture.LongPress())
+      .minDuration(HOLD_MS)
+      .onStart(fingers.hold)
+      .onEnd(fingers.release),
     named('tap', Gesture.Tap())
       .maxDuration(HOLD_MS - 100)
       .maxDistance(SLOP_PX)

@@ -1,18 +1,6 @@
 // Skia paths for one photo. They are built once, in the photo's own pixels, and drawn at any zoom.
-import { Skia } from '@shopify/react-native-skia'
 import { photoGuides } from '../../../engine/app'
-
-export const inPhotoPixels = ({ widthPx, heightPx }, points) =>
-  points.map(({ x, y }) => ({ x: x * widthPx, y: y * heightPx }))
-
-// The caller disposes of the path.
-export function pathOf(photo, lines, isClosed) {
-  const builder = Skia.PathBuilder.Make()
-  for (const line of lines) builder.addPoly(inPhotoPixels(photo, line), isClosed)
-  const path = builder.detach()
-  builder.dispose()
-  return path
-}
+import { pathOf } from '../../common/drawing'
 
 // A { polygon, edge } for each of `polygons`. Those in `previous` are used again, or else disposed of.
 export function renewShapes(previous, photo, polygons) {

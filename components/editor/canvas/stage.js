@@ -1,11 +1,10 @@
 // What the canvas shows, kept outside React so that a moving finger renders nothing. The photo and
 // its outlines lie on one layer, and whatever follows the finger on another.
 import { createPictureLayer } from '../../common/pictureLayer'
-import { drawPhoto } from './drawPhoto'
-import { guideShapes, renewShapes } from './shapes'
 import { fittedView, movedView } from './viewport'
 
-export function createStage() {
+// A painter is { prepare(shown, lastScene), draw(canvas, scene, view, liftedId), dispose(scene) }.
+export function createStage(painter) {
   const photoLayer = createPictureLayer()
   const touchLayer = createPictureLayer()
   let scene = null
@@ -13,23 +12,15 @@ export function createStage() {
   let liftedId = null
 
   function redraw() {
-    if (scene?.image) photoLayer.draw((canvas) => drawPhoto(canvas, scene, view, liftedId))
+    if (scene?.isReady) photoLayer.draw((canvas) => painter.draw(canvas, scene, view, liftedId))
     else photoLayer.clear()
   }
 
-  function dropScene() {
-    scene?.guides.dispose()
-    scene?.shapes.forEach((shape) => shape.edge.dispose())
-    scene = null
-  }
-
-  // `props` are { photo, image, lat, polygons, tint, selectedId, tool, names, room }.
-  function show(props) {
-    const { photo, lat, polygons, room } = props
+  // `shown` holds at least { photo, image, isReady, polygons, tool, room }.
+  function show(shown) {
+    const { photo, room } = shown
     if (photo.id !== scene?.photo.id || room !== scene.room) view = fittedView(photo, room)
-    if (photo !== scene?.photo) dropScene()
-    const guides = scene?.guides ?? guideShapes(photo, lat)
-    scene = { ...props, guides, shapes: renewShapes(scene?.shapes ?? [], photo, polygons) }
+    scene = painter.prepare(shown, scene)
     redraw()
   }
 
@@ -58,7 +49,8 @@ export function createStage() {
       show({ ...scene, polygons })
     },
     dispose() {
-      dropScene()
+      if (scene) painter.dispose(scene)
+      scene = null
       photoLayer.clear()
       touchLayer.clear()
     },

@@ -1,5 +1,5 @@
 // What one finger can be doing. Each gives { move(finger), finish(), hold?() }, where a finger is
-// a place in the canvas. `edits` are told only once it lifts.
+// a place in the canvas. `edits` change only once it lifts: hold gives what a still lift will do.
 import { placeVertex, vertexNear, withVertexMoved } from '../../../engine/app'
 import { drawHeldOutline, drawStroke } from './drawTouch'
 import { toPhoto } from './viewport'
@@ -49,7 +49,10 @@ function vertexTouch(stage, edits, start, { polygon, index }) {
       stage.clearTouch(moved)
       edits.reshape(polygon.id, moved.points)
     },
-    hold: () => edits.removeVertex(polygon, index),
+    hold() {
+      edits.holdVertex()
+      return () => edits.removeVertex(polygon, index)
+    },
   }
 }
 

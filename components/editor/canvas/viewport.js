@@ -13,14 +13,16 @@ const SLACK_PX = 120
 const UPWARD_DEG = 10
 const PROMPTS_PX = 100
 
-export function fittedView({ widthPx, heightPx, pitchDeg }, room) {
+export function fittedView({ widthPx, heightPx, pitchDeg, isCentred }, room) {
   const bottom = pitchDeg > UPWARD_DEG ? PROMPTS_PX : MARGIN.bottom
   const scale = Math.min(
     (room.width - 2 * MARGIN.side) / widthPx,
     (room.height - MARGIN.top - bottom) / heightPx
   )
   const width = widthPx * scale
-  return { x: (room.width - width) / 2, y: MARGIN.top, width, height: heightPx * scale }
+  const height = heightPx * scale
+  const spare = isCentred ? Math.max(0, room.height - PROMPTS_PX / 2 - height - 2 * MARGIN.top) : 0
+  return { x: (room.width - width) / 2, y: MARGIN.top + spare / 2, width, height }
 }
 
 // The view moved by `shift` and grown by `factor` about `centre`, kept within its limits.

@@ -4,7 +4,6 @@
 import debounce from 'lodash/debounce'
 import { createStore } from 'zustand'
 import {
-  marksOfOutlines,
   outlineLimitPassed,
   recordStep,
   redoStep,
@@ -12,15 +11,14 @@ import {
   undoStep,
 } from '../../../engine/app'
 import { outlineEdits } from './outlineEdits'
+import { review } from './review'
 import { saving } from './saving'
 import { tracing } from './tracing'
+import { SKY } from './work'
 
 // The second tap of a double tap must not confirm a photo unseen.
 const DOUBLE_TAP_MS = 350
 const REMARK_MS = 6000
-
-export const isUntouched = ({ polygons, reviewed, trace }) =>
-  !reviewed && !trace && !polygons.length
 
 function workOf({ photos, polygons, marks }) {
   const sheetOf = ({ id, reviewed, trace = null }) => [
@@ -30,14 +28,9 @@ function workOf({ photos, polygons, marks }) {
   return { sheets: Object.fromEntries(photos.map(sheetOf)), marks }
 }
 
-// A zustand store. `opening` is the route's { photoId?, polygonId? }, and saveEdits the store's call.
-export const createEditor = (survey, opening, saveEdits) =>
+// A zustand store. `opening` is the route's { photoId? }, and `actions` are the survey's.
+export const createEditor = (survey, opening, actions) =>
   createStore((set, get) => {
-    const { photos } = survey
-    const first =
-      photos.find(({ id }) => id === opening.photoId) ??
-      photos.find(({ reviewed }) => !reviewed) ??
-      photos[0]
     const endPause = debounce(() => set({ isPaused: false }), DOUBLE_TAP_MS)
     const endRemark = debounce(() => set({ remark: null }), REMARK_MS)
 
@@ -54,23 +47,28 @@ export const createEditor = (survey, opening, saveEdits) =>
     return {
       survey,
       history: startHistory(workOf(survey)),
-      photoId: first.id,
+      // The open tab: a photo's id, or SKY.
+      photoId: survey.photos.find(({ id }) => id === opening.photoId)?.id ?? SKY,
       // 'draw', 'edit' or 'fix'.
       tool: 'draw',
-      selectedId: opening.polygonId ?? null,
-      // 'list', 'outline', 'overhead' or null.
+      // 'fix' or 'tree'.
+      skyTool: 'fix',
+      selectedId: null,
+      // The name of one of EditorDialogs', or null.
       dialog: null,
       // { key, values }, said in place of the hint, since a toast would cover the tools.
       remark: null,
       isPaused: false,
-      ...saving(set, get, { saveEdits, workOf, survey }),
+      ...saving(set, get, { saveEdits: actions.saveEdits, workOf, survey }),
       ...outlineEdits(set, get),
-      ...tracing(set, get),
+      ...tracing(set, get, actions),
+      ...review(set, get),
 
       openPhoto: () => get().survey.photos.find(({ id }) => id === get().photoId),
       sheetOf: (photoId) => get().history.present.sheets[photoId],
       showPhoto: (photoId) => set({ photoId }),
       setTool: (tool) => set({ tool }),
+      setSkyTool: (skyTool) => set({ skyTool }),
       select: (selectedId) => set({ selectedId }),
       setDialog: (dialog) => set({ dialog }),
       undo: () => travel(undoStep, 'past'),
@@ -88,14 +86,10 @@ export const createEditor = (survey, opening, saveEdits) =>
         for (const timer of [endPause, endRemark]) timer.cancel()
       },
 
-      // One undo step, from patches of sheets by photo id. False, with a remark, past a limit.
-      change(patches) {
-        const {
-          history,
-          photoId,
-          survey: { photos: shown },
-          tell,
-        } = get()
+      // One undo step, from patches of sheets by photo id, and perhaps new marks. False, with a
+      // remark, past a limit.
+      change(patches, marks = get().history.present.marks) {
+        const { history, photoId, tell } = get()
         const sheets = { ...history.present.sheets }
         for (const [id, patch] of Object.entries(patches)) {
           sheets[id] = { ...sheets[id], ...patch }
@@ -104,27 +98,8 @@ export const createEditor = (survey, opening, saveEdits) =>
           tell(`storage:errors.${code}`)
           return false
         }
-        const trees = marksOfOutlines(
-          shown,
-          Object.values(sheets).flatMap(({ polygons }) => polygons)
-        )
-        const marks = [...history.present.marks.filter(({ polygonId }) => !polygonId), ...trees]
         adopt(recordStep(history, { sheets, marks }, photoId))
         return true
-      },
-
-      showNext() {
-        const {
-          survey: { photos: shown },
-          openPhoto,
-          sheetOf,
-          pause,
-        } = get()
-        const after = shown.indexOf(openPhoto()) + 1
-        const inTurn = [...shown.slice(after), ...shown.slice(0, after)]
-        const next = inTurn.find(({ id }) => !sheetOf(id).reviewed) ?? openPhoto()
-        set({ photoId: next.id, selectedId: null, dialog: null })
-        pause()
       },
     }
   })

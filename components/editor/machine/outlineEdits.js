@@ -1,5 +1,6 @@
 // Every change to the open photo's outlines, each as one undo step.
 import {
+  edgeNear,
   flipOutline,
   hangsFromTop,
   holdsZenith,
@@ -10,15 +11,10 @@ import {
   withVertexAdded,
   withVertexRemoved,
 } from '../../../engine/app'
-import { newId } from '../../../services/store'
+import { newPolygon } from './work'
 
-// The polygon record of a new outline { points, overhead? }.
-export const newPolygon = (photo, source, outline) => ({
-  ...outline,
-  id: newId(),
-  photoId: photo.id,
-  source,
-})
+// For the points of a flipped outline, what it was before, so that a second flip brings that back.
+const unflipped = new WeakMap()
 
 export function outlineEdits(set, get) {
   const outlines = () => get().sheetOf(get().photoId).polygons
@@ -32,6 +28,9 @@ export function outlineEdits(set, get) {
   const updateOutline = (id, patch) =>
     replaceOutlines(outlines().map((each) => (each.id === id ? { ...each, ...patch } : each)))
   const confirmAs = (polygons) => replaceOutlines(polygons, { reviewed: true }) && get().showNext()
+  // `name` is also that of the dialog which asks first, if there is work to lose.
+  const confirmWhole = (name, polygons) =>
+    outlines().length > 0 && get().dialog !== name ? set({ dialog: name }) : confirmAs(polygons)
 
   function reshape(id, points) {
     updateOutline(id, { points, source: 'edited' })
@@ -45,9 +44,11 @@ export function outlineEdits(set, get) {
     reshape,
     removeOutline: (id) => replaceOutlines(outlines().filter((each) => each.id !== id)),
     confirm: () => confirmAs(outlines()),
-    confirmOpenSky: () => confirmAs([]),
+    confirmOpenSky: () => confirmWhole('openSky', []),
     confirmAllBlocked: () =>
-      confirmAs([newPolygon(get().openPhoto(), 'edited', { points: wholePhotoOutline() })]),
+      confirmWhole('allBlocked', [
+        newPolygon(get().openPhoto(), 'edited', { points: wholePhotoOutline() }),
+      ]),
 
     addStroke(stroke, size) {
       const photo = get().openPhoto()
@@ -68,13 +69,14 @@ export function outlineEdits(set, get) {
 
     doubleTap(point, size) {
       if (get().tool !== 'edit') return
-      const near = outlineAt(point, size)
+      const near = edgeNear(outlines(), point, size, get().selectedId)
       if (!near) return get().tell('refusals.noEdge')
       const points = withVertexAdded(near.points, point, size)
       if (points) reshape(near.id, points)
       else get().tell('refusals.full', { count: MAX_OUTLINE_POINTS })
     },
 
+    holdVertex: () => get().tell('hints.lift'),
     removeVertex({ id, points }, index) {
       const fewer = withVertexRemoved(points, index)
       if (fewer) reshape(id, fewer)
@@ -82,9 +84,11 @@ export function outlineEdits(set, get) {
     },
 
     flip(id) {
-      const flipped = flipOutline(outlines().find((each) => each.id === id).points)
-      if (flipped) updateOutline(id, { ...flipped, source: 'edited' })
-      else get().tell('refusals.noOtherSide')
+      const { points, overhead, source } = outlines().find((each) => each.id === id)
+      const flipped = unflipped.get(points) ?? flipOutline(points)
+      if (!flipped) return get().tell('refusals.noOtherSide')
+      unflipped.set(flipped.points, { points, overhead, source })
+      updateOutline(id, { source: 'edited', ...flipped })
     },
   }
 }

@@ -1,41 +1,67 @@
-// Traces photos, and flips patches of them.
-import partition from 'lodash/partition'
-import { flipPatch, isInPicture, TRACE_SIDE_PX, traceInSteps } from '../../../engine/app'
+// Traces photos, and flips patches of them. The screen stays usable meanwhile.
+import {
+  correctFromSun,
+  flipAcross,
+  flipPatch,
+  isInPicture,
+  readSurveyInSteps,
+  sheetUnderTap,
+  toDome,
+  TRACE_SIDE_PX,
+} from '../../../engine/app'
 import { readPhotoPixels } from '../../../services/pixels'
 import { afterPaint } from '../../../utils/afterPaint'
-import { newPolygon } from './outlineEdits'
+import { isUntouched, newPolygon } from './work'
 
 // The longest that tracing keeps the screen from answering a touch.
 const SLICE_MS = 40
+const DECODING_SHARE = 0.25
 // The second tap of a double tap must not flip a patch back.
 const DOUBLE_TAP_MS = 350
+// As a share of the picture.
+const SAME_SPOT = 0.04
 
-// The trace of a photo, or null once `job` is cancelled.
-async function traceWithPauses(photo, job, onProgress) {
+const pause = () => new Promise((resolve) => setTimeout(resolve))
+
+// { photos, traces } of those photos that can be read, or null once `job` is cancelled.
+async function readWithPauses({ project, photos: all }, photos, job, onProgress) {
   await afterPaint()
-  const steps = traceInSteps(await readPhotoPixels(photo, TRACE_SIDE_PX), photo)
+  const shots = []
+  for (const [index, photo] of photos.entries()) {
+    if (job.isCancelled) return null
+    const pixels = await readPhotoPixels(photo, TRACE_SIDE_PX).catch(() => null)
+    if (pixels) shots.push({ photo, pixels })
+    onProgress((DECODING_SHARE * (index + 1)) / photos.length)
+    await pause()
+  }
+  const others = all.filter(({ id }) => !shots.some(({ photo }) => photo.id === id))
+  const steps = readSurveyInSteps(project, shots, { others })
   let pauseAtMs = 0
   while (!job.isCancelled) {
     const { done, value } = steps.next()
     if (done) return value
     if (performance.now() < pauseAtMs) continue
-    onProgress(value)
-    await new Promise((resolve) => setTimeout(resolve))
+    onProgress(DECODING_SHARE + (1 - DECODING_SHARE) * value)
+    await pause()
     pauseAtMs = performance.now() + SLICE_MS
   }
   return null
 }
 
-const tracedSheet = (photo, { outlines, doubtful }) => ({
-  polygons: outlines.map((outline) => newPolygon(photo, 'traced', outline)),
+// What the user has named stays, beside the new outlines.
+const tracedSheet = (photo, { outlines, doubtful }, { polygons }) => ({
+  polygons: [
+    ...polygons.filter(({ label, deciduous }) => label || deciduous),
+    ...outlines.map((outline) => newPolygon(photo, 'traced', outline)),
+  ],
   reviewed: false,
   trace: doubtful ? 'doubtful' : 'sure',
 })
 
-export function tracing(set, get) {
+export function tracing(set, get, { updatePhotos }) {
   const traces = new Map()
   let running = null
-  let nextFlipAtMs = 0
+  let lastFlip = null
 
   function cancelTracing() {
     if (running) running.isCancelled = true
@@ -43,59 +69,118 @@ export function tracing(set, get) {
     set({ progress: null })
   }
 
+  // Capture looks for the sun itself, so this finds only that of a survey from elsewhere.
+  function keepNewSuns(read) {
+    const { project, photos } = get().survey
+    const sunOf = ({ id }) => read.find((photo) => photo.id === id)?.sun
+    if (!photos.some((photo) => !photo.sun && isUntouched(get().sheetOf(photo.id)) && sunOf(photo)))
+      return
+    const withSuns = (stored) =>
+      stored.map((photo) => ({ ...photo, sun: photo.sun ?? sunOf(photo) }))
+    return updatePhotos(project.id, (stored) => correctFromSun(project, withSuns(stored))).catch(
+      () => {}
+    )
+  }
+
   // Traces the photos that need it, then awaits onTraced(those that could be read), unless cancelled.
   async function withTraces(photos, onTraced) {
     if (running) return
     const job = (running = { isCancelled: false })
-    const count = photos.length
-    for (const [index, photo] of photos.entries()) {
-      if (job.isCancelled || traces.has(photo.id)) continue
-      const report = (share) =>
-        set({ progress: { share: (index + share) / count, number: index + 1, count } })
-      report(0)
-      const trace = await traceWithPauses(photo, job, report).catch(() => null)
-      if (trace) traces.set(photo.id, trace)
+    const missing = photos.filter(({ id }) => !traces.has(id))
+    if (missing.length > 0) {
+      set({ progress: 0 })
+      const report = (share) => job.isCancelled || set({ progress: Math.floor(20 * share) / 20 })
+      const read = await readWithPauses(get().survey, missing, job, report)
+      if (!read) return
+      read.traces.forEach((trace, at) => traces.set(read.photos[at].id, trace))
+      await keepNewSuns(read.photos)
     }
-    if (job.isCancelled) return
-    const [traced, [failed]] = partition(photos, ({ id }) => traces.has(id))
+    const failed = photos.find(({ id }) => !traces.has(id))
+    const traced = photos.filter(({ id }) => traces.has(id))
     if (traced.length > 0) await onTraced(traced)
     if (failed) get().tell('tracing.failed', { photo: failed })
-    cancelTracing()
+    if (running === job) cancelTracing()
+  }
+
+  // One undo step. The work shows as done only once it is stored.
+  async function adoptTraces(photos) {
+    const sheets = photos.map((photo) => [
+      photo.id,
+      tracedSheet(photo, traces.get(photo.id), get().sheetOf(photo.id)),
+    ])
+    if (sheets.length === 0 || !get().change(Object.fromEntries(sheets))) return
+    await get().save()
+    get().pause()
+  }
+
+  // flip(trace) gives [[photo, outlines]]. A second tap on the same spot undoes the first.
+  function flipAt(point, photo, flip) {
+    const { history, photoId, undo } = get()
+    if (performance.now() < lastFlip?.untilMs) return
+    const isAgain =
+      lastFlip?.work === history.present &&
+      lastFlip.photoId === photoId &&
+      Math.hypot(point.x - lastFlip.point.x, point.y - lastFlip.point.y) < SAME_SPOT
+    if (isAgain) return undo()
+    withTraces([photo], () => {
+      const changed = flip(traces.get(photo.id)).filter(([{ id }, after]) => {
+        const before = get().sheetOf(id).polygons
+        return after.length !== before.length || after.some((each) => !before.includes(each))
+      })
+      const patches = changed.map(([each, after]) => {
+        const polygons = after.map((outline) =>
+          outline.id ? outline : newPolygon(each, 'edited', outline)
+        )
+        return [each.id, { polygons }]
+      })
+      if (patches.length === 0) return get().tell('refusals.noPatch')
+      get().change(Object.fromEntries(patches))
+      // Counted from the end of the flip, since the second tap may wait behind it.
+      lastFlip = {
+        point,
+        photoId,
+        work: get().history.present,
+        untilMs: performance.now() + DOUBLE_TAP_MS,
+      }
+    })
   }
 
   return {
-    // { share, number, count } or null.
+    // The share done, or null.
     progress: null,
     cancelTracing,
 
-    // Replaces the photos' outlines in one undo step. The work shows as done only once it is stored.
-    trace: (photos) =>
-      withTraces(photos, async (traced) => {
-        const drawn = traced
-          .flatMap(({ id }) => get().sheetOf(id).polygons)
-          .filter(({ source }) => source !== 'traced')
-        const sheets = traced.map((photo) => [photo.id, tracedSheet(photo, traces.get(photo.id))])
-        if (!get().change(Object.fromEntries(sheets))) return
-        await get().save()
+    // A photo that the user draws on meanwhile is left to them.
+    traceUntouched: () =>
+      withTraces(get().photosWhere(isUntouched), (traced) =>
+        adoptTraces(traced.filter(({ id }) => isUntouched(get().sheetOf(id))))
+      ),
+
+    traceAgain: () =>
+      withTraces([get().openPhoto()], async ([photo]) => {
+        const isLost = ({ source, label, deciduous }) => source !== 'traced' && !label && !deciduous
+        const losesWork = get().sheetOf(photo.id).polygons.some(isLost)
+        await adoptTraces([photo])
         set({ tool: 'fix' })
-        get().pause()
-        if (drawn.length > 0) get().tell('tracing.replaced')
+        if (losesWork) get().tell('tracing.replaced')
       }),
 
     flipPatchAt(point) {
-      if (performance.now() < nextFlipAtMs || !isInPicture(point)) return
-      withTraces([get().openPhoto()], ([photo]) => {
-        const before = get().outlines()
-        const after = flipPatch(traces.get(photo.id), before, point)
-        // Counted from the end of the flip, since the second tap may wait behind it.
-        nextFlipAtMs = performance.now() + DOUBLE_TAP_MS
-        const isSame =
-          after.length === before.length && after.every((each) => before.includes(each))
-        if (isSame) return get().tell('refusals.noPatch')
-        get().replaceOutlines(
-          after.map((each) => (each.id ? each : newPolygon(photo, 'edited', each)))
-        )
-      })
+      const photo = get().openPhoto()
+      if (!isInPicture(point)) return
+      flipAt(point, photo, (trace) => [
+        [photo, flipPatch(trace, get().sheetOf(photo.id).polygons, point)],
+      ])
+    },
+
+    flipSkyAt(direction) {
+      const { project, photos } = get().survey
+      const sheets = photos.map((photo) => ({ photo, outlines: get().sheetOf(photo.id).polygons }))
+      const tap = sheetUnderTap(sheets, direction)
+      if (!tap) return get().tell('refusals.noPhoto')
+      flipAt(toDome(project.lat, direction), tap.sheet.photo, (trace) =>
+        flipAcross(sheets, tap, trace).map((outlines, at) => [photos[at], outlines])
+      )
     },
   }
 }

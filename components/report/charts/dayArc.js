@@ -2,7 +2,7 @@
 import { Skia, TileMode } from '@shopify/react-native-skia'
 import { bandShapes, skyRuns, skySpans, SLOTS_PER_DAY } from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
-import { borrow, drawBox, drawLines } from '../../common/drawing'
+import { borrow, drawAt, drawBox, drawLines } from '../../common/drawing'
 import {
   AXIS_HEIGHT,
   drawFramed,
@@ -14,30 +14,28 @@ import {
   pathWhere,
   SUN_RADIUS,
 } from './marks'
+import { drawSlots } from './shadeBar'
 
-const GROUND_HEIGHT = 12
+const GROUND_HEIGHT = 8
 // A low sun is drawn low, rather than stretched to the top.
 const LEAST_PEAK_DEG = 24
 
-// { first, end (the slots shown), horizonY, toPoint({ atSlot, elevationDeg }) }
-export function arcLayout({ width, height }, { report, path }) {
-  const isDay = (state) => state !== 'night'
-  const dawn = report.slots.findIndex(isDay)
-  const dusk = report.slots.findLastIndex(isDay) + 1
-  const margin = Math.max(3, Math.round((dusk - dawn) / 14))
-  const first = Math.max(0, dawn - margin)
-  const end = dawn < 0 ? SLOTS_PER_DAY : Math.min(SLOTS_PER_DAY, dusk + margin)
+export const BAR_HEIGHT = 28
+const GAP = 4
 
+// { arcHeight, horizonY, toPoint({ atSlot, elevationDeg }) }. The arc and the bar share one time scale.
+export function arcLayout({ width, height }, { path }) {
+  const arcHeight = height - AXIS_HEIGHT - BAR_HEIGHT - GAP
   const peakDeg = Math.max(...path.map(({ elevationDeg }) => elevationDeg))
   const lowDeg = peakDeg > 0 ? 0 : peakDeg - 6
-  const floorY = height - AXIS_HEIGHT - GROUND_HEIGHT
+  const floorY = arcHeight - GROUND_HEIGHT
   const pxPerDeg = (floorY - SUN_RADIUS) / (Math.max(peakDeg, LEAST_PEAK_DEG) - lowDeg)
   const horizonY = floorY + lowDeg * pxPerDeg
   const toPoint = ({ atSlot, elevationDeg }) => [
-    ((atSlot - first) / (end - first)) * width,
+    (atSlot / SLOTS_PER_DAY) * width,
     horizonY - elevationDeg * pxPerDeg,
   ]
-  return { first, end, horizonY, toPoint }
+  return { arcHeight, horizonY, toPoint }
 }
 
 function drawDaylight(canvas, shapes, horizonY) {
@@ -49,25 +47,25 @@ function drawDaylight(canvas, shapes, horizonY) {
   )
 }
 
-function drawObstacles(canvas, { path, horizon }, { first, end, toPoint }) {
-  const shown = path.filter(({ atSlot }) => atSlot >= first && atSlot <= end)
-  const columns = shown.map(({ azimuthDeg }) =>
-    skySpans(skyRuns(horizon, azimuthDeg), ({ blocked }) => blocked)
+function drawObstacles(canvas, { path, horizon }, { toPoint }) {
+  const shown = path.filter((_, step) => step % 2 === 0)
+  const columns = shown.map(({ azimuthDeg, elevationDeg }) =>
+    elevationDeg < -3 ? [] : skySpans(skyRuns(horizon, azimuthDeg), ({ blocked }) => blocked)
   )
-  const slotsPerColumn = (end - first) / (shown.length - 1)
+  const slotsPerColumn = SLOTS_PER_DAY / (shown.length - 1)
   const shapes = bandShapes(columns, (column, elevationDeg) => {
-    const [x, y] = toPoint({ atSlot: first + column * slotsPerColumn, elevationDeg })
+    const [x, y] = toPoint({ atSlot: column * slotsPerColumn, elevationDeg })
     // No sky lies above a ceiling that reaches the zenith.
     return [x, elevationDeg < 90 ? Math.max(y, -1) : -1]
   })
   drawLines(canvas, shapes, { color: PALETTE.shade })
 }
 
-export function drawDayArc(canvas, size, day, formats) {
+export function drawDayChart(canvas, size, day, formats) {
   const layout = arcLayout(size, day)
-  const { horizonY, toPoint } = layout
+  const { arcHeight, horizonY, toPoint } = layout
   const { slots, estimatedSlots, polar } = day.report
-  const frame = { width: size.width, height: size.height - AXIS_HEIGHT }
+  const frame = { width: size.width, height: arcHeight }
   const areaUnder = (values, isWanted) =>
     pathWhere(day, values, isWanted, toPoint).map((line) => [
       [line[0][0], horizonY],
@@ -87,5 +85,8 @@ export function drawDayArc(canvas, size, day, formats) {
     drawBox(canvas, { y: horizonY, width: frame.width, height: 1 }, { color: PALETTE.muted })
     drawSunPath(canvas, day, toPoint)
   })
-  drawTimeAxis(canvas, { ...layout, width: frame.width, top: frame.height }, formats)
+  drawAt(canvas, [0, arcHeight + GAP], () =>
+    drawSlots(canvas, { width: size.width, height: BAR_HEIGHT }, day.report)
+  )
+  drawTimeAxis(canvas, size, formats)
 }

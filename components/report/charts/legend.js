@@ -25,7 +25,7 @@ const SWATCHES = {
   shade: { fill: PALETTE.shade },
   night: { fill: PALETTE.night },
   estimated: { fill: PALETTE.sun, hatch: DARK_HATCH },
-  obstacle: { fill: PALETTE.shade },
+  obstacle: { fill: PALETTE.obstacle },
   unseen: { fill: OPEN_SKY.color, hatch: { ...LIGHT_HATCH, opacity: 0.6, gap: 6 } },
   sunlit: { line: SUNLIT_PATH },
   hidden: { line: HIDDEN_PATH },

@@ -11,7 +11,7 @@ export const LABEL = { sizePx: 12, color: PALETTE.muted }
 export const OPEN_SKY = { color: PALETTE.openSky }
 export const SUNLIT_PATH = { color: PALETTE.sun, strokeWidth: 3 }
 export const HIDDEN_PATH = { color: PALETTE.ink, strokeWidth: 2.2, dash: [0.1, 5] }
-export const SOLSTICE_PATH = { color: PALETTE.sun, opacity: 0.6, strokeWidth: 1 }
+export const SOLSTICE_PATH = { color: PALETTE.sun, strokeWidth: 1 }
 export const DARK_HATCH = { color: PALETTE.ground, opacity: 0.7, strokeWidth: 1.4, gap: 6 }
 export const LIGHT_HATCH = { color: PALETTE.ink, opacity: 0.3, strokeWidth: 1, gap: 8 }
 
@@ -64,25 +64,21 @@ export function drawSunPath(canvas, day, toPoint) {
   drawLines(canvas, linesIn('sun'), SUNLIT_PATH)
 }
 
-// "09:00", or "9 AM".
-export const hourLabel = (formats, hour) => formats.time(hour * 60).replace(/:00(?=\s)/, '')
-
 export const slotOfHour = (hour) => (hour * 60) / SLOT_MINUTES
 
-// Ticks every hour under a chart that spans slots `first` to `end`, labelled as space allows.
-export function drawTimeAxis(canvas, { width, top, first, end }, formats) {
-  const xOf = (hour) => ((slotOfHour(hour) - first) / (end - first)) * width
-  const hours = range(25).filter((hour) => xOf(hour) >= 0 && xOf(hour) <= width)
-  const labelled = [1, 2, 3, 4].find((step) => xOf(step) - xOf(0) >= 52) ?? 6
-  const ticks = hours.map((hour) => [
+// Ticks every hour along the foot of a chart that spans a day, labelled as space allows. Midnight
+// has no label, since it would have to move off its tick and into the next.
+export function drawTimeAxis(canvas, { width, height }, formats) {
+  const top = height - AXIS_HEIGHT
+  const xOf = (hour) => (hour / 24) * width
+  const roomPx = labelWidth(formats.hour(22), LABEL.sizePx) + 10
+  const step = [2, 3, 4].find((hours) => xOf(hours) >= roomPx) ?? 6
+  const ticks = range(25).map((hour) => [
     [xOf(hour), top + 2],
-    [xOf(hour), top + (hour % labelled ? 4 : 6)],
+    [xOf(hour), top + (hour % step ? 4 : 6)],
   ])
   drawLines(canvas, ticks, { color: PALETTE.shade, strokeWidth: 1 })
-  for (const hour of hours.filter((each) => each % labelled === 0)) {
-    const text = hourLabel(formats, hour)
-    const half = labelWidth(text, LABEL.sizePx) / 2
-    const x = Math.min(Math.max(xOf(hour), half), width - half)
-    drawLabel(canvas, text, [x - half, top + AXIS_HEIGHT - 2], LABEL)
+  for (const hour of range(step, 24, step)) {
+    drawLabel(canvas, formats.hour(hour), [xOf(hour), height - 2], { ...LABEL, align: 'center' })
   }
 }

@@ -1,8 +1,8 @@
 // The four seasons' bars, one above another on the same clock.
 import { PALETTE } from '../../../utils/palette'
 import { drawAt, drawLabel } from '../../common/drawing'
-import { AXIS_HEIGHT, LABEL } from './marks'
-import { drawDayAxis, drawSlots } from './shadeBar'
+import { AXIS_HEIGHT, drawTimeAxis, LABEL } from './marks'
+import { drawSlots } from './shadeBar'
 
 const NAME_HEIGHT = 24
 const BAR_HEIGHT = 26
@@ -18,5 +18,5 @@ export function drawSeasonBars(canvas, size, seasons, formats) {
       drawSlots(canvas, { width: size.width, height: BAR_HEIGHT }, report)
     })
   )
-  drawDayAxis(canvas, size, formats)
+  drawTimeAxis(canvas, size, formats)
 }

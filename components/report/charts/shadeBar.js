@@ -2,7 +2,7 @@
 import { runsWhere, SLOTS_PER_DAY } from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
 import { drawBox, drawLines } from '../../common/drawing'
-import { AXIS_HEIGHT, corners, DARK_HATCH, drawFramed, drawHatch, drawTimeAxis } from './marks'
+import { corners, DARK_HATCH, drawFramed, drawHatch } from './marks'
 
 const CORNER = 6
 
@@ -21,12 +21,4 @@ export function drawSlots(canvas, size, { slots, estimatedSlots }) {
     drawHatch(canvas, boxes(estimatedSlots, Boolean), size, DARK_HATCH)
     drawBox(canvas, { ...size, radius: CORNER }, { color: PALETTE.line, strokeWidth: 2 })
   })
-}
-
-export const drawDayAxis = (canvas, { width, height }, formats) =>
-  drawTimeAxis(canvas, { width, top: height - AXIS_HEIGHT, first: 0, end: SLOTS_PER_DAY }, formats)
-
-export function drawShadeBar(canvas, size, day, formats) {
-  drawSlots(canvas, { width: size.width, height: size.height - AXIS_HEIGHT }, day.report)
-  drawDayAxis(canvas, size, formats)
 }

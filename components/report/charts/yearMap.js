@@ -3,15 +3,7 @@ import range from 'lodash/range'
 import { bandShapes, runsWhere, SLOTS_PER_DAY } from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
 import { drawAt, drawBox, drawLabel, drawLines } from '../../common/drawing'
-import {
-  AXIS_HEIGHT,
-  DARK_HATCH,
-  drawFramed,
-  drawHatch,
-  hourLabel,
-  LABEL,
-  slotOfHour,
-} from './marks'
+import { AXIS_HEIGHT, DARK_HATCH, drawFramed, drawHatch, LABEL, slotOfHour } from './marks'
 
 // The room for the hours, left of the picture.
 export const YEAR_MARGIN = 44
@@ -55,7 +47,7 @@ export function drawYearMap(canvas, size, days, formats) {
       drawLines(canvas, grid, GRID)
     })
     for (const hour of hours) {
-      drawLabel(canvas, hourLabel(formats, hour), [-6, yOf(hour) + 4], { ...LABEL, align: 'right' })
+      drawLabel(canvas, formats.hour(hour), [-6, yOf(hour) + 4], { ...LABEL, align: 'right' })
     }
     for (const { date, x } of months) {
       const name = formats.date(date, 'monthShort')

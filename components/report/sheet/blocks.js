@@ -27,7 +27,11 @@ export function wrapLines(text, fits) {
 export const text =
   (words, sizePx = 14, color = 'muted') =>
   (width) => {
-    const lines = wrapLines(words, (line) => labelWidth(line, sizePx) <= width)
+    // The font has no glyph for the word joiner.
+    const lines = wrapLines(
+      words.replaceAll('\u2060', ''),
+      (line) => labelWidth(line, sizePx) <= width
+    )
     const lineHeight = Math.round(sizePx * LINE_SPACING)
     const style = { sizePx, color: PALETTE[color] }
     return {

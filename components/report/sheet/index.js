@@ -1,120 +1,180 @@
-// The report as a picture that stands alone, drawn with the screen's own charts and words.
-import { Skia } from '@shopify/react-native-skia'
+// A spot as pictures that stand alone, drawn with the screen's own charts and words.
+// A spot is { project, sky, date, image }, the last being its joined photos, or null.
 import chunk from 'lodash/chunk'
-import { sunInSlot, yearReport } from '../../../engine/app'
-import { PALETTE } from '../../../utils/palette'
-import { borrow } from '../../common/drawing'
-import { certaintyNotes, projectFlags, unfinishedNote } from '../certainty'
-import { arcLayout, drawDayArc } from '../charts/dayArc'
-import { layOutLegend, SKY_KEYS, SLOT_KEYS } from '../charts/legend'
+import {
+  likelySunMinutes,
+  panelVerdict,
+  skyYear,
+  sunInSlot,
+  surveyDay,
+  verdictOf,
+  WHOLE_YEAR,
+} from '../../../engine/app'
+import { yearOf } from '../../../utils/useReport'
+import { northTitle } from '../../common/NorthNote'
+import { drawSkyView, skyViewOf } from '../../sky/SkyStill'
+import { coverageText, flagTitles } from '../certainty'
+import { arcLayout, drawDayChart } from '../charts/dayArc'
+import { SKY_KEYS, SLOT_KEYS } from '../charts/legend'
 import { drawSun } from '../charts/marks'
-import { drawShadeBar } from '../charts/shadeBar'
-import { drawDomePath, drawDomeSky } from '../charts/skyDome'
+import { drawSeasonBars, SEASON_BARS_HEIGHT } from '../charts/seasonBars'
+import { drawDomePath } from '../charts/skyDome'
 import { drawYearMap } from '../charts/yearMap'
 import { brightestSlot } from '../slotWords'
-import { answerWords, basisText, dayFigures, headlineText } from '../wording'
-import { beside, padded, picture, PIXELS_PER_POINT, stack, text } from './blocks'
-import { systemText } from './systemText'
+import { accessByMonth, SEASON_COLUMNS, seasonRows, sunByMonth, totalOver } from '../tabFigures'
+import { panelFigures, verdictWords } from '../verdictWords'
+import {
+  answerWords,
+  basisText,
+  dayFigures,
+  figuresNote,
+  leavesText,
+  spellWords,
+  totalWords,
+} from '../wording'
+import { beside, stack, text } from './blocks'
+import {
+  card,
+  chart,
+  columns,
+  dotted,
+  figure,
+  heading,
+  legend,
+  pagePng,
+  title,
+  total,
+} from './page'
 
-const WIDTH = 640
+const WIDTH = 600
+const SCALE = 1.8
+const PHONE_WIDTH = 400
 
-const card = (parts) => padded('panel', 16, stack(12, parts))
-const heading = (words) => text(words, 18, 'ink')
-const legend = (keys, t) => (width) => layOutLegend(keys, width, t)
-const dotted = (texts) => texts.filter(Boolean).join(' · ')
+const monthTable = (rows) =>
+  stack(
+    8,
+    chunk(rows, 3).map((three) =>
+      columns(
+        three.map(({ name, figure: value, range }) =>
+          stack(0, [text(`${name}  ${value}`, 16, 'ink'), text(range ?? '', 12)])
+        )
+      )
+    )
+  )
 
-function title(project, { sky, report }, words) {
-  const { t, formats } = words
-  const flags = [
-    ...(sky.gaps.isFinished ? [] : [unfinishedNote(sky.gaps, words)]),
-    ...projectFlags(project, words),
-  ]
-  const content = stack(2, [
-    text(t('sheet.kind'), 14, 'accent'),
-    (width) => systemText(project.name, width, { sizePx: 28, color: PALETTE.ink }),
-    text(formats.date(report.date), 18, 'ink'),
-    text(
-      dotted([formats.coordinates(project), t('sheet.zone', { zone: formats.zone(project.tzId) })])
-    ),
-    flags.length > 0 && text(dotted(flags.map((flag) => flag.title)), 16, 'caution'),
-  ])
-  return padded('ground', 0, content)
+function drawDay(canvas, size, day, formats) {
+  const slot = brightestSlot(day)
+  drawDayChart(canvas, size, day, formats)
+  drawSun(canvas, arcLayout(size, day).toPoint(sunInSlot(day.path, slot)), day.report.slots[slot])
 }
 
-function answerCard(project, day, words) {
-  const { t, formats } = words
-  const answer = answerWords(day.report, words)
-  const { range, spells, gardenClass, polarDay } = answer
-  function drawArc(canvas, size) {
-    const slot = brightestSlot(day)
-    drawDayArc(canvas, size, day, formats)
-    drawSun(canvas, arcLayout(size, day).toPoint(sunInSlot(day.path, slot)), day.report.slots[slot])
-  }
-  return card([
-    stack(2, [
-      text(headlineText(answer), 34, 'sun'),
-      range && text(range, 16, 'caution'),
-      text(dotted([spells, gardenClass, polarDay]), 18, 'ink'),
-    ]),
-    picture(drawArc, 200),
-    picture((canvas, size) => drawShadeBar(canvas, size, day, formats), 56),
-    legend(SLOT_KEYS, t),
-    text(basisText(project, words)),
-  ])
-}
-
-function detailCard(day, words) {
-  const { t, formats } = words
-  const { intervals } = day.report
-  const fact = ({ label, value }) => stack(0, [text(label, 13), text(value, 17, 'ink')])
-  const spells = { label: t('figures.spells'), value: intervals.map(formats.interval).join(', ') }
-  const figures = chunk(dayFigures(day.report, words).map(fact), 2)
-  function drawDome(canvas, size) {
-    drawDomeSky(canvas, size, { lat: day.sky.place.lat, horizon: day.horizon }, formats)
+function dayCards({ project, sky, date, image }, words) {
+  const day = surveyDay(sky, date)
+  const { report } = day
+  const answer = answerWords(report, likelySunMinutes(sky.place, sky.horizon, date), words)
+  const spells = spellWords(report, words).map((spell) => spell.text)
+  function drawDome(canvas, size, skyView, formats) {
+    drawSkyView(canvas, size, { skyView, image }, formats)
     drawDomePath(canvas, size, day, formats)
   }
-  const facts = stack(14, [
-    heading(t('figures.title')),
-    ...figures.map((pair) => beside(0.5, ...pair)),
-    intervals.length > 0 && fact(spells),
-  ])
-  return card([beside(0.56, picture(drawDome), facts), legend(SKY_KEYS, t)])
-}
-
-function yearCard({ sky, report }, { t, formats }) {
-  const year = Number(report.date.slice(0, 4))
-  const { days } = yearReport(sky.place, sky.horizon, year)
-  return card([
-    heading(t('sheet.year', { year })),
-    picture((canvas, size) => drawYearMap(canvas, size, days, formats), 200),
-  ])
-}
-
-function certaintyCard(project, day, words) {
-  const notes = [
-    !day.sky.gaps.isFinished && unfinishedNote(day.sky.gaps, words),
-    ...certaintyNotes(project, day, words),
+  const dome = chart(drawDome, skyViewOf(sky, day.horizon, yearOf(date), true), words)
+  return [
+    card([
+      heading(words.formats.date(date)),
+      total(answer),
+      text(dotted([spells.join(', '), answer.note, leavesText(sky, date, words)]), 16, 'ink'),
+      chart(drawDay, day, words, 180),
+      legend(SLOT_KEYS, words.t),
+    ]),
+    card([
+      beside(0.66, dome, stack(14, dayFigures(report, words).map(figure))),
+      legend(SKY_KEYS, words.t),
+      text(figuresNote(report, project.tzId, words), 12),
+    ]),
   ]
-  const paragraph = (note) =>
-    stack(0, [text(note.title, 15, note.isWarning ? 'caution' : 'ink'), text(note.text)])
-  return card([heading(words.t('sure.title')), ...notes.filter(Boolean).map(paragraph)])
 }
 
-// The bytes of a PNG. The surface is on the CPU, since a phone may have none to spare on its GPU.
-export function reportPng(project, day, words) {
-  const content = stack(12, [
-    title(project, day, words),
-    answerCard(project, day, words),
-    detailCard(day, words),
-    yearCard(day, words),
-    certaintyCard(project, day, words),
-  ])
-  const { height, draw } = padded('ground', 0, content)(WIDTH)
-  const surface = Skia.Surface.Make(WIDTH * PIXELS_PER_POINT, height * PIXELS_PER_POINT)
-  return borrow(surface, () => {
-    const canvas = surface.getCanvas()
-    canvas.scale(PIXELS_PER_POINT, PIXELS_PER_POINT)
-    draw(canvas)
-    return borrow(surface.makeImageSnapshot(), (image) => image.encodeToBytes())
-  })
+function yearCards({ sky, date }, words) {
+  const year = yearOf(date)
+  const average = totalWords(totalOver(sky, year, WHOLE_YEAR), false, words)
+  return [
+    card([
+      total({ ...average, subject: words.t('year.aDay', { year }) }),
+      chart(drawYearMap, skyYear(sky, year).days(), words, 240),
+      legend(SLOT_KEYS, words.t),
+    ]),
+    card([heading(words.t('year.monthly')), monthTable(sunByMonth(sky, year, words))]),
+  ]
+}
+
+function seasonCards({ sky, date }, words) {
+  const { t, formats } = words
+  const seasons = seasonRows(sky, yearOf(date), words)
+  const row = ({ name, report, cells, notes }) =>
+    stack(2, [
+      heading(dotted([name, formats.date(report.date, 'short')])),
+      columns(
+        cells.map((value, at) => figure({ label: t(`figures.${SEASON_COLUMNS[at]}`), value }))
+      ),
+      text(dotted(notes), 13),
+    ])
+  return [
+    card([
+      heading(t('seasons.title', { year: yearOf(date) })),
+      chart(drawSeasonBars, seasons, words, SEASON_BARS_HEIGHT),
+      legend(SLOT_KEYS, t),
+    ]),
+    card([...seasons.map(row), text(t('figures.slots'), 12)]),
+  ]
+}
+
+function verdictParts(verdict, words) {
+  const { title: name, lines, ...amount } = verdictWords(verdict, words)
+  return [heading(name), total(amount), lines.length > 0 && text(lines.join(' '))]
+}
+
+function solarCards({ project, sky, date }, words) {
+  const verdict = { subject: 'panel', ...panelVerdict(skyYear(sky, yearOf(date)), project) }
+  return [
+    card([
+      ...verdictParts(verdict, words),
+      columns(panelFigures(verdict, words).map(figure)),
+      text(words.t('solar.meaning'), 12),
+    ]),
+    card([heading(words.t('solar.monthly')), monthTable(accessByMonth(verdict, words))]),
+  ]
+}
+
+const CARDS = { day: dayCards, year: yearCards, seasons: seasonCards, solar: solarCards }
+
+const footnote = ({ project, sky }, words) =>
+  text(
+    `${basisText(project, words)} ${northTitle(sky.photos, words)}. ${coverageText(sky, words)}. ${words.t('sure.range')}`,
+    12
+  )
+
+// The bytes of a PNG of one of the report's tabs.
+export function tabPng(tab, spot, words) {
+  const { project, sky } = spot
+  const top = title(
+    project.name,
+    [words.formats.coordinates(project)],
+    flagTitles(project, sky, words),
+    words.t
+  )
+  return pagePng([top, ...CARDS[tab](spot, words), footnote(spot, words)], WIDTH, SCALE)
+}
+
+// The same of the sky view and the verdict, for a phone's screen. It does not say where the spot is.
+export function postcardPng({ project, sky, date, image }, words) {
+  const year = yearOf(date)
+  return pagePng(
+    [
+      title(project.name, [], flagTitles(project, sky, words), words.t),
+      chart(drawSkyView, { skyView: skyViewOf(sky, sky.horizon, year), image }, words),
+      card(verdictParts(verdictOf(sky, project, year), words)),
+    ],
+    PHONE_WIDTH,
+    2.7
+  )
 }

@@ -1,7 +1,7 @@
 import { Pressable, View } from 'react-native'
 import { usePress } from '../../utils/mutations'
-import AppText from '../common/AppText'
-import Icon from '../common/Icon'
+import AppText from './AppText'
+import Icon from './Icon'
 
 function Shortcut({ icon, label, onPress }) {
   const [press, isRunning] = usePress(onPress)
@@ -14,7 +14,7 @@ function Shortcut({ icon, label, onPress }) {
       className='min-h-12 flex-1 items-center gap-0.5 pt-1 active:opacity-60'
     >
       <Icon name={icon} isBusy={isRunning} />
-      <AppText variant='caption' maxFontSizeMultiplier={1.2} className='text-center'>
+      <AppText variant='note' color='muted' maxFontSizeMultiplier={1.2} className='text-center'>
         {label}
       </AppText>
     </Pressable>
@@ -24,7 +24,7 @@ function Shortcut({ icon, label, onPress }) {
 // shortcuts: [{ icon, label, onPress }]
 export default function ShortcutBar({ shortcuts }) {
   return (
-    <View className='-mx-3 -mb-2 flex-row'>
+    <View className='flex-row px-1 pb-1'>
       {shortcuts.map((shortcut) => (
         <Shortcut key={shortcut.icon} {...shortcut} />
       ))}

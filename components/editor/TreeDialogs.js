@@ -1,0 +1,73 @@
+import { useState } from 'react'
+import { useTranslation } from 'react-i18next'
+import { usualLeafMonths } from '../../engine/app'
+import { useFormats } from '../../utils/formats'
+import ActionButton from '../common/ActionButton'
+import AppDialog from '../common/AppDialog'
+import MonthsField from '../common/MonthsField'
+import { CheckRow, LinkRow } from '../common/Rows'
+import MarkDialog from '../sky/MarkDialog'
+
+export function TreeDialog({ editor: { tree, survey, skyView, saveTree }, onClose }) {
+  const { t } = useTranslation('editor')
+  const { lat } = survey.project
+  const [leafMonths, setLeafMonths] = useState(tree.leafMonths ?? null)
+  const [wasBare, setWasBare] = useState(Boolean(tree.wasBare))
+  const isKnown = skyView.marks.some(({ id }) => id === tree.id)
+  return (
+    <MarkDialog
+      title={t('tree.title')}
+      mark={tree}
+      lat={lat}
+      readFields={() => ({ leafMonths, wasBare })}
+      onSave={saveTree}
+      onDelete={isKnown ? () => saveTree(null) : undefined}
+      onClose={onClose}
+    >
+      <MonthsField
+        labels={{ from: t('tree.from'), to: t('tree.to') }}
+        months={leafMonths ?? usualLeafMonths(lat)}
+        onChange={setLeafMonths}
+      />
+      <CheckRow
+        label={t('tree.wasBare')}
+        hint={t('tree.wasBareHint')}
+        value={wasBare}
+        onChange={setWasBare}
+      />
+    </MarkDialog>
+  )
+}
+
+// The trees, which need no gesture here.
+export function TreeListDialog({ editor: { skyView, survey, openTree, addTree }, onClose }) {
+  const { t } = useTranslation('editor')
+  const formats = useFormats()
+  const { marks } = skyView
+  return (
+    <AppDialog
+      title={t('tree.list')}
+      text={marks.length ? undefined : t('tree.none')}
+      onDismiss={onClose}
+    >
+      {marks.map((tree) => (
+        <LinkRow
+          key={tree.id}
+          icon='leaf'
+          label={tree.name ?? formats.whereabouts(tree.ring)}
+          hint={t('tree.inLeaf', {
+            months: formats.months(tree.leafMonths ?? usualLeafMonths(survey.project.lat)),
+          })}
+          onPress={() => openTree(tree)}
+        />
+      ))}
+      <ActionButton
+        tone='secondary'
+        icon='add'
+        label={t('tree.add')}
+        onPress={() => addTree(null)}
+      />
+      <ActionButton label={t('common:done')} onPress={onClose} />
+    </AppDialog>
+  )
+}

@@ -1,0 +1,71 @@
+// Confirming the sky view, and marking its trees.
+import { isBareSeason, isWhatIf, localClock } from '../../../engine/app'
+import { newId } from '../../../services/store'
+import { isUntouched, SKY } from './work'
+
+export function review(set, get) {
+  let hasAskedOfTrees = false
+  const marks = () => get().history.present.marks
+  const photosWhere = (isWanted) =>
+    get().survey.photos.filter(({ id }) => isWanted(get().sheetOf(id)))
+  const isPlain = (sheet) => !sheet.reviewed && !isUntouched(sheet) && sheet.trace !== 'doubtful'
+
+  function wasBareSeason() {
+    const { project, photos } = get().survey
+    return isBareSeason(
+      project.lat,
+      localClock(Date.parse(photos[0].capturedAt), project.tzId).date
+    )
+  }
+
+  // Opens the next photo that needs its own look, or else the sky view.
+  function showNext() {
+    const { survey, openPhoto, sheetOf, pause } = get()
+    const after = survey.photos.indexOf(openPhoto()) + 1
+    const inTurn = [...survey.photos.slice(after), ...survey.photos.slice(0, after)]
+    const next = inTurn.find(({ id }) => !sheetOf(id).reviewed)
+    set({ photoId: next?.id ?? SKY, selectedId: null, dialog: null })
+    pause()
+  }
+
+  return {
+    // The tree in the dialog, which is among the marks only once it is saved.
+    tree: null,
+    showNext,
+    photosWhere,
+    // The photos that the sky view is enough to confirm.
+    plainPhotos: () => photosWhere(isPlain),
+
+    confirmSky() {
+      const isFirst = photosWhere(({ reviewed }) => reviewed).length === 0
+      // Bare trees look like open sky, so January would promise a sunny June.
+      if (!hasAskedOfTrees && isFirst && marks().every(isWhatIf) && wasBareSeason()) {
+        hasAskedOfTrees = true
+        return set({ dialog: 'bare' })
+      }
+      get().change(
+        Object.fromEntries(photosWhere(isPlain).map(({ id }) => [id, { reviewed: true }]))
+      )
+      showNext()
+    },
+    circleTrees: () => set({ dialog: null, skyTool: 'tree' }),
+
+    // With no ring, the dialog asks where the tree is.
+    addTree: (ring) =>
+      set({
+        dialog: 'tree',
+        tree: { id: newId(), kind: 'deciduous', ring, wasBare: wasBareSeason() },
+      }),
+    openTree: (tree) => set({ dialog: 'tree', tree }),
+    // Null deletes the tree.
+    saveTree(tree) {
+      const { id } = get().tree
+      const isKnown = marks().some((mark) => mark.id === id)
+      const listed = isKnown
+        ? marks().map((mark) => (mark.id === id ? tree : mark))
+        : [...marks(), tree]
+      get().change({}, listed.filter(Boolean))
+      set({ dialog: null })
+    },
+  }
+}

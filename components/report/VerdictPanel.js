@@ -1,0 +1,70 @@
+import { memo, useMemo, useState } from 'react'
+import { View } from 'react-native'
+import { growingMonthsOf, verdictOf } from '../../engine/app'
+import { useSurveyActions } from '../../utils/surveys'
+import AppText from '../common/AppText'
+import ConfirmDialog from '../common/ConfirmDialog'
+import MonthsField from '../common/MonthsField'
+import Panel from '../common/Panel'
+import RoundButton from '../common/RoundButton'
+import { flagTitles } from './certainty'
+import Headline from './Headline'
+import { verdictWords } from './verdictWords'
+import { useWords } from './wording'
+
+function SeasonDialog({ project, onClose }) {
+  const { t } = useWords()
+  const { updateProject } = useSurveyActions()
+  const [growingMonths, setGrowingMonths] = useState(growingMonthsOf(project))
+  return (
+    <ConfirmDialog
+      title={t('verdict.season')}
+      tone='primary'
+      confirmLabel={t('common:save')}
+      onConfirm={() => updateProject(project.id, { growingMonths }).then(onClose)}
+      onDismiss={onClose}
+    >
+      <MonthsField
+        labels={{ from: t('verdict.from'), to: t('verdict.to') }}
+        months={growingMonths}
+        onChange={setGrowingMonths}
+      />
+    </ConfirmDialog>
+  )
+}
+
+// The answer to what the project's subject asks, whatever the date.
+export default memo(function VerdictPanel({ project, sky, year }) {
+  const words = useWords()
+  const [isChoosing, setIsChoosing] = useState(false)
+  const verdict = useMemo(() => verdictOf(sky, project, year), [sky, project, year])
+  const { title, lines, ...total } = verdictWords(verdict, words)
+  const flags = flagTitles(project, sky, words)
+  return (
+    <Panel testID='verdict' style={{ gap: 4 }}>
+      <View className='flex-row items-center gap-2'>
+        <AppText testID='verdict-title' variant='heading' className='flex-1'>
+          {title}
+        </AppText>
+        {verdict.months && (
+          <View className='-m-3'>
+            <RoundButton
+              bare
+              icon='calendar-number-outline'
+              label={words.t('verdict.changeSeason')}
+              onPress={() => setIsChoosing(true)}
+            />
+          </View>
+        )}
+      </View>
+      <Headline testID='verdict-total' {...total} />
+      {lines.length > 0 && <AppText variant='detail'>{lines.join(' ')}</AppText>}
+      {flags.length > 0 && (
+        <AppText variant='detail' color='caution'>
+          {flags.join(' · ')}
+        </AppText>
+      )}
+      {isChoosing && <SeasonDialog project={project} onClose={() => setIsChoosing(false)} />}
+    </Panel>
+  )
+})

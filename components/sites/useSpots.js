@@ -1,0 +1,34 @@
+import { useIsFocused } from '@react-navigation/native'
+import { useQuery } from '@tanstack/react-query'
+import { skyYear } from '../../engine/app'
+import { readSurvey } from '../../services/store'
+import { afterPaint } from '../../utils/afterPaint'
+import { skyOf } from '../../utils/useReport'
+
+// A frame is drawn between spots, since a large site takes seconds.
+async function readSpots(projectIds, year) {
+  const spots = []
+  for (const projectId of projectIds) {
+    await afterPaint()
+    const survey = await readSurvey(projectId)
+    const sky = skyOf(survey)
+    if (sky.gaps.isFinished) skyYear(sky, year).days()
+    spots.push({ survey, project: survey.project, sky })
+  }
+  return spots
+}
+
+// A query of [{ survey, project, sky }], read again each time that its screen is come back to.
+export const useSpots = (projectIds, year) =>
+  useQuery({
+    queryKey: ['spots', projectIds, year],
+    queryFn: () => readSpots(projectIds, year),
+    enabled: useIsFocused() && Boolean(projectIds),
+    networkMode: 'always',
+    retry: false,
+    gcTime: 0,
+    structuralSharing: false,
+    refetchOnWindowFocus: false,
+  })
+
+export const isFinished = ({ sky }) => sky.gaps.isFinished

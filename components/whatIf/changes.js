@@ -1,0 +1,43 @@
+// What some what-ifs would change, in words that the screen and the PDF share.
+import upperFirst from 'lodash/upperFirst'
+import { dayReport, likelySunMinutes, verdictOf, WHOLE_YEAR } from '../../engine/app'
+import { yearOf } from '../../utils/useReport'
+import { totalOver } from '../report/tabFigures'
+import { isShare, verdictWords } from '../report/verdictWords'
+import { briefWords } from '../report/wording'
+
+export const isOn = (mark) => mark.isOn !== false
+
+// The user's name for a what-if, or else its kind and where it is.
+export const whatIfName = (mark, { t, formats }) =>
+  mark.name ??
+  `${t(`whatIf:kinds.${mark.kind}`)}, ${mark.ring ? formats.whereabouts(mark.ring) : formats.compassPoint(mark.bearingDeg)}`
+
+// [{ key, label, before, after }] for the verdict, the day and the year, each side as briefWords gives it.
+export function changeRows(project, skies, date, words) {
+  const { t, formats } = words
+  const year = yearOf(date)
+  const verdicts = skies.map((sky) => verdictOf(sky, project, year))
+  const onDate = ({ place, horizon }) => ({
+    value: dayReport(place, horizon, date).sunMinutes,
+    range: likelySunMinutes(place, horizon, date),
+  })
+  const row = (key, label, totals, asShare = false) => {
+    const [before, after] = totals.map((total) => briefWords(total, asShare, words))
+    return { key, label, before, after }
+  }
+  return [
+    row(
+      'verdict',
+      upperFirst(verdictWords(verdicts[0], words).subject),
+      verdicts,
+      isShare(project)
+    ),
+    row('day', formats.date(date), skies.map(onDate)),
+    row(
+      'year',
+      upperFirst(t('year.aDay', { year })),
+      skies.map((sky) => totalOver(sky, year, WHOLE_YEAR))
+    ),
+  ]
+}

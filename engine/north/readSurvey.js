@@ -1,0 +1,71 @@
+// All that the app does to a survey by itself: north from the sun, and then the outlines.
+import { checkCoordinates, checkList } from '../errors.js'
+import {
+  angleBetweenDeg,
+  directionVector,
+  pinholeCamera,
+  pointToVector,
+} from '../geometry/index.js'
+import { TROPIC_DEG } from '../sun/index.js'
+import { weightedMean } from '../trace/measures.js'
+import { shotsOf } from '../sky/photos.js'
+import { finish } from '../trace/steps.js'
+import { traceTogether } from '../trace/together.js'
+import { checkImage } from '../trace/trace.js'
+import { correctFromSun } from './correction.js'
+import { findSun, mayShowSun } from './sighting.js'
+
+// A photo needs its own look if this share of it is likely wrong where the sun passes.
+const DOUBTFUL_SHARE = 0.02
+
+// The share of a photo that is expected to be wrong on the sun's paths. Leaves are left out: no look
+// would settle them twig by twig.
+function riskOnSunPaths({ scene, risks }, lat) {
+  const camera = pinholeCamera(scene.photo)
+  const pole = directionVector(0, lat)
+  const isOnPaths = (region) =>
+    region.elevationDeg > 0 &&
+    Math.abs(angleBetweenDeg(pointToVector(camera, region), pole) - 90) < TROPIC_DEG
+  return weightedMean(
+    scene.regions,
+    ({ area }) => area,
+    (region, index) =>
+      risks[index] > 0.1 && region.tangle < region.lines + 0.15 && isOnPaths(region)
+        ? risks[index]
+        : 0
+  )
+}
+
+// Steps that end in { photos, traces }, with a trace as traceInSteps gives it for each shot.
+// `others` are the survey's photos that need no tracing, and come back corrected after the shots' own.
+export function* readSurveyInSteps(place, shots, { others = [], networks } = {}) {
+  const looked = []
+  for (const { photo, pixels } of shots) {
+    const sun = photo.sun ?? (mayShowSun(place, photo) ? findSun(place, { photo, pixels }) : null)
+    looked.push(sun ? { ...photo, sun } : photo)
+    yield 0
+  }
+  const photos = correctFromSun(place, [...looked, ...others])
+  const corrected = shots.map(({ pixels }, index) => ({ pixels, photo: photos[index] }))
+  const traces = yield* traceTogether(corrected, networks)
+  const isDoubtful = (trace) => riskOnSunPaths(trace, place.lat) > DOUBTFUL_SHARE
+  return { photos, traces: traces.map((trace) => ({ ...trace, doubtful: isDoubtful(trace) })) }
+}
+
+// { photos, polygons }, ready for buildHorizon, from [{ photo, pixels }].
+export function readSurvey(place, shots, options) {
+  checkCoordinates(place?.lat, place?.lon)
+  checkList('invalidImage', 'Shots', shots)
+  shots.forEach(({ pixels }) => checkImage(pixels))
+  shotsOf(shots.map(({ photo }) => photo))
+  const { photos, traces } = finish(readSurveyInSteps(place, shots, options))
+  return {
+    photos: photos.map((photo, at) => ({
+      ...photo,
+      trace: traces[at].doubtful ? 'doubtful' : 'sure',
+    })),
+    polygons: traces.flatMap(({ outlines }, at) =>
+      outlines.map((outline) => ({ ...outline, photoId: photos[at].id, source: 'traced' }))
+    ),
+  }
+}

@@ -1,0 +1,112 @@
+// Traces a survey's photos as one. Where they overlap, each hears what the others made of the same sky.
+import {
+  clamp,
+  dot,
+  isInPicture,
+  pinholeCamera,
+  pointToVector,
+  vectorToPoint,
+} from '../geometry/index.js'
+import { classifyRegions, smoothProbabilities } from './classifier.js'
+import { sigmoid, toLogit } from './network.js'
+import { GROUND_DEG, readScene, regionAt } from './scene.js'
+import { between } from './steps.js'
+import { outlineScene } from './trace.js'
+
+// The others together count this much beside a photo's own opinion.
+const OTHERS_WEIGHT = 1
+// No opinion counts as surer than this logit.
+const SUREST_LOGIT = 5
+const SAME_HUE = 0.12
+const SAME_LOG_LIGHT = 0.4
+// The rule for windows, whose constants were chosen on the reference's real places.
+const LEVELS_PER_LOGIT = 6
+const FULLY_RULED = 0.08
+const DIMMEST_SHARE = 0.3
+const MOST_WINDOW_LOGIT = 6
+// Photos that look further apart than this cosine cannot overlap.
+const OVERLAP_COSINE = 0.2
+
+// Whether two regions look like one thing at two exposures, and not the two sides of an edge.
+function areAlike(a, b) {
+  const hueGap = (name) => Math.abs(a[name] / (a.light + 40) - b[name] / (b.light + 40))
+  const lightGap = Math.abs(Math.log((a.light + 40) / (b.light + 40)))
+  return hueGap('blue') + hueGap('red') < SAME_HUE && lightGap < SAME_LOG_LIGHT
+}
+
+// How much of a region's surroundings is ruled, as a façade's is, from 0 to 1.
+function ruledShare({ edgesAt }, region) {
+  const { lines, tangle } = edgesAt(region, 3)
+  return clamp((lines - tangle / 4) / FULLY_RULED, 0, 1)
+}
+
+// The lightness that most of the survey's plain open sky has, or more.
+function dimmestSky(views) {
+  const lights = views.flatMap(({ scene, logits }) =>
+    scene.regions
+      .filter(
+        (region, index) => logits[index] > 2 && region.area > 50 && ruledShare(scene, region) < 0.2
+      )
+      .map(({ light }) => light)
+  )
+  return Float32Array.from(lights).sort()[Math.floor(lights.length * DIMMEST_SHARE)] ?? 0
+}
+
+// Glass gives back less light than the sky has anywhere, so a dim patch in a ruled wall is a window.
+const windowLogit = (scene, region, skyLight) =>
+  region.light < skyLight
+    ? ruledShare(scene, region) *
+      Math.min(MOST_WINDOW_LOGIT, (skyLight - region.light) / LEVELS_PER_LOGIT)
+    : 0
+
+function withOthersHeard(view, views) {
+  const { scene, camera, logits } = view
+  const others = views.filter(
+    (other) => other !== view && dot(other.camera.forward, camera.forward) > OVERLAP_COSINE
+  )
+  return scene.regions.map((region, index) => {
+    let [sum, count] = [0, 0]
+    const ray = region.elevationDeg > GROUND_DEG && pointToVector(camera, region)
+    for (let at = 0; ray && at < others.length; at++) {
+      const { scene: other, camera: otherCamera, logits: opinions } = others[at]
+      const point = vectorToPoint(otherCamera, ray)
+      if (!isInPicture(point)) continue
+      const { width, height } = other.picture
+      const same = regionAt(other, point.x * (width - 1), point.y * (height - 1))
+      if (!areAlike(region, other.regions[same])) continue
+      sum += opinions[same]
+      count++
+    }
+    const weight = (OTHERS_WEIGHT * count) / (count + 1)
+    return sigmoid((logits[index] + (weight * sum) / (count || 1)) / (1 + weight))
+  })
+}
+
+// Steps that end in a trace for each of [{ photo, pixels }].
+export function* traceTogether(shots, networks) {
+  const part = (from, to, index) =>
+    [index, index + 1].map((done) => from + ((to - from) * done) / shots.length)
+  const views = []
+  for (const [index, { photo, pixels }] of shots.entries()) {
+    const [from, to] = part(0, 0.85, index)
+    const scene = yield* between(from, (from + to) / 2, readScene(pixels, photo))
+    const rounds = yield* between((from + to) / 2, to, classifyRegions(scene, networks))
+    const logits = smoothProbabilities(scene, rounds).map((probability) =>
+      clamp(toLogit(probability), -SUREST_LOGIT, SUREST_LOGIT)
+    )
+    views.push({ scene, rounds, logits, camera: pinholeCamera(photo) })
+  }
+  const skyLight = dimmestSky(views)
+  for (const view of views) {
+    const { scene, logits } = view
+    view.logits = logits.map((logit, index) =>
+      logit > -2 ? logit - windowLogit(scene, scene.regions[index], skyLight) : logit
+    )
+  }
+  const traces = []
+  for (const [index, view] of views.entries()) {
+    const steps = outlineScene(view.scene, view.rounds, withOthersHeard(view, views))
+    traces.push(yield* between(...part(0.85, 1, index), steps))
+  }
+  return traces
+}

@@ -1,0 +1,53 @@
+// Ranks the spots of a site. A spot is { project, sky }.
+import { meanOf } from '../pose/statistics.js'
+import { growingMonthsOf, skyYear, summerMonths, WHOLE_YEAR, winterMonths } from './periods.js'
+import { panelVerdict } from './verdict.js'
+
+// The periods that suit some projects, the most fitting first. 'access' is a panel's year.
+export function periodsFor(projects) {
+  const first =
+    { panel: 'access', window: 'winter', seat: 'summer' }[projects[0].subject] ?? 'growing'
+  const isRoof = projects.every(({ subject }) => subject === 'panel')
+  return [...new Set([first, 'growing', 'summer', 'winter', 'year'])].filter((period) =>
+    isRoof ? period !== 'growing' : period !== 'access'
+  )
+}
+
+// One period for every spot, by the first one's place and growing season.
+export const monthsOfPeriod = (period, project) =>
+  ({
+    growing: growingMonthsOf(project),
+    summer: summerMonths(project.lat),
+    winter: winterMonths(project.lat),
+  })[period] ?? WHOLE_YEAR
+
+function measure({ project, sky }, period, months, year) {
+  const ofYear = skyYear(sky, year)
+  if (period === 'access') {
+    const { value, range, monthly } = panelVerdict(ofYear, project)
+    return { project, value, range, monthly: monthly.map((access) => access?.share ?? 0) }
+  }
+  const { minutes, range } = ofYear.over(months)
+  const sums = Array.from({ length: 12 }, () => [])
+  for (const day of ofYear.days()) sums[Number(day.date.slice(5, 7)) - 1].push(day.sunMinutes)
+  return { project, value: minutes, range, monthly: sums.map((days) => meanOf(days, Number)) }
+}
+
+// { period, months, rows, mean }. The rows are { project, value, range, monthly, isTied }, sunniest
+// first. One is tied if the row above leads it by less than their ranges together allow.
+export function compareSpots(spots, period, year) {
+  const months = monthsOfPeriod(period, spots[0].project)
+  const ranked = spots
+    .map((spot) => measure(spot, period, months, year))
+    .sort((a, b) => b.value - a.value)
+  const rows = ranked.map((row, at) => {
+    const above = ranked[at - 1]
+    const marginOf = () => Math.hypot(above.value - above.range[0], row.range[1] - row.value)
+    return { ...row, isTied: at > 0 && above.value - row.value <= marginOf() }
+  })
+  const mean = {
+    value: meanOf(rows, ({ value }) => value),
+    range: [0, 1].map((end) => meanOf(rows, ({ range }) => range[end])),
+  }
+  return { period, months, rows, mean }
+}

@@ -1,0 +1,99 @@
+// The answer to the question that a project's subject asks. A verdict is { subject, value, range, ... },
+// where the value is minutes of sun a day, or for a panel its solar access from 0 to 1.
+import { runsWhere } from '../geometry/index.js'
+import { meanOf } from '../pose/statistics.js'
+import { defaultPanel, solarAccess, splitAtSolarNoon, tiltFactor } from '../solar/index.js'
+import { SLOT_MINUTES } from '../time/index.js'
+import { growingMonthsOf, skyYear } from './periods.js'
+
+const EVENING_SLOT = (18 * 60) / SLOT_MINUTES
+const LEAST_EVENING_MINUTES = 30
+const WEEK_DAYS = 7
+
+const solstice = (lat, year, isSummer) => `${year}-${lat < 0 === isSummer ? 12 : '06'}-21`
+
+// Runs of items that pass a test, as [first, last, count]. One that crosses the new year is one run.
+function yearlyRuns(items, isWanted) {
+  const runs = runsWhere(items, isWanted)
+  if (runs.length > 1 && runs[0][0] === 0 && runs.at(-1)[1] === items.length) {
+    runs.at(-1)[1] += runs.shift()[1]
+  }
+  return runs.map(([first, end]) => [items[first], items[(end - 1) % items.length], end - first])
+}
+
+function forPlants(ofYear, project) {
+  const months = growingMonthsOf(project)
+  const { minutes, range, days } = ofYear.over(months)
+  const weekly = days.filter((_, at) => at % WEEK_DAYS === 3)
+  const morningShare =
+    meanOf(weekly, (day) => splitAtSolarNoon(day).morningMinutes) /
+    meanOf(weekly, (day) => day.sunMinutes)
+  return { value: minutes, range, months, morningMinutes: minutes * (morningShare || 0) }
+}
+
+function forSeat(ofYear, { lat }) {
+  const date = solstice(lat, ofYear.year, true)
+  const { minutes, range } = ofYear.total(date)
+  const { intervals } = ofYear.days().find((day) => day.date === date)
+  const hasEveningSun = ({ slots }) =>
+    slots.slice(EVENING_SLOT).filter((state) => state === 'sun').length * SLOT_MINUTES >=
+    LEAST_EVENING_MINUTES
+  const middles = ofYear.days().filter((day) => day.date.endsWith('-15'))
+  const monthOf = (day) => Number(day.date.slice(5, 7))
+  const eveningMonths = yearlyRuns(middles, hasEveningSun).map(([first, last]) => ({
+    from: monthOf(first),
+    to: monthOf(last),
+  }))
+  return { value: minutes, range, date, intervals, eveningMonths }
+}
+
+function forWindow(ofYear, { lat }) {
+  const date = solstice(lat, ofYear.year, false)
+  const { minutes, range } = ofYear.total(date)
+  const sunless = yearlyRuns(ofYear.days(), ({ sunMinutes }) => sunMinutes === 0)
+    .filter(([, , dayCount]) => dayCount >= WEEK_DAYS)
+    .map(([first, last, dayCount]) => ({
+      from: first.date,
+      to: last.date,
+      weeks: Math.round(dayCount / WEEK_DAYS),
+    }))
+  const marchDate = `${ofYear.year}-03-21`
+  return {
+    value: minutes,
+    range,
+    date,
+    march: { date: marchDate, ...ofYear.total(marchDate) },
+    sunless,
+  }
+}
+
+// `tof` is the tilt and orientation factor, and `tsrf` its product with solar access.
+export function panelVerdict(ofYear, project) {
+  const panel = project.panel ?? defaultPanel(project)
+  const { year, months } = solarAccess(ofYear.sunlight(), panel)
+  const [value, tof] = [year?.share ?? 0, tiltFactor(project, panel)]
+  return { value, range: year?.likely ?? [0, 0], panel, tof, tsrf: tof * value, monthly: months }
+}
+
+const VERDICTS = {
+  bed: forPlants,
+  pot: forPlants,
+  seat: forSeat,
+  window: forWindow,
+  panel: panelVerdict,
+}
+
+export const verdictOf = (sky, project, year) => ({
+  subject: project.subject,
+  ...VERDICTS[project.subject](skyYear(sky, year), project),
+})
+
+// A text that changes whenever a project's own fields would change its verdict.
+export const verdictBasis = ({ subject, panel, growingMonths }) =>
+  JSON.stringify([
+    subject,
+    panel?.tiltDeg,
+    panel?.bearingDeg,
+    growingMonths?.from,
+    growingMonths?.to,
+  ])

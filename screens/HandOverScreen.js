@@ -1,0 +1,97 @@
+import AppText from '../components/common/AppText'
+import Notice from '../components/common/Notice'
+import Panel from '../components/common/Panel'
+import { LinkRow } from '../components/common/Rows'
+import ScreenFrame from '../components/common/ScreenFrame'
+import { Waiting } from '../components/common/StateMessage'
+import PdfPanel from '../components/handOver/PdfPanel'
+import { SOLAR_FILES, solarFile } from '../components/handOver/solarFiles'
+import { useSaveFile } from '../components/handOver/useSaveFile'
+import { postcardPng } from '../components/report/sheet'
+import { useExport } from '../components/report/useExport'
+import { useWords } from '../components/report/wording'
+import { isFinished, useSpots } from '../components/sites/useSpots'
+import { withSkyImage } from '../components/sky/useSkyImage'
+import { shareFile } from '../services/share'
+import { afterPaint } from '../utils/afterPaint'
+import { usePreferences } from '../utils/preferences'
+import { useSites, useSurveyActions } from '../utils/surveys'
+import { useErrorText } from '../utils/toasts'
+import { useToday } from '../utils/useChosenDate'
+import { yearOf } from '../utils/useReport'
+
+function Documents({ title, spots, date }) {
+  const words = useWords()
+  const { t } = words
+  const actions = useSurveyActions()
+  const [exportPicture, exportDialog] = useExport()
+  const withImage = ({ survey }, work) => withSkyImage(survey, actions, work)
+  const postcard = () =>
+    withImage(spots[0], (image) => postcardPng({ ...spots[0], date, image }, words))
+  const shareFor = (tool) =>
+    afterPaint().then(() => shareFile(solarFile(tool, title, spots, yearOf(date))))
+  return (
+    <>
+      {spots.length === 1 && (
+        <Panel>
+          <LinkRow
+            icon='image-outline'
+            label={t('handOver:picture')}
+            hint={t('handOver:pictureHint')}
+            onPress={() => exportPicture(spots[0].project.name, t('editor:sky.tab'), postcard)}
+          />
+        </Panel>
+      )}
+      <PdfPanel {...{ title, spots, date, withImage }} />
+      <Panel title={t('handOver:files.title')}>
+        <AppText variant='detail'>{t('handOver:files.text')}</AppText>
+        {Object.keys(SOLAR_FILES).map((tool) => (
+          <LinkRow
+            key={tool}
+            icon='download-outline'
+            label={t(`handOver:files.${tool}`)}
+            hint={t(`handOver:files.${tool}Hint`)}
+            onPress={() => shareFor(tool)}
+          />
+        ))}
+      </Panel>
+      {exportDialog}
+    </>
+  )
+}
+
+// All that can be handed to someone else, of one project or of a site. The route gives either's id.
+export default function HandOverScreen({ route: { params: { projectId, siteId } = {} } }) {
+  const { t } = useWords()
+  const errorText = useErrorText()
+  const saveFile = useSaveFile()
+  const date = useToday(usePreferences().tzId)
+  const site = useSites(Boolean(siteId)).data?.find((each) => each.siteId === siteId)
+  const projectIds = siteId ? site?.projects.map(({ id }) => id) : [projectId]
+  const { data: spots, error } = useSpots(projectIds, yearOf(date))
+  const finished = spots?.filter(isFinished) ?? []
+  return (
+    <ScreenFrame title={t('handOver:title')}>
+      {error ? <Notice tone='error' text={errorText(error)} /> : !spots && <Waiting />}
+      {spots?.length > finished.length && (
+        <Notice
+          tone='warning'
+          text={t('handOver:unfinished', { count: spots.length - finished.length })}
+        />
+      )}
+      {finished.length > 0 && (
+        <Documents title={site?.siteName ?? spots[0].project.name} spots={finished} date={date} />
+      )}
+      {spots && (
+        <Panel>
+          <LinkRow
+            icon='archive-outline'
+            label={t('projects:detail.saveFile')}
+            hint={t('projects:detail.saveFileHint')}
+            onPress={() => saveFile(projectIds)}
+          />
+        </Panel>
+      )}
+    </ScreenFrame>
+  )
+}

@@ -1,0 +1,149 @@
+import { useMemo, useState } from 'react'
+import { ScrollView, useWindowDimensions, View } from 'react-native'
+import ActionButton from '../components/common/ActionButton'
+import AppText from '../components/common/AppText'
+import Notice from '../components/common/Notice'
+import Panel from '../components/common/Panel'
+import RoundButton from '../components/common/RoundButton'
+import { CheckRow } from '../components/common/Rows'
+import ScreenFrame from '../components/common/ScreenFrame'
+import ShortcutBar from '../components/common/ShortcutBar'
+import SurveyGate from '../components/common/SurveyGate'
+import { useWords } from '../components/report/wording'
+import SkyCanvas from '../components/sky/SkyCanvas'
+import { skyViewOf } from '../components/sky/SkyStill'
+import { useSkyImage } from '../components/sky/useSkyImage'
+import ChangePanel from '../components/whatIf/ChangePanel'
+import { isOn, whatIfName } from '../components/whatIf/changes'
+import WhatIfDialog from '../components/whatIf/WhatIfDialog'
+import { isWhatIf } from '../engine/app'
+import { newId } from '../services/store'
+import { useSurveyActions } from '../utils/surveys'
+import { askedDate, useToday } from '../utils/useChosenDate'
+import { skyOf, yearOf } from '../utils/useReport'
+import { useRoom } from '../utils/useRoom'
+
+const KIND_ICONS = { remove: 'trash-outline', resize: 'cut-outline', building: 'business-outline' }
+const VIEW_SHARE_OF_SCREEN = 0.42
+
+function WhatIf({ survey, params }) {
+  const words = useWords()
+  const { t } = words
+  const { project, marks } = survey
+  const { saveEdits } = useSurveyActions()
+  const today = useToday(project.tzId)
+  const date = askedDate(params.date) ?? today
+  // The kind that the next ring is for, and the what-if in the dialog.
+  const [circling, setCircling] = useState(null)
+  const [open, setOpen] = useState(null)
+  const [room, measure] = useRoom(open)
+  const { height } = useWindowDimensions()
+  const image = useSkyImage(survey)
+
+  const sky = skyOf(survey)
+  const whatIfs = useMemo(() => marks.filter(isWhatIf), [marks])
+  const changed = useMemo(() => sky.withWhatIfs(whatIfs), [sky, whatIfs])
+  const year = yearOf(date)
+  const skyView = useMemo(() => skyViewOf(changed, changed.horizon, year, true), [changed, year])
+
+  const isKnown = ({ id }) => marks.some((mark) => mark.id === id)
+  const store = (next) =>
+    saveEdits(project.id, { sheets: {}, marks: next }, { marks }).then(() => setOpen(null))
+  const save = (mark) =>
+    store(
+      isKnown(mark) ? marks.map((each) => (each.id === mark.id ? mark : each)) : [...marks, mark]
+    )
+  function begin(kind, ring) {
+    setCircling(null)
+    setOpen({ id: newId(), kind, ...(ring && { ring }) })
+  }
+  const shortcuts = Object.entries(KIND_ICONS).map(([kind, icon]) => ({
+    icon,
+    label: t(`whatIf:kinds.${kind}`),
+    onPress: () => (kind === 'building' ? begin(kind) : setCircling(kind)),
+  }))
+
+  return (
+    <ScreenFrame
+      title={t('whatIf:title')}
+      scroll={false}
+      bar={<ShortcutBar shortcuts={shortcuts} />}
+    >
+      <View
+        testID='what-if-area'
+        style={{ height: height * VIEW_SHARE_OF_SCREEN }}
+        onLayout={measure}
+      >
+        {room && (
+          <SkyCanvas
+            {...{ skyView, image, room }}
+            onRing={circling && ((ring) => ring && begin(circling, ring))}
+          />
+        )}
+      </View>
+      <ScrollView tabIndex={0} contentContainerClassName='gap-3 px-4 py-2'>
+        {circling && (
+          <Notice icon='brush' text={t(`whatIf:circle.${circling}`)}>
+            <View className='flex-row flex-wrap gap-2'>
+              <ActionButton
+                className='grow'
+                tone='secondary'
+                label={t('whatIf:byDirection')}
+                onPress={() => begin(circling)}
+              />
+              <ActionButton
+                className='grow'
+                tone='secondary'
+                label={t('common:cancel')}
+                onPress={() => setCircling(null)}
+              />
+            </View>
+          </Notice>
+        )}
+        {!circling && whatIfs.length === 0 && <AppText color='muted'>{t('whatIf:empty')}</AppText>}
+        {whatIfs.length > 0 && (
+          <>
+            <ChangePanel {...{ project, sky, changed, date }} />
+            <Panel>
+              {whatIfs.map((mark) => (
+                <View key={mark.id} className='flex-row items-center gap-2'>
+                  <RoundButton
+                    icon='pencil'
+                    label={t('whatIf:edit', { name: whatIfName(mark, words) })}
+                    onPress={() => setOpen(mark)}
+                  />
+                  <View className='flex-1'>
+                    <CheckRow
+                      label={whatIfName(mark, words)}
+                      value={isOn(mark)}
+                      onChange={(value) => save({ ...mark, isOn: value })}
+                    />
+                  </View>
+                </View>
+              ))}
+            </Panel>
+          </>
+        )}
+      </ScrollView>
+      {open && (
+        <WhatIfDialog
+          mark={open}
+          project={project}
+          onSave={save}
+          onDelete={
+            isKnown(open) ? () => store(marks.filter(({ id }) => id !== open.id)) : undefined
+          }
+          onClose={() => setOpen(null)}
+        />
+      )}
+    </ScreenFrame>
+  )
+}
+
+export default function WhatIfScreen({ route: { params } }) {
+  return (
+    <SurveyGate projectId={params.projectId}>
+      {(survey) => <WhatIf survey={survey} params={params} />}
+    </SurveyGate>
+  )
+}
