@@ -1,7 +1,9 @@
-import { screen } from '@testing-library/react-native'
-import { sunPosition, turnDeg } from '../engine/app'
+import { act, fireEvent, screen } from '@testing-library/react-native'
+import jpeg from 'jpeg-js'
+import { SHOT_DIRECTIONS, sunPosition, traceSkyline, turnDeg } from '../engine/app'
 import { readSurvey } from '../services/store'
 import {
+  button,
   hold,
   layOutPicture,
   MORNING_MS,
@@ -13,74 +15,160 @@ import {
   storedPhotos,
   tap,
 } from '../testing/aiming'
+import { backCamera } from '../testing/backCamera'
+import { disk } from '../testing/disk'
 import { phone } from '../testing/phone'
+import { sunnyPhoto } from '../testing/scenes/sunny.mjs'
 import { samplePhoto } from '../testing/surveys.mjs'
 
 const HEADINGS_DEG = [0, 90, 180, 270, 135]
+const LENS = { hFovDeg: 53.04, vFovDeg: 67.28, pitchDeg: 0, rollDeg: 0 }
 
 const openCapture = () => openCameraScreen('Capture', { photos: [] })
+const sunNow = () => sunPosition(Date.now(), SEATTLE.lat, SEATTLE.lon)
+const errorsDeg = (photos, truthsDeg) =>
+  photos.map(({ headingDeg }, at) => Math.abs(turnDeg(headingDeg, truthsDeg[at])))
 
-function shadowPose() {
-  const sun = sunPosition(Date.now(), SEATTLE.lat, SEATTLE.lon)
-  return { headingDeg: sun.azimuthDeg + 180, pitchDeg: -sun.elevationDeg }
+// Puts what a true pose sees before the camera.
+function show(pose, scene) {
+  backCamera.jpeg = Uint8Array.from(
+    jpeg.encode(sunnyPhoto({ ...LENS, ...pose }, sunNow(), scene), 90).data
+  )
 }
 
-async function sight(pose = shadowPose()) {
+async function shootSun(
+  scene,
+  pose = { headingDeg: sunNow().azimuthDeg, pitchDeg: sunNow().elevationDeg }
+) {
   await layOutPicture(pose)
-  await tap('Take sighting')
+  show(pose, scene)
+  await tap('Take sun shot')
+  backCamera.jpeg = null
+}
+
+// Five photos with no sun in them, then the summary. Gives their true headings.
+async function surveyUnderCloud(compassErrorDeg) {
+  phone.set({ compassErrorDeg })
+  const truthsDeg = HEADINGS_DEG.map((headingDeg) => headingDeg - compassErrorDeg)
+  await openCapture()
+  for (const headingDeg of truthsDeg) await shoot({ headingDeg })
+  while (screen.queryByTestId('capture-target')) {
+    const [, heading, pitch = 0] = screen
+      .getByTestId('capture-target')
+      .props.children.match(/· (\d+)°(?: · (\d+)° up)?$/)
+    truthsDeg.push(heading - compassErrorDeg)
+    await shoot({ headingDeg: truthsDeg.at(-1), pitchDeg: Number(pitch) })
+  }
+  return truthsDeg
+}
+
+// North and East, the second with the sun in it.
+async function lockNorth(compassErrorDeg) {
+  jest.setSystemTime(MORNING_MS - 1.3 * 3_600_000)
+  phone.set({ compassErrorDeg })
+  await openCapture()
+  await shoot({ headingDeg: -compassErrorDeg })
+  show({ headingDeg: 90 - compassErrorDeg }, { skylineDeg: () => 3 })
+  await shoot({ headingDeg: 90 - compassErrorDeg })
+  backCamera.jpeg = null
 }
 
 beforeEach(resetPhone)
 
-test('a shadow at each end finds north when the compass is 12 degrees out', async () => {
-  phone.set({ compassErrorDeg: 12 })
-  await openCapture()
-  await tap('Sight it')
-  await sight()
-  for (const headingDeg of HEADINGS_DEG) await shoot({ headingDeg })
-  await tap('Sight the shadow again')
-  await sight()
-  expect(screen.queryByText('Sight the shadow again')).toBeNull()
-  ;(await storedPhotos()).forEach(({ headingDeg, rawHeadingDeg, north }, index) => {
-    expect(Math.abs(turnDeg(headingDeg, HEADINGS_DEG[index]))).toBeLessThan(1.5)
-    expect(turnDeg(HEADINGS_DEG[index], rawHeadingDeg)).toBeCloseTo(12, 0)
-    expect(north.method).toBe('sighting')
-  })
-})
-
-test('a closing sighting moves the photos, and the extra shots are guided by the new north', async () => {
-  phone.set({ compassErrorDeg: 20 })
-  await openCapture()
-  for (const headingDeg of HEADINGS_DEG) await shoot({ headingDeg: headingDeg - 20 })
-  await tap('Check north with a shadow')
-  await sight()
-  const [north] = await storedPhotos()
-  expect(Math.abs(turnDeg(north.headingDeg, -20))).toBeLessThan(4)
-
-  await tap(/^Take \d extra shots$/)
-  await layOutPicture()
-  const text = screen.getByTestId('capture-target').props.children
-  const [, heading, pitch = 0] = text.match(/· (\d+)°(?: · (\d+)° up)?$/)
-  await shoot({ headingDeg: Number(heading), pitchDeg: Number(pitch) })
-})
-
-test('a sighting whose pitch does not match is refused, and can be skipped', async () => {
-  await openCapture()
-  await tap('Sight it')
-  await sight({ ...shadowPose(), pitchDeg: shadowPose().pitchDeg - 9 })
-  expect(screen.getByText(/^That is not the lens’s shadow/)).toBeOnTheScreen()
-  await tap('Skip')
-  expect(screen.getByTestId('capture-target')).toHaveTextContent(/^North/)
+test('the sun in a photo corrects those before it, and the guide from then on', async () => {
+  await lockNorth(-10)
+  expect(screen.getByText('North locked on the sun.')).toBeOnTheScreen()
+  await shoot({ headingDeg: 180 })
+  const photos = await storedPhotos()
+  expect(Math.max(...errorsDeg(photos, [10, 100, 180]))).toBeLessThan(0.7)
+  for (const { headingDeg, measured, north } of photos) {
+    expect(turnDeg(measured.headingDeg, headingDeg)).toBeCloseTo(10, 0)
+    expect(north.method).toBe('sun')
+  }
 })
 
 test.each([
-  ['at night', MORNING_MS - 8 * 3_600_000],
-  ['with the sun above 55 degrees', Date.parse('2027-06-21T13:00-07:00')],
-])('no sighting is offered %s', async (_, epochMs) => {
-  jest.setSystemTime(epochMs)
-  await openCapture()
-  expect(screen.getByTestId('capture-cue')).toBeOnTheScreen()
-  expect(screen.queryByText('Sight it')).toBeNull()
+  ['the tips', ['Measurement tips', 'Back'], 'sun'],
+  ['another app', ['background', 'active'], 'gyroscope'],
+  ['a stall', [2.5], 'gyroscope'],
+  ['a quarter of an hour', [900], 'gyroscope'],
+])('after %s, north is still known, and says how well', async (_, steps, method) => {
+  await lockNorth(-12)
+  for (const step of steps) {
+    if (typeof step === 'number') await act(() => phone.pause(step))
+    else await (/^[a-z]/.test(step) ? setAppState(step) : tap(step))
+  }
+  await layOutPicture({ headingDeg: 180 })
+  await shoot({ headingDeg: 180 })
+  const [, sighted, after] = await storedPhotos()
+  const [errorDeg] = errorsDeg([after], [180])
+  expect(after.north.method).toBe(method)
+  expect(errorDeg).toBeLessThan(Math.min(2.5, after.north.uncertaintyDeg))
+  expect(after.north.uncertaintyDeg > 3 * sighted.north.uncertaintyDeg).toBe(method !== 'sun')
+})
+
+test('with no sun in the photos a sun shot is offered, and its correction can be undone', async () => {
+  const truthsDeg = await surveyUnderCloud(9)
+  await tap('Sun out? Take north from it')
+  await shootSun()
+  expect(screen.getByTestId('note-north')).toHaveTextContent(
+    /North from the sun.*was (8\.\d|9\.\d)° out/
+  )
+  expect(screen.queryByText('Sun out? Take north from it')).toBeNull()
+  expect(Math.max(...errorsDeg(await storedPhotos(), truthsDeg))).toBeLessThan(0.7)
+  expect(disk.photoNames()).toHaveLength(truthsDeg.length)
+  await tap('Undo the correction of north')
+  expect(Math.min(...errorsDeg(await storedPhotos(), truthsDeg))).toBeGreaterThan(8.5)
+  await tap('Correct north again')
+  expect(Math.max(...errorsDeg(await storedPhotos(), truthsDeg))).toBeLessThan(0.7)
+})
+
+test('a sun that is not found is tapped, and a turn far from the compass asks first', async () => {
+  const truthsDeg = await surveyUnderCloud(40)
+  await tap('Sun out? Take north from it')
+  await shootSun({ light: 'cloud' })
+  await layOutPicture()
+  const tapAt = (locationY) =>
+    act(async () =>
+      fireEvent.press(screen.getByTestId('shot'), { nativeEvent: { locationX: 180, locationY } })
+    )
+  await tapAt(100)
+  await hold({}, 0)
+  expect(screen.getByText(/^The sun was not at that height/)).toBeOnTheScreen()
+  await tapAt(240)
+  await hold({}, 0)
+  expect(screen.getByText(/^This turns north by 40°/)).toBeOnTheScreen()
+  expect(Math.min(...errorsDeg(await storedPhotos(), truthsDeg))).toBeGreaterThan(39)
+  await tap('Yes, turn north')
+  expect(Math.max(...errorsDeg(await storedPhotos(), truthsDeg))).toBeLessThan(1.5)
+})
+
+test('no sun shot is offered at night', async () => {
+  jest.setSystemTime(MORNING_MS - 8 * 3_600_000)
+  await surveyUnderCloud(0)
+  expect(button('See the sky')).toBeOnTheScreen()
+  expect(screen.queryByText('Sun out? Take north from it')).toBeNull()
+})
+
+test('a later photo from the report turns a survey made under cloud, and shows what changed', async () => {
+  const photos = HEADINGS_DEG.map((headingDeg, at) =>
+    samplePhoto(SHOT_DIRECTIONS[at], { headingDeg, ...LENS })
+  )
+  const polygons = photos
+    .flatMap((photo) =>
+      traceSkyline(sunnyPhoto({ ...photo, headingDeg: photo.headingDeg + 5 }), photo)
+    )
+    .map((outline, at) => ({ ...outline, id: `traced-${at}` }))
+  await openCameraScreen('Capture', { photos, polygons, params: { sunPhoto: true } })
+  const pose = { headingDeg: sunNow().azimuthDeg + 5, pitchDeg: sunNow().elevationDeg - 22 }
+  await shootSun({ skylineDeg: () => 4 }, pose)
+  expect(screen.getByText(/^This skyline is too level/)).toBeOnTheScreen()
+  await shootSun({}, pose)
+  expect(screen.getByTestId('note-north')).toHaveTextContent(
+    /North from the sun.*Today’s sun: .+ → .+/
+  )
+  const truthsDeg = HEADINGS_DEG.map((headingDeg) => headingDeg + 5)
+  expect(Math.max(...errorsDeg(await storedPhotos(), truthsDeg))).toBeLessThan(0.8)
 })
 
 test.each([

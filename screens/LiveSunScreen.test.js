@@ -1,8 +1,18 @@
 import { act, fireEvent, screen } from '@testing-library/react-native'
 import { Profiler } from 'react'
 import { drawLiveSun } from '../components/live/drawLiveSun'
-import { buildHorizon, dayReport, directionVector, sunTrack } from '../engine/app'
-import { button, hold, openCameraScreen, resetPhone, SEATTLE, tap } from '../testing/aiming'
+import { buildHorizon, dayReport, directionVector, sunPosition, sunTrack } from '../engine/app'
+import {
+  button,
+  hold,
+  layOutPicture,
+  openCameraScreen,
+  resetPhone,
+  SEATTLE,
+  tap,
+} from '../testing/aiming'
+import { phone } from '../testing/phone'
+import { renderApp } from '../testing/renderApp'
 import { samplePhoto, sampleProject, sampleWall } from '../testing/surveys.mjs'
 
 jest.mock('../components/live/drawLiveSun')
@@ -88,4 +98,18 @@ test('a day’s path is one arc with its hours, and none in the polar night', as
   await hold({}, 0)
   const { runs, labels } = lastFrame()[3]
   expect([runs.length, labels.filter(({ isHour }) => isHour).length]).toEqual([1, 13])
+})
+
+test('from the home screen it opens at the phone’s position, with no project', async () => {
+  phone.set({ position: { latitude: SEATTLE.lat, longitude: SEATTLE.lon, altitude: 50 } })
+  await renderApp()
+  await hold({}, 0)
+  await tap('Live Sun')
+  for (let step = 0; step < 3; step++) await hold({}, 0)
+  await layOutPicture()
+  const { elevationDeg } = sunPosition(Date.now(), SEATTLE.lat, SEATTLE.lon)
+  expect(screen.getByTestId('live-sun')).toHaveTextContent(
+    new RegExp(`${Math.round(elevationDeg)}° up`)
+  )
+  expect(screen.getByTestId('live-state')).toHaveTextContent(/Not surveyed/)
 })

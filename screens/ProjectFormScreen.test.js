@@ -1,9 +1,10 @@
 import { act, fireEvent, screen } from '@testing-library/react-native'
 import { AccessibilityInfo } from 'react-native'
-import { listProjects } from '../services/store'
+import { listProjects, writeValue } from '../services/store'
 import { disk } from '../testing/disk'
 import { phone } from '../testing/phone'
 import { renderApp } from '../testing/renderApp'
+import { seedStore } from '../testing/seed'
 
 const LYON = { latitude: 45.76, longitude: 4.84, altitude: 170 }
 
@@ -73,4 +74,34 @@ test('a late position does not replace typed coordinates, which bring their own 
   type('Coordinates', '33.87 S, 151.21 E')
   await wait(6000)
   expect(await save()).toMatchObject([{ lat: -33.87, lon: 151.21, tzId: 'Australia/Sydney' }])
+})
+
+test.each([
+  [
+    'a map link in a message',
+    'See you here\nhttps://maps.google.com/?ll=1,2&q=59.91,10.75',
+    { lat: 59.91, tzId: 'Europe/Oslo' },
+  ],
+  ['a plus code', '8FW4V75V+8Q', { tzId: 'Europe/Paris' }],
+  [
+    'a Spanish town by the border, on a phone set to Paris',
+    '43.34, -1.79',
+    { tzId: 'Europe/Paris' },
+  ],
+])('%s gets its place and its zone', async (_, text, expected) => {
+  await openForm({ locationPermission: 'denied' })
+  type('Coordinates', text)
+  expect(await save()).toMatchObject([expected])
+})
+
+test('correcting one digit, in feet, changes nothing else', async () => {
+  await writeValue('preferences', { units: 'imperial' })
+  seedStore({ project: { lensHeightM: 1.2, tzId: '+03:00' } })
+  await renderApp('ProjectForm', { projectId: 'project-1' })
+  await wait(100)
+  await wait(100)
+  for (const text of ['40.0000, -3.70000', '40.00001, -3.70000']) type('Coordinates', text)
+  expect(await save()).toMatchObject([
+    { lat: 40.00001, altitudeM: 650, tzId: '+03:00', lensHeightM: 1.2 },
+  ])
 })

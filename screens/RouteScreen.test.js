@@ -17,6 +17,12 @@ const wait = (ms) => act(() => jest.advanceTimersByTimeAsync(ms))
 const summary = () => within(screen.getByTestId('trip-summary'))
 const type = (label, text) => fireEvent.changeText(screen.getByLabelText(label), text)
 
+const departure = () => screen.getByLabelText(/^Departure/)
+function enterTime(text) {
+  for (let length = 1; length <= text.length; length++) type(/^Departure/, text.slice(0, length))
+  fireEvent(departure(), 'blur')
+}
+
 async function open() {
   const app = await renderApp('Route')
   await screen.findByLabelText('Start')
@@ -64,7 +70,7 @@ test('a route is sampled, kept as a RouteQuery, and shown offline after a restar
   await open()
   expect(screen.getByText('Needs connection')).toBeTruthy()
   expect(summary().getByText('Madrid → Castellón')).toBeTruthy()
-  type(/^Departure/, '1:00')
+  enterTime('1:00')
   expect(screen.getByTestId('share-Night')).toHaveTextContent('Night100%')
   expect(NetInfo.probes).toBe(0)
 })
@@ -126,6 +132,43 @@ test('a late route or search never replaces a newer one', async () => {
   expect(screen.queryByRole('button', { name: 'Bilbao' })).toBeNull()
   expect(summary().getByText('Madrid → Castellón')).toBeTruthy()
   expect((await readValue('last-route')).destLat).toBe(39.986)
+})
+
+test('a refused time keeps the trip, and one that the clocks skip shows as it is taken', async () => {
+  jest.setSystemTime(Date.parse('2027-03-28T06:00Z'))
+  await openWithRoute()
+  enterTime('25:00')
+  expect(screen.getByText(/It is still 08:00/)).toBeTruthy()
+  expect(screen.getAllByTestId('sample')[0]).toHaveTextContent(/^08:00/)
+  enterTime('2:30')
+  expect(departure()).toHaveDisplayValue('03:30')
+  expect(screen.getAllByTestId('sample')[0]).toHaveTextContent(/^03:30/)
+  fireEvent.press(screen.getByRole('button', { name: 'Now' }))
+  expect(departure()).toHaveDisplayValue('08:00')
+})
+
+test('a departure that has passed becomes now, and the start’s own zone is offered', async () => {
+  const app = await openWithRoute()
+  app.unmount()
+  jest.setSystemTime(Date.parse('2026-12-01T09:00Z'))
+  await open()
+  expect(screen.getAllByTestId('sample')[0]).toHaveTextContent(/^10:001 Dec/)
+  type('Start', '38.7, -9.1')
+  fireEvent(screen.getByLabelText('Start'), 'submitEditing')
+  fireEvent.press(screen.getByRole('radio', { name: 'Europe/Lisbon' }))
+  await wait(100)
+  expect(screen.getAllByTestId('sample')[0]).toHaveTextContent(/^10:00/)
+  expect((await readValue('last-route')).departAt).toBe('2026-12-01T10:00:00.000Z')
+})
+
+test('a failed search can be tried again', async () => {
+  await open()
+  steerRouting({ fault: 'refuse' })
+  type('Start', 'Madrid')
+  const retry = await screen.findByRole('button', { name: 'Try again' })
+  steerRouting()
+  fireEvent.press(retry)
+  await screen.findByRole('button', { name: 'Madrid' })
 })
 
 test('bad input names its cause', async () => {

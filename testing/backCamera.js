@@ -13,6 +13,8 @@ export const backCamera = {
       // Some Android phones turn the pixels themselves, and tag the photo as upright.
       turnsPixels: false,
       focalMm: 26,
+      // The JPEG that the next photo is, in place of a plain one.
+      jpeg: null,
       delayMs: 0,
       // 'mount', 'capture' or 'write'.
       fault: null,

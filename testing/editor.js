@@ -1,4 +1,4 @@
-// Steps in the Obstacle Editor for Jest. A point is { x, y } in the photo, from 0 to 1.
+// Steps in the Obstacle Editor for Jest. A point is { x, y } in the photo or the sky view, from 0 to 1.
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native'
 import { DeviceEventEmitter, StyleSheet } from 'react-native'
 import { State } from 'react-native-gesture-handler'
@@ -11,14 +11,18 @@ import { samplePhoto } from './surveys.mjs'
 const PATIENT = { timeout: 20_000 }
 const ROOM = { width: 360, height: 430 }
 
-export const unreviewedPhotos = () =>
-  ['N', 'E', 'S', 'W', 'HILL'].map((direction) => samplePhoto(direction, { reviewed: false }))
+// By default they count as traced, with nothing found, so that the editor leaves them alone.
+export const unreviewedPhotos = (fields = { trace: 'sure' }) =>
+  ['N', 'E', 'S', 'W', 'HILL'].map((direction) =>
+    samplePhoto(direction, { reviewed: false, ...fields })
+  )
 
-export const photoLoaded = () =>
-  waitFor(() => expect(screen.getByTestId('editor-photo')).not.toBeBusy(), PATIENT)
+const canvas = () => screen.getByTestId(/^(editor-photo|sky-view)$/)
 
-// Opens the editor on a stored survey. `spoil` may change the disk first.
-export async function openEditor(parts, { params, spoil, wrapper } = {}) {
+export const photoLoaded = () => waitFor(() => expect(canvas()).not.toBeBusy(), PATIENT)
+
+// Opens the editor on a stored survey, at the North photo unless `params` are given. `spoil` may change the disk first.
+export async function openEditor(parts, { params = { photoId: 'photo-N' }, spoil, wrapper } = {}) {
   const { project } = seedStore({ photos: unreviewedPhotos(), ...parts })
   spoil?.()
   await renderApp('Editor', { projectId: project.id, ...params }, { wrapper })
@@ -46,7 +50,7 @@ export async function expectStored(check) {
 // One recogniser, driven a step at a time as the phone would: library helpers send a whole gesture.
 export function recogniser(name) {
   const { handlerTag } = getByGestureTestId(name)
-  const box = StyleSheet.flatten(screen.getByTestId('editor-photo').props.style)
+  const box = StyleSheet.flatten(canvas().props.style)
   let oldState = State.UNDETERMINED
   function send(state, { x, y }, fields) {
     const place = { x: box.left + x * box.width, y: box.top + y * box.height }

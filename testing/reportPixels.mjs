@@ -21,23 +21,28 @@ export function readBar(image, { left = 0, width = image.width, top, bottom }) {
   }
 }
 
-// The same from an exported report. Its bar lies just above the first legend, whose "Sun" swatch
-// is the lowest patch of yellow on the left margin of the picture's upper half.
+const EXPORT_WIDTH = 600
+
+// The same from an exported Day. Its bar is the lowest wide band of night on the left margin.
 export function readExportedBar(image) {
-  const scale = image.width / 640
+  const scale = image.width / EXPORT_WIDTH
   const left = 32 * scale
-  const margin = statesInColumn(image, left + 12 * scale, 0, image.height)
-  const isSwatchAt = (y) => margin.slice(y, y + 12 * scale).every((state) => state === 'sun')
-  const swatchY = margin.findLastIndex((_, y) => y < image.height / 2 && isSwatchAt(y))
-  const [top, bottom] = [swatchY - 63 * scale, swatchY - 45 * scale]
-  return readBar(image, { left, width: image.width - 2 * left, top, bottom })
+  const margin = statesInColumn(image, Math.round(left + 20 * scale), 0, image.height)
+  const isBarAt = (y) => margin.slice(y, y + 20 * scale).every((state) => state === 'night')
+  const barY = margin.findLastIndex((_, y) => y < image.height / 2 && isBarAt(y))
+  return readBar(image, {
+    left,
+    width: image.width - 2 * left,
+    top: barY,
+    bottom: Math.round(barY + 16 * scale),
+  })
 }
 
 // How far to the right the project's name reaches in an exported report, as a share of its width.
 export function nameReach({ data, width }) {
-  const scale = width / 640
+  const [top, bottom] = [40, 66].map((y) => Math.round((y * width) / EXPORT_WIDTH))
   let reach = 0
-  for (let pixel = 56 * scale * width; pixel < 84 * scale * width; pixel++) {
+  for (let pixel = top * width; pixel < bottom * width; pixel++) {
     if (data[pixel * 4] > 128) reach = Math.max(reach, (pixel % width) / width)
   }
   return reach

@@ -1,5 +1,6 @@
 // Surveys for tests of every kind. A survey is { project, photos, polygons, marks }.
 import jpeg from 'jpeg-js'
+import { planExtraShots } from '../engine/app.js'
 
 const TAKEN_AT = '2027-01-06T12:00:00.000Z'
 const HEADINGS_DEG = { N: 0, E: 90, S: 180, W: 270, HILL: 135 }
@@ -85,6 +86,16 @@ export function sampleSurvey({ project: fields, photos, polygons = [], marks = [
     fileUri: `${project.id}_${photo.id}.jpg`,
   })
   return { project, photos: shots.map(inProject), polygons, marks }
+}
+
+// The parts of a survey whose photos show the sun's whole path, with north from the sun.
+export function wholeSkySurvey(parts) {
+  const { project, photos } = sampleSurvey(parts)
+  const extras = planExtraShots(project, photos).map((pose, at) =>
+    samplePhoto('EXTRA', { id: `extra-${at}`, ...pose })
+  )
+  const north = { method: 'sun', uncertaintyDeg: 0.7 }
+  return { ...parts, photos: [...photos, ...extras].map((photo) => ({ ...photo, north })) }
 }
 
 // A JPEG of blue sky over green ground. Each `tint` gives other bytes.

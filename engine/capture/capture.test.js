@@ -2,7 +2,17 @@ import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import fc from 'fast-check'
 import { SEEDED } from '../../testing/checks.mjs'
-import { createAimGuide, isOnTarget, nextDirection, retakeTarget, targetToward } from './index.js'
+import { samplePhoto } from '../../testing/surveys.mjs'
+import { planExtraShots } from '../sky/index.js'
+import {
+  createAimGuide,
+  hillsideTarget,
+  isOnTarget,
+  nextDirection,
+  plannedAfterShot,
+  retakeTarget,
+  targetToward,
+} from './index.js'
 
 const NORTH = targetToward('N')
 const STEEP = { direction: 'EXTRA', headingDeg: 180, pitchDeg: 60 }
@@ -125,4 +135,30 @@ test('a retake aims at the compass point, or where a free shot was aimed', () =>
     headingDeg: 0,
     pitchDeg: 60,
   })
+})
+
+const MADRID = { lat: 40, lon: -3.7 }
+const FOUR = ['N', 'E', 'S', 'W'].map((direction) => samplePhoto(direction))
+
+test('the hillside is any way not yet seen, and from a seen one the guide leads toward the sun', () => {
+  const target = hillsideTarget(MADRID, FOUR)
+  assert.deepEqual(
+    [225, 135, 40, 270, 185].map((deg) => isOnTarget(pose(deg), target)),
+    [true, true, true, false, false]
+  )
+  assert.deepEqual(cueAt(target, pose(270)), { action: 'turnLeft', amountDeg: 50 })
+  assert.equal(hillsideTarget({ lat: -40, lon: 0 }, FOUR).suggestedDeg, 315)
+})
+
+test('however badly the extra shots are aimed, each shortens the plan', () => {
+  const photos = [...FOUR, samplePhoto('HILL')]
+  for (let plan = planExtraShots(MADRID, photos); plan.length > 0;) {
+    photos.push(
+      samplePhoto('EXTRA', { headingDeg: plan[0].headingDeg + 25, pitchDeg: plan[0].pitchDeg - 15 })
+    )
+    const left = plannedAfterShot(MADRID, photos, plan)
+    assert.ok(left.length < plan.length)
+    plan = left
+  }
+  assert.ok(planExtraShots(MADRID, photos).length > 0)
 })

@@ -160,3 +160,9 @@ test('an eave or a twig hangs from the top; a tower, a crown and a full photo do
   assert.equal(hangsFromTop(outlineFromStroke(circle(1), SIZE)), false)
   assert.equal(hangsFromTop(wholePhotoOutline()), false)
 })
+
+test('a skyline that climbs out through the top has the obstacle beneath it, and an eave does not', () => {
+  assertCovers(outlineOf('0,45 20,40 30,20 35,-5'), '70,30 10,80', '10,15')
+  assertCovers(outlineOf('100,45 80,40 70,20 65,-5'), '30,30 90,80', '90,15')
+  assertCovers(outlineOf('0,20 20,15 35,-5'), '5,5', '70,30 10,80')
+})

@@ -11,6 +11,7 @@ const CAUSES = {
   oneCoordinate: 'That reads as one coordinate. Give both, with a space between them.',
   ambiguousCoordinates: 'It is unclear where the latitude ends. Put a semicolon between the two.',
   ambiguousLetter: 'O means west in some languages and east in others. Write W or E.',
+  ambiguousBrackets: 'Brackets may or may not mean minus. Write a minus sign, or leave them out.',
   signAgainstLetter: 'A sign contradicts its letter. Use one or the other.',
   sameAxis: 'Both are latitudes, or both are longitudes.',
   invalidMinutes: 'Minutes and seconds must be under 60.',
@@ -58,6 +59,8 @@ export function parseCoordinates(text, { language } = {}) {
   const inLink = link && coordinatesInLink(link)
   const coded = !inLink && placeOfPlusCode(typed.replaceAll(/%2B/gi, '+'))
   if (coded) return coded
+  // A spreadsheet writes a negative number in brackets, and other people write any number so.
+  if (!link && /\(\s*[\d.]+\s*\)/.test(typed)) throw refusal('ambiguousBrackets')
   if (link && !inLink) throw refusal('linkWithoutCoordinates')
 
   const [first, second] = onlyPair(tidyAngles(inLink || typed))

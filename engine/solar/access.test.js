@@ -2,7 +2,7 @@ import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import fc from 'fast-check'
 import { assertNear, SEEDED } from '../../testing/checks.mjs'
-import { defaultPanel, directSunlight, solarAccess } from './index.js'
+import { defaultPanel, directSunlight, solarAccess, tiltFactor } from './index.js'
 
 const LONDON = { lat: 51.5, lon: -0.12, tzId: 'Europe/London' }
 const SOUTH = { tiltDeg: 35, bearingDeg: 180 }
@@ -17,7 +17,7 @@ const accessAt = (place, horizon, panel) => solarAccess(directSunlight(place, ho
 
 test('open sky gives full access in every month', () => {
   const { year, months } = accessAt(LONDON, OPEN, SOUTH)
-  assert.deepEqual([year, ...months], Array(13).fill({ share: 1, range: [1, 1] }))
+  assert.deepEqual([year, ...months], Array(13).fill({ share: 1, range: [1, 1], likely: [1, 1] }))
 })
 
 test("a 15° skyline in London takes about 9% of a south panel's energy, most of it in winter", () => {
@@ -77,4 +77,26 @@ test('an impossible panel is refused by name', () => {
 test('the default panel faces the equator', () => {
   assert.equal(defaultPanel(LONDON).bearingDeg, 180)
   assert.equal(defaultPanel({ lat: -34 }).bearingDeg, 0)
+})
+
+test('the likely access widens with the doubt about north', () => {
+  const widthWith = (northDeg) => {
+    const sigmas = { northDeg, lensShare: 0.02, doubtfulShare: 0 }
+    const {
+      share,
+      likely: [low, high],
+    } = accessAt(LONDON, { ...WEST_WALL, sigmas }, SOUTH).year
+    assert.ok(low < share && share < high)
+    return high - low
+  }
+  assert.ok(widthWith(5) > 2 * widthWith(0.7))
+})
+
+test('the tilt factor is 1 at the best angle, the same east and west, and mirrored in the south', () => {
+  const factor = (lat, tiltDeg, bearingDeg) => tiltFactor({ lat, lon: 0 }, { tiltDeg, bearingDeg })
+  assertNear(factor(36, 30, 180), 1, 0.005)
+  assertNear(factor(36, 30, 90), factor(36, 30, 270), 1e-9)
+  assertNear(factor(36, 30, 90), 0.82, 0.035)
+  assertNear(factor(-36, 45, 20), factor(36, 45, 160), 1e-9)
+  assert.throws(() => factor(36, 120, 0), { code: 'invalidTilt' })
 })

@@ -95,3 +95,18 @@ test('every tap of a series flips the spot tapped, and keeps the outlines editab
     endOnFailure: true,
   })
 })
+
+test('a tap among branches changes nothing on the far side of the photo', () => {
+  for (const seed of [1, 2, 3, 4]) {
+    const { image } = paintScene(seed, { place: 'canopy', isUpward: true, texture: 1 })
+    const wood = finish(traceInSteps(image))
+    const maskOf = (outlines) => maskOfOutlines(outlines, image).cells
+    const [before, after] = [
+      wood.outlines,
+      flipPatch(wood, wood.outlines, { x: 0.1, y: 0.15 }),
+    ].map(maskOf)
+    const isFarLeaf = (cell, at) => at % image.width > 0.6 * image.width && cell === BLOCKED
+    const opened = before.filter((cell, at) => isFarLeaf(cell, at) && after[at] !== BLOCKED)
+    assert.ok(opened.length < 0.01 * before.length, `${seed}: ${opened.length}`)
+  }
+})

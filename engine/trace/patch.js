@@ -68,7 +68,10 @@ function alikeInError(scene, probabilities, tap, largestMargin) {
   const isWrong = classified.map(
     (region, index) =>
       index === tap.tapped ||
-      (region?.margin < largestMargin && runNetwork(network, region.features) > LEAST_ALIKE_LOGIT)
+      // The ground joins all that stands on it.
+      (region?.margin < largestMargin &&
+        !(scene.regions[index].elevationDeg < 0) &&
+        runNetwork(network, region.features) > LEAST_ALIKE_LOGIT)
   )
   const reach = barriersWithin(scene, tap.tapped, isWrong)
   const finger = scene.regions[tap.tapped]

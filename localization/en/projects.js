@@ -60,6 +60,7 @@ export default {
     invalidMinutes: 'Minutes and seconds must be under 60.',
     invalidLatitude: 'Latitude must be between −90 and 90.',
     invalidLongitude: 'Longitude must be between −180 and 180.',
+    ambiguousBrackets: 'Brackets may or may not mean minus. Write a minus sign, or leave them out.',
   },
   subjects: {
     bed: { name: 'Bed', hold: 'Hold the lens just above the soil.', at: 'just above the soil' },

@@ -60,6 +60,8 @@ export default {
     invalidMinutes: 'Les minutes et les secondes doivent être inférieures à 60.',
     invalidLatitude: 'La latitude doit être comprise entre −90 et 90.',
     invalidLongitude: 'La longitude doit être comprise entre −180 et 180.',
+    ambiguousBrackets:
+      'Des parenthèses peuvent valoir un signe moins. Écrivez ce signe, ou ôtez-les.',
   },
   subjects: {
     bed: { name: 'Massif', hold: 'Tenez l’objectif au ras du sol.', at: 'au ras du sol' },

@@ -1,4 +1,4 @@
-import { exportProject, importProject } from '.'
+import { exportProjects, importProjects } from '.'
 import { disk } from '../../testing/disk'
 import { exchange } from '../../testing/exchange'
 import { PROJECT_FILE, withEntries, withRecords } from '../../testing/projectFiles.mjs'
@@ -13,21 +13,21 @@ beforeEach(() => {
 test('a project reaches another phone whole, report included', async () => {
   const { project } = await finishSurvey({ name: '=Сад "🌻" a/b' })
   const sent = await visibleState()
-  await exportProject(project.id)
+  await exportProjects([project.id])
   const [{ name, mimeType, bytes }] = exchange.shared
   expect([name, mimeType]).toEqual(['=Сад -🌻- a-b.sunshadow.zip', 'application/zip'])
 
   disk.reset()
   exchange.toPick = bytes
-  expect(await importProject()).toMatchObject({ name: '=Сад "🌻" a/b', status: 'ready' })
+  expect(await importProjects()).toMatchObject([{ name: '=Сад "🌻" a/b', status: 'ready' }])
   expect(await visibleState()).toBe(sent)
 })
 
 test('opening a file of a project that is here adds a copy and changes nothing', async () => {
   const survey = await finishSurvey()
-  await exportProject(survey.project.id)
+  await exportProjects([survey.project.id])
   exchange.toPick = exchange.shared[0].bytes
-  const copy = await importProject()
+  const [copy] = await importProjects()
   expect(copy.id).not.toBe(survey.project.id)
   await store.deleteProject(copy.id)
   expect(await store.readSurvey(survey.project.id)).toEqual(survey)
@@ -38,9 +38,9 @@ test('opening a file of a project that is here adds a copy and changes nothing',
 test('a stale report stays behind', async () => {
   const { project } = await finishSurvey()
   await store.updateProject(project.id, { lat: 60 })
-  await exportProject(project.id)
+  await exportProjects([project.id])
   exchange.toPick = exchange.shared[0].bytes
-  expect((await store.readSurvey((await importProject()).id)).sun).toBeNull()
+  expect((await store.readSurvey((await importProjects())[0].id)).sun).toBeNull()
 })
 
 test('no name in a file becomes a key or a path', async () => {
@@ -48,28 +48,28 @@ test('no name in a file becomes a key or a path', async () => {
     project.id = '..:theirs'
     photos[0].id = '..theirs'
   })
-  await importProject()
+  await importProjects()
   expect(disk.photoNames()).toHaveLength(5)
   expect([...disk.values.keys(), ...disk.files.keys()].join()).not.toMatch(/theirs|photo-|1-N/)
 })
 
 test('a file whose last photo is refused leaves nothing behind', async () => {
   exchange.toPick = withEntries({ 'photos/5-HILL.jpg': new Uint8Array(9) })
-  await expect(importProject()).rejects.toMatchObject({ code: 'notJpeg' })
+  await expect(importProjects()).rejects.toMatchObject({ code: 'notJpeg' })
   expect([disk.values.size, disk.files.size]).toEqual([0, 0])
 })
 
 test('a cancelled picker gives null, and double taps do nothing twice', async () => {
-  expect(await importProject()).toBeNull()
+  expect(await importProjects()).toBeNull()
   exchange.toPick = PROJECT_FILE
-  const [project, second] = await Promise.all([importProject(), importProject()])
-  await Promise.all([exportProject(project.id), exportProject(project.id)])
+  const [[project], second] = await Promise.all([importProjects(), importProjects()])
+  await Promise.all([exportProjects([project.id]), exportProjects([project.id])])
   expect([second, exchange.shared.length, disk.photoNames().length]).toEqual([null, 1, 5])
 })
 
 test('saving a file on a full disk says so', async () => {
   const { project } = await finishSurvey()
   disk.failAfter(2, 'full')
-  await expect(exportProject(project.id)).rejects.toMatchObject({ code: 'diskFull' })
+  await expect(exportProjects([project.id])).rejects.toMatchObject({ code: 'diskFull' })
   expect(exchange.shared).toEqual([])
 })

@@ -28,6 +28,17 @@ describe('with no server', () => {
     ['st etienne', 'Saint-Étienne, France'],
     ['york', 'York, United Kingdom'],
     ["xi'an", 'Xi’an, China'],
+    ['Geneva', 'Genève, Switzerland'],
+    ['Cologne', 'Köln, Germany'],
+    ['München', 'Munich, Germany'],
+    ['Wien', 'Vienna, Austria'],
+    ['Milano', 'Milan, Italy'],
+    ['Londres', 'London, United Kingdom'],
+    ['Bruxelles', 'Brussels, Belgium'],
+    ['London UK', 'London, United Kingdom'],
+    ['Portland, Oregon', 'Portland, OR, United States'],
+    ['Roma', 'Rome, Italy'],
+    ['Madrid centro', 'Madrid, Spain'],
   ])('"%s" finds %s first', async (text, label) => {
     expect((await labels(service, text))[0]).toBe(label)
   })
@@ -136,6 +147,23 @@ describe('with servers', () => {
     expect(await photon().reverse(0, 0)).toBeNull()
     expect(await photon().search('a&limit=9#é')).toEqual([])
     expect(server.requests[3].url.searchParams.get('q')).toBe('a&limit=9#é')
+  })
+
+  test('namesakes stay apart, and only those that lie close together merge', async () => {
+    const springfield = (state, lat, lon) => ({
+      geometry: { coordinates: [lon, lat] },
+      properties: { name: 'Springfield', state, country: 'United States' },
+    })
+    const features = [
+      springfield('Illinois', 39.8, -89.64),
+      springfield('Illinois', 39.801, -89.641),
+      springfield('Missouri', 37.21, -93.29),
+      springfield('Oregon', 44.05, -123.02),
+    ]
+    server.reply = [200, { features }]
+    expect(await labels(photon(), 'Springfield')).toEqual(
+      ['Illinois', 'Missouri', 'Oregon'].map((state) => `Springfield, ${state}, United States`)
+    )
   })
 
   test('each server works without the other', async () => {

@@ -12,7 +12,7 @@ import {
   sampleProject,
   sampleWall,
 } from '../../testing/surveys.mjs'
-import { exportProject, importProject } from '../projectFile'
+import { exportProjects, importProjects } from '../projectFile'
 
 const NEW_JPEG = plainJpeg({ tint: 9 })
 let ready, empty, saved
@@ -43,7 +43,7 @@ const FLOWS = {
   renaming: () => store.updateProject(ready.project.id, { name: 'Renamed' }),
   'clearing a long note': () => store.updateProject(empty.id, { note: '' }),
   deleting: () => store.deleteProject(ready.project.id),
-  importing: () => importProject(),
+  importing: () => importProjects(),
   'saving a preference': () => store.writeValue('preferences', 'short'),
 }
 
@@ -57,7 +57,7 @@ beforeAll(async () => {
     polygons: [sampleWall('photo-S', 0.1, { deciduous: true })],
   })
   await store.writeValue('preferences', 'long'.repeat(400))
-  await exportProject(ready.project.id)
+  await exportProjects([ready.project.id])
   exchange.toPick = exchange.shared[0].bytes
   await store.sweepStore()
   saved = { values: disk.values, files: disk.files, folders: disk.folders }

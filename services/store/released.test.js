@@ -7,7 +7,7 @@ import { disk } from '../../testing/disk'
 import { exchange } from '../../testing/exchange'
 import { PHOTO_FOLDER } from '../../testing/seed'
 import { visibleState } from '../../testing/storedState'
-import { importProject } from '../projectFile'
+import { importProjects } from '../projectFile'
 import { readLastRoute } from '../routing/lastRoute'
 
 const RELEASED = 'testing/released'
@@ -65,7 +65,7 @@ describe.each(readdirSync(RELEASED))('what release %s wrote', (release) => {
     const original = await visibleState()
     disk.reset()
     exchange.toPick = read('project.sunshadow.zip')
-    await importProject()
+    await importProjects()
     expect(await visibleState()).toBe(original)
   })
 })
@@ -112,6 +112,6 @@ describe('the tree and the sighting of release 1.0.0', () => {
     disk.reset()
     exchange.toPick = readFileSync(`${folder}/project.sunshadow.zip`)
     expectUpgraded(unpackProjectFile(packProjectFile(unpackProjectFile(exchange.toPick))))
-    expectUpgraded(await store.readSurvey((await importProject()).id))
+    expectUpgraded(await store.readSurvey((await importProjects())[0].id))
   })
 })

@@ -14,7 +14,10 @@ const imageRef = (picture) =>
     width: picture.width,
     height: picture.height,
     saveAsync: async () => ({
-      uri: backCamera.writePicture(picture, plainJpeg({ tint: backCamera.pictures.size })),
+      uri: backCamera.writePicture(
+        picture,
+        backCamera.jpeg ?? plainJpeg({ tint: backCamera.pictures.size })
+      ),
       width: picture.width,
       height: picture.height,
     }),

@@ -1,0 +1,162 @@
+import assert from 'node:assert/strict'
+import { test } from 'node:test'
+import { assertNear } from '../../testing/checks.mjs'
+import { sunnyPhoto } from '../../testing/scenes/sunny.mjs'
+import { samplePhoto } from '../../testing/surveys.mjs'
+import {
+  buildHorizon,
+  correctFromSun,
+  dayReport,
+  findSun,
+  likelySun,
+  likelySunMinutes,
+  northFromSunPhoto,
+  readSurvey,
+  redoCorrection,
+  sunPosition,
+  traceSkyline,
+  turnDeg,
+  undoCorrection,
+} from '../app.js'
+
+const PLACE = { lat: 40, lon: -3.7, tzId: 'Europe/Madrid' }
+const NOON_MS = Date.parse('2027-01-06T12:00Z')
+const sunAt = (seconds) => sunPosition(NOON_MS + 1000 * seconds, PLACE.lat, PLACE.lon)
+
+// A shot whose true heading is `errorDeg` more than its record says.
+function shot(direction, errorDeg, { seconds = 0, truth, scene, isCloudy, ...fields } = {}) {
+  const north = { method: 'gyroscope', uncertaintyDeg: 4 }
+  const capturedAt = new Date(NOON_MS + 1000 * seconds).toISOString()
+  const photo = samplePhoto(direction, { north, capturedAt, ...fields })
+  const view = { ...photo, headingDeg: photo.headingDeg + errorDeg, ...truth }
+  return { photo, pixels: sunnyPhoto(view, isCloudy ? null : sunAt(seconds), scene) }
+}
+const survey = (errorDeg, options) =>
+  ['E', 'HILL', 'S', 'W'].map((direction, at) =>
+    shot(direction, errorDeg, { seconds: 5 * at, ...options })
+  )
+const turnOf = ({ measured, headingDeg }) => turnDeg(measured.headingDeg, headingDeg)
+const withSun = (taken) => ({ ...taken.photo, sun: findSun(PLACE, taken) })
+
+test('the sun in one photo turns them all, and their ids and reviews are left alone', () => {
+  const shots = survey(-7, { reviewed: false })
+  const { photos, polygons } = readSurvey(PLACE, shots)
+  photos.forEach((photo, at) => {
+    assertNear(turnOf(photo), -7, 0.4)
+    assert.deepEqual(
+      [photo.id, photo.reviewed, photo.north.method],
+      [shots[at].photo.id, false, 'sun']
+    )
+    assert.ok(photo.north.uncertaintyDeg < 1)
+    assert.ok(polygons.some(({ photoId }) => photoId === photo.id))
+  })
+})
+
+test('the sun’s height corrects some of a tilt', () => {
+  const [{ pitchDeg }] = correctFromSun(PLACE, [
+    withSun(shot('S', 0, { pitchDeg: 25, truth: { pitchDeg: 26.5 } })),
+  ])
+  assert.ok(pitchDeg > 25.4 && pitchDeg < 26.5, `${pitchDeg}`)
+})
+
+for (const light of ['cloud', 'balloon', 'lamp']) {
+  test(`a ${light} just where the sun should be is not taken for it`, () => {
+    assert.equal(findSun(PLACE, shot('S', 3, { pitchDeg: 20, scene: { light } })), null)
+  })
+}
+
+test('a sun at the wrong height, or far from the compass, is taken for a reflection', () => {
+  assert.equal(findSun(PLACE, shot('S', 0, { pitchDeg: 20, truth: { pitchDeg: 26 } })), null)
+  const far = shot('S', -24, { pitchDeg: 20 })
+  assert.equal(findSun(PLACE, far), null)
+  assert.ok(findSun(PLACE, far, 180))
+})
+
+test('with no sun, or no time, the photos stay as they are', () => {
+  for (const shots of [survey(5, { isCloudy: true }), survey(5, { capturedAt: undefined })]) {
+    const { photos } = readSurvey(PLACE, shots)
+    assert.deepEqual(
+      photos.map(({ trace, ...photo }) => photo),
+      shots.map(({ photo }) => photo)
+    )
+  }
+})
+
+test('two sightings of one run that disagree correct nothing', () => {
+  const photos = [-6, 6].map((errorDeg) => withSun(shot('S', errorDeg, { pitchDeg: 20 })))
+  assert.deepEqual(correctFromSun(PLACE, photos), photos)
+})
+
+test('after a break most of the error is carried over, less surely, and by the next day none', () => {
+  const sighted = withSun(shot('S', 12, { pitchDeg: 20 }))
+  const later = (seconds) => shot('W', 0, { runId: 'run-2', seconds, isCloudy: true }).photo
+  const [first, soon, nextDay] = correctFromSun(PLACE, [sighted, later(30), later(86_400)])
+  assertNear(turnOf(soon), 11, 1)
+  assert.ok(soon.north.uncertaintyDeg > 4 * first.north.uncertaintyDeg)
+  assert.equal(soon.north.method, 'gyroscope')
+  assert.equal(nextDay.measured, undefined)
+  // A stored correction does the same, once its sun shot is gone.
+  const [kept, resumed] = correctFromSun(PLACE, [{ ...first, sun: null }, later(30)])
+  assert.equal(kept.headingDeg, first.headingDeg)
+  assertNear(turnOf(resumed), 11, 1)
+})
+
+test('with no gyroscope, a sighting says nothing of the opposite direction', () => {
+  const north = { method: 'compass', uncertaintyDeg: 6 }
+  const photos = [withSun(shot('S', 8, { pitchDeg: 20, north })), shot('N', -8, { north }).photo]
+  const [south, opposite] = correctFromSun(PLACE, photos)
+  assertNear(turnOf(south), 8, 0.5)
+  assert.deepEqual(opposite, photos[1])
+})
+
+test('an undone correction is not made again, and can be redone', () => {
+  const corrected = correctFromSun(PLACE, [withSun(shot('S', 6, { pitchDeg: 20 }))])
+  const undone = corrected.map(undoCorrection)
+  assert.equal(correctFromSun(PLACE, undone)[0].headingDeg, 180)
+  assert.equal(redoCorrection(undone[0]).headingDeg, corrected[0].headingDeg)
+})
+
+function horizonUnderCloud(errorDeg, scene) {
+  const shots = survey(errorDeg, { isCloudy: true, scene })
+  return buildHorizon(
+    shots.map(({ photo }) => photo),
+    shots.flatMap(({ pixels, photo }) => traceSkyline(pixels, photo))
+  )
+}
+
+test('a later photo gives the survey’s error whatever its own compass says, unless the skyline is level', () => {
+  const later = (options) => shot('S', -6, { seconds: 86_400, pitchDeg: 5, ...options })
+  const horizon = horizonUnderCloud(4.5)
+  const { turnDeg: foundDeg, uncertaintyDeg } = northFromSunPhoto(PLACE, horizon, later())
+  assertNear(foundDeg, 4.5, 0.7)
+  assert.ok(uncertaintyDeg > 0 && uncertaintyDeg < 1.5)
+  assert.equal(northFromSunPhoto(PLACE, horizon, later({ isCloudy: true })), null)
+  const scene = { skylineDeg: () => 4 }
+  assert.equal(northFromSunPhoto(PLACE, horizonUnderCloud(4.5, scene), later({ scene })), null)
+})
+
+test('the range narrows with north, takes in unseen sky, and is one value under an open sky', () => {
+  const date = '2027-12-21'
+  const elevDeg = Array.from({ length: 360 }, (_, degree) => (degree > 180 ? 60 : 0))
+  const widthWith = (northDeg) => {
+    const horizon = { elevDeg, sigmas: { northDeg, lensShare: 0.02, doubtfulShare: 0 } }
+    const [low, high] = likelySunMinutes(PLACE, horizon, date)
+    const { sunMinutes } = dayReport(PLACE, horizon, date)
+    assert.ok(low < sunMinutes && sunMinutes < high)
+    return high - low
+  }
+  // The sun crosses south at a degree in four minutes.
+  assertNear(widthWith(5), 2 * 2 * 5 * 4, 20)
+  assert.ok(widthWith(0.7) <= 30)
+  const open = { elevDeg: Array(360).fill(0) }
+  const { sunMinutes } = dayReport(PLACE, open, date)
+  assert.deepEqual(likelySunMinutes(PLACE, open, date), [sunMinutes, sunMinutes])
+  const { range, causes } = likelySun(PLACE, buildHorizon(), date)
+  assert.deepEqual(
+    [range, causes.unseen],
+    [
+      [0, sunMinutes],
+      [sunMinutes, 0],
+    ]
+  )
+})
