@@ -9,21 +9,25 @@ import {
   generateButton,
   generateReport,
   onPage,
+  openPhoto,
   pinchOpen,
   sendTouch,
   tapPhoto,
-  traceAll,
+  waitForTraces,
 } from './support/editor.mjs'
 import { seedSurvey, storedSurveys } from './support/seed.mjs'
 import { expect, test } from './support/test.mjs'
 
 const at = (text) => pointsOf(text)[0]
 const photos = ['N', 'E', 'S', 'W', 'HILL'].map((each) => samplePhoto(each, { reviewed: false }))
+// These count as traced, so the editor leaves them as they are.
+const tracedPhotos = photos.map((photo) => ({ ...photo, trace: 'sure' }))
 const HOUSE = sampleWall('photo-N', 0, { points: pointsOf('40,25 60,25 60,42 40,42') })
 
 async function openEditor(page, polygons) {
-  await seedSurvey(page, { photos, polygons })
-  await page.goto('/project/project-1/editor')
+  await seedSurvey(page, { photos: tracedPhotos, polygons })
+  await page.goto('/project/project-1/editor?photoId=photo-N')
+  await chooseTool(page, 'Draw')
   await onPage(page, [])
 }
 
@@ -100,8 +104,9 @@ for (const zoom of ['out', 'in']) {
     await expectOutlines(page).toEqual(['40,25 63,33 60,42 50,43 40,42'])
 
     await drawStroke(page, [at('40,25')], { lift: false })
-    await expectOutlines(page).toEqual(['63,33 60,42 50,43 40,42'])
+    await expect(shown(page, /^Lift to delete/)).toBeVisible()
     await sendTouch(page, 'touchEnd')
+    await expectOutlines(page).toEqual(['63,33 60,42 50,43 40,42'])
 
     await tapPhoto(page, at('37,24'))
     await expect(button(page, 'Flip')).toBeHidden()
@@ -202,11 +207,13 @@ test('a mouse drags, double clicks and pans, and its wheel zooms where it points
 })
 
 test('trace, tap a patch to flip it, confirm each photo and generate', async ({ page }) => {
-  await openEditor(page)
+  await seedSurvey(page, { photos })
+  await page.goto('/project/project-1/editor')
+  await waitForTraces(page)
   await expectAccessible(page)
-  await traceAll(page)
   await expectOutlines(page).toHaveLength(5)
-  await expect(generateButton(page)).toBeDisabled()
+  await expect(generateButton(page)).toHaveCount(0)
+  await openPhoto(page, 'North')
   await expect.poll(() => isTinted(page, at('50,60'))).toBe(true)
   expect(await isTinted(page, at('50,30'))).toBe(false)
 
@@ -218,10 +225,11 @@ test('trace, tap a patch to flip it, confirm each photo and generate', async ({ 
 
   await press(page, 'Outlines')
   await expectAccessible(page)
-  await page.getByRole('button', { name: /^Outline 1/ }).click()
+  await page.getByRole('dialog').getByRole('button', { name: /°/ }).click()
   await expectAccessible(page)
   await press(page, 'Done')
 
+  await page.getByRole('tab', { name: 'Sky', exact: true }).click()
   await confirmAll(page)
   await generateReport(page)
   await expect(page).toHaveURL(/\/report/)

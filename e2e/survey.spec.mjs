@@ -4,15 +4,22 @@ import { installCamera } from './support/camera.mjs'
 import { leaveForEditor, practiceKeys, takeExtraShots, takeFiveShots } from './support/capture.mjs'
 import { press, shown } from './support/controls.mjs'
 import {
+  chooseTool,
   confirmAll,
   confirmPhoto,
   drawStroke,
   generateReport,
   openPhoto,
-  traceAll,
+  waitForTraces,
 } from './support/editor.mjs'
 import { createProject, projectTile, startPractice } from './support/projects.mjs'
-import { pickReportDate, readFigures, readIntervals, readSlots } from './support/report.mjs'
+import {
+  openTab,
+  pickReportDate,
+  readFigures,
+  readIntervals,
+  readSlots,
+} from './support/report.mjs'
 import { installCompass } from './support/sensors.mjs'
 import { expect, test } from './support/test.mjs'
 
@@ -62,7 +69,9 @@ test.describe('with the network off', () => {
     page,
   }) => {
     await photograph(page, MADRID, { offline: true })
+    await waitForTraces(page)
     await openPhoto(page, 'West')
+    await chooseTool(page, 'Draw')
     // 30° up at the centre of a level photo that is 67.3° tall.
     const y = 0.5 - Math.tan(Math.PI / 6) / (2 * Math.tan((33.65 * Math.PI) / 180))
     await drawStroke(
@@ -70,6 +79,7 @@ test.describe('with the network off', () => {
       [0.01, 0.25, 0.5, 0.75, 0.99].map((x) => ({ x, y }))
     )
     await confirmPhoto(page)
+    await openTab(page, 'Sky')
     const figures = await reportOn(page, '2027-06-21')
 
     // That day the sun sinks through 30° at 18:54, almost due west, and sets at 21:47.
@@ -82,7 +92,7 @@ test.describe('with the network off', () => {
     await pickReportDate(page, '2027-06-21')
     expect(await readIntervals(page)).toEqual(intervals)
     await press(page, 'Back')
-    await expect(projectTile(page, 'Tomato bed')).toContainText(/12\sh.* of sun on 21 Jun/)
+    await expect(projectTile(page, 'Tomato bed')).toContainText(/12\sh.* on 21 Jun/)
   })
 })
 
@@ -92,7 +102,7 @@ test('the practice garden, traced with no drawing, gives its true schedule', asy
   await takeFiveShots(page, practiceKeys(page))
   await takeExtraShots(page, practiceKeys(page))
   await leaveForEditor(page)
-  await traceAll(page)
+  await waitForTraces(page)
   await reportOn(page, '2027-06-21')
 
   for (const date of ['2027-03-21', '2027-06-21', '2027-12-21']) {

@@ -6,6 +6,7 @@ import {
   button,
   hold,
   layOutPicture,
+  MORNING_MS,
   openCameraScreen,
   resetPhone,
   SEATTLE,
@@ -88,7 +89,8 @@ test('behind an unreviewed wall there is no tint, and the sun is not drawn shini
   await openCameraScreen('LiveSun', { photos, polygons: [sampleWall('photo-E', 0.1)] })
   slide(490)
   await hold({}, 0)
-  expect(lastFrame()[3]).toMatchObject({ isShining: false, tint: [] })
+  const { isShining, tint } = lastFrame()[3]
+  expect([isShining, tint.filter(({ kind }) => kind !== 'unseen')]).toEqual([false, []])
 })
 
 test('a day’s path is one arc with its hours, and none in the polar night', async () => {
@@ -107,7 +109,8 @@ test('from the home screen it opens at the phone’s position, with no project',
   await tap('Live Sun')
   for (let step = 0; step < 3; step++) await hold({}, 0)
   await layOutPicture()
-  const { elevationDeg } = sunPosition(Date.now(), SEATTLE.lat, SEATTLE.lon)
+  // The middle of the present 10-minute slot.
+  const { elevationDeg } = sunPosition(MORNING_MS + 300_000, SEATTLE.lat, SEATTLE.lon)
   expect(screen.getByTestId('live-sun')).toHaveTextContent(
     new RegExp(`${Math.round(elevationDeg)}° up`)
   )

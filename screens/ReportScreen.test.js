@@ -5,7 +5,7 @@ import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-han
 import { buildHorizon, clockMinutes, dayReport } from '../engine/app'
 import { readSurvey, writeValue } from '../services/store'
 import { nameReach, readExportedBar } from '../testing/reportPixels.mjs'
-import { hold, layOutPicture, resetPhone, tap } from '../testing/aiming'
+import { hold, layOutPicture, resetPhone, SEATTLE, tap } from '../testing/aiming'
 import { exchange } from '../testing/exchange'
 import { photoLibrary } from '../testing/photoLibrary'
 import { layOut, MIDSUMMER, openScreen, press, resetDevice, type, wait } from '../testing/report'
@@ -128,7 +128,7 @@ test('a bed with no sun in January is full sun by its season, whose months can b
 
 test.each([
   ['seat', /^Summer sun from 06:50 to 21:\d0.*Sun after 18:00/],
-  ['window', /^Sun at midwinter.* on 21 Dec.* on 21 Mar/],
+  ['window', /^Sun at midwinter.*on 21 Dec.* on 21 Mar/],
   ['panel', /^Panel at 30°, facing S 180°\d\d%solar access/],
 ])('a %s has its own verdict, and no plant class', async (subject, verdict) => {
   await open(wholeSkySurvey({ project: { subject }, polygons: SOUTH_WALLS }))
@@ -224,7 +224,7 @@ describe('Export', () => {
 })
 
 test.each([
-  ['unseen sky', {}, 'Narrow it with extra shots', /^Extra 1 of/],
+  ['unseen sky', { project: SEATTLE }, 'Narrow it with extra shots', /^Extra 1 of/],
   [
     'the compass',
     { photos: wholeSkySurvey().photos.map(({ north, ...photo }) => photo), polygons: SOUTH_WALLS },

@@ -3,11 +3,14 @@ const loadCanvasKit = require('canvaskit-wasm/bin/full/canvaskit')
 
 let canvasKit
 
-// CanvasKit tests a gradient's colours with instanceof, which fails for a test's own arrays.
+// CanvasKit tests colours with instanceof, which fails for a test's own arrays.
 function acceptTestArrays(kit) {
+  const { MakeVertices } = kit
   const { MakeLinearGradient } = kit.Shader
   kit.Shader.MakeLinearGradient = (from, to, colors, ...rest) =>
     MakeLinearGradient(from, to, [...colors], ...rest)
+  kit.MakeVertices = (mode, positions, texture, colors, ...rest) =>
+    MakeVertices(mode, positions, texture, Float32Array.from(colors), ...rest)
   return kit
 }
 

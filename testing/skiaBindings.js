@@ -25,6 +25,7 @@ const RULES = {
     drawPoints: [isNumber, hasPoints, isObject],
     drawRRect: [isRoundRect, isObject],
     drawText: [isText, isNumber, isNumber, isObject, isObject],
+    drawVertices: [isObject, isNumber, isObject],
     // Given bounds, it reads freed memory.
     saveLayer: [isObject, isAbsent],
     scale: [isNumber, isNumber],
@@ -32,6 +33,7 @@ const RULES = {
   },
   JsiSkDataFactory: { fromBytes: [isWholeBuffer] },
   JsiSkFont: { getGlyphIDs: [isText], setLinearMetrics: [isBoolean], setSubpixel: [isNumber] },
+  JsiSkImage: { makeShaderOptions: [isNumber, isNumber, isNumber, isNumber] },
   JsiSkPaint: { setAlphaf: [isNumber], setColor: [isObject], setStrokeWidth: [isNumber] },
   JsiSkPathBuilder: { addPoly: [isPoints, isBoolean] },
   JsiSkPathEffectFactory: { MakeDash: [listOf(isNumber)] },

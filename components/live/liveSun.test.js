@@ -9,7 +9,7 @@ import { drawLiveSun } from './drawLiveSun'
 const SIZE = { width: 519, height: 692 }
 const LENS = lensFromExif(26, { widthPx: 3, heightPx: 4 })
 const FOCAL_PX = 520
-const EMPTY = { isShining: true, runs: [], labels: [], tint: [] }
+const EMPTY = { isShining: true, runs: [], solstices: [], labels: [], tint: [] }
 
 function paint(pose, scene) {
   return borrow(Skia.Surface.Make(SIZE.width, SIZE.height), (surface) => {

@@ -88,8 +88,13 @@ function alikeInError(scene, probabilities, tap, largestMargin) {
 export function choosePatch(scene, probabilities, tap, clearancePx) {
   const { tapped, isBlocked } = tap
   const { regions, surfaceOf } = scene.layers[PLAIN_LAYER]
-  const isOnSurface = isBlocked.map(
+  const isSimilar = isBlocked.map(
     (blocked, index) => blocked === isBlocked[tapped] && surfaceOf[index] === surfaceOf[tapped]
+  )
+  // A surface can leak through the sky to a twin, which the tap does not mean.
+  const isOnSurface = Array.from(
+    barriersWithin(scene, tapped, isSimilar),
+    (step) => step < NO_WAY_STEP
   )
   const wasSure = marginOf(probabilities[tapped], isBlocked[tapped]) > UNSURE_LOGIT
   // People tap the middle of what is wrong. A tap beside an edge means that edge, not the whole

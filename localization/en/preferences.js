@@ -42,7 +42,7 @@ export default {
     },
     compass: {
       title: 'Calibrate the compass',
-      text: 'Wave the phone in a figure of eight before you start. In sunshine, sight its shadow when asked: that finds north better than any compass.',
+      text: 'Wave the phone in a figure of eight before you start. In sunshine, the sun in your photos gives north better than any compass.',
     },
     metal: {
       title: 'Avoid vehicles and metal objects',

@@ -20,7 +20,7 @@ export default {
     },
     interference: {
       title: 'Something is pulling the compass',
-      text: 'It may be about {{angle}}° off. Take off any magnetic case, move away from metal and wave again. If the spot itself is by steel, sight a shadow during the survey.',
+      text: 'It may be about {{angle}}° off. Take off any magnetic case, move away from metal and wave again. If the spot itself is by steel, survey it in sunshine: north then comes from the sun.',
     },
     disagreement: {
       title: 'The compass has not settled',
@@ -28,7 +28,7 @@ export default {
     },
     weakField: {
       title: 'Compasses are weak here',
-      text: 'This close to a magnetic pole, waving cannot help. Sight a shadow at the start and the end of the survey.',
+      text: 'This close to a magnetic pole, waving cannot help. Survey in sunshine: north then comes from the sun.',
     },
   },
   lens: {

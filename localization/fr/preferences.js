@@ -42,7 +42,7 @@ export default {
     },
     compass: {
       title: 'Étalonnez la boussole',
-      text: 'Dessinez un huit avec le téléphone avant de commencer. Au soleil, visez son ombre quand l’application le propose\u00a0: c’est plus précis que toute boussole.',
+      text: 'Dessinez un huit avec le téléphone avant de commencer. Par beau temps, le soleil des photos donne le nord mieux que toute boussole.',
     },
     metal: {
       title: 'Évitez véhicules et objets métalliques',

@@ -21,7 +21,7 @@ export default {
     },
     interference: {
       title: 'Quelque chose dévie la boussole',
-      text: 'L’écart peut atteindre environ {{angle}}°. Retirez toute coque aimantée, éloignez-vous du métal et recommencez. S’il y a de l’acier sur place, visez une ombre pendant le relevé.',
+      text: 'L’écart peut atteindre environ {{angle}}°. Retirez toute coque aimantée, éloignez-vous du métal et recommencez. S’il y a de l’acier sur place, faites le relevé au soleil\u00a0: le nord en sera déduit.',
     },
     disagreement: {
       title: 'La boussole n’est pas stabilisée',
@@ -29,7 +29,7 @@ export default {
     },
     weakField: {
       title: 'Ici, les boussoles sont peu fiables',
-      text: 'Si près d’un pôle magnétique, ce geste n’y changera rien. Visez une ombre au début et à la fin du relevé.',
+      text: 'Si près d’un pôle magnétique, ce geste n’y changera rien. Faites le relevé au soleil\u00a0: le nord en sera déduit.',
     },
   },
   lens: {

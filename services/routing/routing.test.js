@@ -38,7 +38,7 @@ describe('with no server', () => {
     ['London UK', 'London, United Kingdom'],
     ['Portland, Oregon', 'Portland, OR, United States'],
     ['Roma', 'Rome, Italy'],
-    ['Madrid centro', 'Madrid, Spain'],
+    ['Bilbao airport', 'Bilbao, Spain'],
   ])('"%s" finds %s first', async (text, label) => {
     expect((await labels(service, text))[0]).toBe(label)
   })
