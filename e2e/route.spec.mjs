@@ -45,6 +45,7 @@ test('check 12: heading east at 08:00 in summer, the sun is to the front or righ
   await planEastward(page)
   await pickDate(page, '2027-06-21')
   await field(page, 'Departure').fill('8')
+  await page.keyboard.press('Enter')
   const samples = page.getByTestId('sample')
   await expect(samples).toHaveText(Array(9).fill(/^08:\d[05]21 Jun(Front|Right)/))
   await expect(page.getByTestId('share-Front')).toHaveText('Front100%')

@@ -3,7 +3,7 @@ import { SURVEY_LIMITS, unpackProjectFile } from '../engine/app.js'
 import { PROJECT_FILE } from '../testing/projectFiles.mjs'
 import { pointsOf, sampleWall } from '../testing/surveys.mjs'
 import { expectAccessible, press, shown } from './support/controls.mjs'
-import { drawStroke } from './support/editor.mjs'
+import { chooseTool, drawStroke } from './support/editor.mjs'
 import { field, projectTile } from './support/projects.mjs'
 import {
   seedPhotos,
@@ -49,7 +49,9 @@ test('a project is downloaded, and uploaded as a new one', async ({ page }) => {
   await expect(page.locator('img[src^="blob:"]').nth(1)).toHaveJSProperty('naturalWidth', 48)
   const [first, second] = await storedSurveys(page)
   expect(first.polygons[0].points).toEqual(second.polygons[0].points)
-  expect(await storedPhotoNames(page)).toHaveLength(10)
+  const fileUris = [first, second].flatMap(({ photos }) => photos.map(({ fileUri }) => fileUri))
+  expect(new Set(fileUris).size).toBe(10)
+  expect(await storedPhotoNames(page)).toEqual(expect.arrayContaining(fileUris))
 })
 
 test('a file that cannot be opened is refused with its cause', async ({ page }, testInfo) => {
@@ -139,7 +141,10 @@ test('two tabs do not write over each other’s outlines, and unsaved work is no
 }) => {
   await seedSurvey(page)
   const second = await page.context().newPage()
-  for (const tab of [page, second]) await tab.goto('/project/project-1/editor')
+  for (const tab of [page, second]) {
+    await tab.goto('/project/project-1/editor?photoId=photo-N')
+    await chooseTool(tab, 'Draw')
+  }
   await expect(second.getByLabel('North: no outlines')).toBeVisible()
   await drawStroke(page, pointsOf('1,30 50,20 99,30'))
   await expect.poll(async () => (await storedSurveys(page))[0].polygons).toHaveLength(1)
@@ -162,7 +167,7 @@ test('a browser that will not keep its storage is named, beside a way to keep a 
   await page.goto('/project/project-1')
   await expect(shown(page, 'This browser may clear its projects')).toBeVisible()
   const downloading = page.waitForEvent('download')
-  await press(page, 'Save as a file')
+  await page.getByRole('button', { name: 'Save as a file' }).first().click()
   expect((await downloading).suggestedFilename()).toBe('Back garden.sunshadow.zip')
 })
 
@@ -189,14 +194,15 @@ test('a damaged record is named and kept, while a stray photo is swept', async (
   await press(page, 'Delete')
   await expect(shown(page, 'Delete “Back garden”?')).toBeVisible()
   await press(page, 'Delete')
-  await expect.poll(() => storedPhotoNames(page)).toHaveLength(5)
+  // Balcony's five photos, and its sky view.
+  await expect.poll(() => storedPhotoNames(page)).toHaveLength(6)
 })
 
 test('a second tab sweeps nothing, as it may not see the first one’s writes', async ({ page }) => {
   await page.goto('/')
   await expect(shown(page, 'No projects yet')).toBeVisible()
   await openFile(page, PROJECT_FILE)
-  await page.waitForURL(/project\//)
+  await expect.poll(() => storedPhotoNames(page)).toHaveLength(6)
 
   const second = await page.context().newPage()
   await second.addInitScript(() => {
@@ -214,7 +220,7 @@ test('a second tab sweeps nothing, as it may not see the first one’s writes', 
   await second.goto('/')
   await second.waitForFunction(() => window.isSweeping)
   await second.evaluate(() => navigator.locks.request('sun-shadow:store', () => {}))
-  expect(await storedPhotoNames(page)).toHaveLength(5)
+  expect(await storedPhotoNames(page)).toHaveLength(6)
 })
 
 test('the browser is asked to keep the photos, and their addresses are given back', async ({
@@ -225,7 +231,9 @@ test('the browser is asked to keep the photos, and their addresses are given bac
   })
   await page.goto('/')
   await openFile(page, PROJECT_FILE)
-  const photo = page.locator('img[src^="blob:"]').filter({ visible: true }).nth(4)
+  await expect.poll(() => storedPhotoNames(page)).toHaveLength(6)
+  await press(page, 'Back')
+  const photo = page.locator('img[src^="blob:"]').filter({ visible: true })
   const address = await photo.getAttribute('src')
   const isLive = () =>
     page.evaluate(
@@ -237,6 +245,7 @@ test('the browser is asked to keep the photos, and their addresses are given bac
       address
     )
   expect([await page.evaluate(() => window.hasAsked), await isLive()]).toEqual([true, true])
-  await page.goBack()
+  await page.getByRole('button', { name: /^Options for/ }).click()
+  for (let step = 0; step < 2; step++) await press(page, 'Delete')
   await expect.poll(isLive).toBe(false)
 })

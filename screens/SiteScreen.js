@@ -27,7 +27,7 @@ function useComparison(spots, period, year) {
   }, [spots, period, year])
 }
 
-function Site({ site: { siteId, siteName, projects }, navigation }) {
+function Site({ site: { siteId, siteName, projects }, askedPeriod, navigation }) {
   const words = useWords()
   const { t } = words
   const errorText = useErrorText()
@@ -35,9 +35,8 @@ function Site({ site: { siteId, siteName, projects }, navigation }) {
   const addSpot = useAddSpot()
   const [exportPicture, exportDialog] = useExport()
   const [isNaming, setIsNaming] = useState(false)
-  const [chosenPeriod, setPeriod] = useState(null)
   const periods = periodsFor(projects)
-  const period = chosenPeriod ?? periods[0]
+  const period = periods.includes(askedPeriod) ? askedPeriod : periods[0]
   const year = yearOf(useToday(projects[0].tzId))
   const { data: spots, error } = useSpots(
     projects.map(({ id }) => id),
@@ -78,7 +77,7 @@ function Site({ site: { siteId, siteName, projects }, navigation }) {
         label={t('sites:period')}
         options={periods.map((value) => ({ value, label: t(`sites:periods.${value}`) }))}
         value={period}
-        onChange={setPeriod}
+        onChange={(chosen) => navigation.setParams({ period: chosen })}
       />
       {error ? <Notice tone='error' text={errorText(error)} /> : !spots && <Waiting />}
       {comparison && <Comparison comparison={comparison} onOpen={open} />}
@@ -112,7 +111,7 @@ export default function SiteScreen({ navigation, route }) {
   const { t } = useWords()
   const { data: sites, isPending } = useSites()
   const site = sites?.find(({ siteId }) => siteId === route.params.siteId)
-  if (site) return <Site site={site} navigation={navigation} />
+  if (site) return <Site site={site} askedPeriod={route.params.period} navigation={navigation} />
   return (
     <ScreenFrame title={t('sites:compare')}>
       {isPending ? <Waiting /> : <StateMessage icon='albums-outline' title={t('sites:gone')} />}

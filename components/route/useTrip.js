@@ -61,7 +61,7 @@ function useClock(start, savedZone) {
   const { tzId: ownZone } = usePreferences()
   const [chosen, choose] = useState(savedZone)
   const zones = [...new Set([ownZone, ...(start.point ? [zoneAt(start.point)] : [])])]
-  return { tzId: zones.includes(chosen) ? chosen : ownZone, zones, choose }
+  return { tzId: zones.includes(chosen) ? chosen : ownZone, zones, chosen, choose }
 }
 
 // Route Sun's state, starting from the `saved` trip or null. Each change of `trip` is saved.
@@ -75,14 +75,14 @@ export function useTrip(saved, isConnected) {
   )
   const { latest, isCurrent, request } = useLatestRoute(saved, start, dest, isConnected)
 
-  const clock = useClock(start, saved?.tzId)
-  const { tzId } = clock
+  const clock = useClock(start, saved?.chosenZone)
+  const { tzId, chosen: chosenZone } = clock
 
   const trip = useMemo(() => {
     if (!latest) return null
     const departAt = new Date(departMs).toISOString()
-    return { ...latest, departAt, tzId, samples: routeSamples(latest, departMs) }
-  }, [latest, departMs, tzId])
+    return { ...latest, departAt, tzId, chosenZone, samples: routeSamples(latest, departMs) }
+  }, [latest, departMs, tzId, chosenZone])
 
   useEffect(() => {
     if (trip) save(trip)

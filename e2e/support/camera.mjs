@@ -1,12 +1,13 @@
 import jpeg from 'jpeg-js'
 
-// In the page: the camera becomes a canvas that showInCamera paints.
+// In the page: the camera becomes a canvas of blue sky, until showInCamera paints it.
 function replaceCamera() {
   const canvas = Object.assign(document.createElement('canvas'), { width: 768, height: 1024 })
   let picture = null
   // A canvas sends a frame only when it is painted.
   setInterval(() => {
     const context = canvas.getContext('2d')
+    context.fillStyle = '#6ea0e1'
     if (picture) context.drawImage(picture, 0, 0, canvas.width, canvas.height)
     else context.fillRect(0, 0, canvas.width, canvas.height)
   }, 100)

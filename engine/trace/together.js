@@ -22,6 +22,11 @@ const SAME_LOG_LIGHT = 0.4
 // The rule for windows, whose constants were chosen on the reference's real places.
 const LEVELS_PER_LOGIT = 6
 const FULLY_RULED = 0.08
+const UNRULED = 0.2
+// A smooth gradient looks this ruled, and is one surface only in this layer.
+const GRADIENT_LINES = 0.12
+const BROAD_LAYER = 4
+const LARGEST_PANE_SHARE = 0.05
 const DIMMEST_SHARE = 0.3
 const MOST_WINDOW_LOGIT = 6
 // Photos that look further apart than this cosine cannot overlap.
@@ -45,7 +50,8 @@ function dimmestSky(views) {
   const lights = views.flatMap(({ scene, logits }) =>
     scene.regions
       .filter(
-        (region, index) => logits[index] > 2 && region.area > 50 && ruledShare(scene, region) < 0.2
+        (region, index) =>
+          logits[index] > 2 && region.area > 50 && ruledShare(scene, region) < UNRULED
       )
       .map(({ light }) => light)
   )
@@ -53,11 +59,21 @@ function dimmestSky(views) {
 }
 
 // Glass gives back less light than the sky has anywhere, so a dim patch in a ruled wall is a window.
-const windowLogit = (scene, region, skyLight) =>
-  region.light < skyLight
-    ? ruledShare(scene, region) *
-      Math.min(MOST_WINDOW_LOGIT, (skyLight - region.light) / LEVELS_PER_LOGIT)
-    : 0
+// Deep blue sky beside a roof is dim too, but runs on into the open.
+function withoutWindows({ scene, logits }, skyLight) {
+  const { regions, surfaceOf } = scene.layers[BROAD_LAYER]
+  const openAreas = regions.map(() => 0)
+  scene.regions.forEach((region, index) => {
+    const isOpenSky = logits[index] > 2 && scene.edgesAt(region, 3).lines < GRADIENT_LINES
+    if (isOpenSky) openAreas[surfaceOf[index]] += region.area
+  })
+  const largestPane = LARGEST_PANE_SHARE * scene.coarse.width * scene.coarse.height
+  return logits.map((logit, index) => {
+    const dimness = (skyLight - scene.regions[index].light) / LEVELS_PER_LOGIT
+    if (logit <= -2 || openAreas[surfaceOf[index]] > largestPane) return logit
+    return logit - ruledShare(scene, scene.regions[index]) * clamp(dimness, 0, MOST_WINDOW_LOGIT)
+  })
+}
 
 function withOthersHeard(view, views) {
   const { scene, camera, logits } = view
@@ -97,12 +113,7 @@ export function* traceTogether(shots, networks) {
     views.push({ scene, rounds, logits, camera: pinholeCamera(photo) })
   }
   const skyLight = dimmestSky(views)
-  for (const view of views) {
-    const { scene, logits } = view
-    view.logits = logits.map((logit, index) =>
-      logit > -2 ? logit - windowLogit(scene, scene.regions[index], skyLight) : logit
-    )
-  }
+  for (const view of views) view.logits = withoutWindows(view, skyLight)
   const traces = []
   for (const [index, view] of views.entries()) {
     const steps = outlineScene(view.scene, view.rounds, withOthersHeard(view, views))
