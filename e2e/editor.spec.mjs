@@ -214,6 +214,7 @@ test('trace, tap a patch to flip it, confirm each photo and generate', async ({ 
   await expectOutlines(page).toHaveLength(5)
   await expect(generateButton(page)).toBeDisabled()
   await openPhoto(page, 'North')
+  await chooseTool(page, 'Tap to fix')
   await expect.poll(() => isTinted(page, at('50,60'))).toBe(true)
   expect(await isTinted(page, at('50,30'))).toBe(false)
 

@@ -116,5 +116,7 @@ test('the practice garden, traced with no drawing, gives its true schedule', asy
   }
   await press(page, 'Back')
   await press(page, 'Back')
-  await expect(projectTile(page, 'Practice garden')).toContainText('· Practice')
+  await expect(projectTile(page, 'Practice garden')).toContainText(
+    /Practice gardenPractice.*Midsummer/
+  )
 })
