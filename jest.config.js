@@ -1,10 +1,27 @@
-// Every test outside the engine runs twice: as Android and as iOS.
+// These reach no code or double that differs between the two phones, so they run once.
+const SAME_ON_BOTH = [
+  'garden',
+  'CrashGuard',
+  'viewport',
+  'liveSun',
+  'text',
+  'parseClock',
+  'i18n',
+  'safariCompass',
+  'routing',
+  'safeFileName',
+  'formats',
+  'serverAddress',
+].map((name) => `/${name}.test.js`)
+
+// Every other test outside the engine runs as Android and as iOS.
 const asPlatform = (platform) => {
   const preset = require(`jest-expo/${platform}/jest-preset`)
   return {
     displayName: platform,
     preset: `jest-expo/${platform}`,
     testMatch: ['<rootDir>/{screens,components,utils,services,localization}/**/*.test.js'],
+    testPathIgnorePatterns: platform === 'ios' ? SAME_ON_BOTH : [],
     testEnvironment: '<rootDir>/testing/environment.js',
     resolver: 'react-native-worklets/jest/resolver.js',
     // The preset's own Babel options would skip babel.config.js.

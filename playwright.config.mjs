@@ -4,7 +4,7 @@ import { LAUNCH_OPTIONS, PHONE } from './e2e/support/browser.mjs'
 export default defineConfig({
   testDir: 'e2e',
   fullyParallel: true,
-  workers: 2,
+  workers: '100%',
   forbidOnly: Boolean(process.env.CI),
   reporter: 'list',
   timeout: 180_000,

@@ -1,5 +1,5 @@
 // npm test: runs every check, even after one has failed, and sums up.
-import { spawnSync } from 'node:child_process'
+import { exec } from 'node:child_process'
 import { readdirSync } from 'node:fs'
 import { join } from 'node:path'
 import { findBrowser } from '../e2e/support/browser.mjs'
@@ -13,40 +13,58 @@ const engineTests = readdirSync('engine', { recursive: true })
 // Hermes' compiler is not built for Linux on Arm.
 const bytecode = process.platform === 'linux' && process.arch === 'arm64' ? '--no-bytecode' : ''
 
-const STEPS = [
-  { name: 'Lint', command: 'npm run -s lint' },
-  { name: 'Engine tests', command: `node --test --test-reporter=spec ${engineTests.join(' ')}` },
-  {
+const STEPS = {
+  lint: { name: 'Lint', command: 'npm run -s lint' },
+  engine: {
+    name: 'Engine tests',
+    command: `node --test --test-reporter=spec ${engineTests.join(' ')}`,
+  },
+  package: {
     name: 'Native projects, package and server',
     command:
       'node --test --test-reporter=spec plugins/nativeProjects.test.mjs bin/serve.test.mjs scripts/package.test.mjs',
   },
-  { name: 'Android and iOS tests', command: 'npx jest' },
-  {
+  phones: { name: 'Android and iOS tests', command: 'npx jest' },
+  exports: {
     name: 'Android and iOS exports',
     command: `node scripts/expo.mjs export -p android -p ios --output-dir .expo/phones ${bytecode}`,
   },
-  { name: 'Web build', command: 'npm run -s build' },
-  {
+  build: { name: 'Web build', command: 'npm run -s build' },
+  browser: {
     name: 'Browser tests',
     command: 'npx playwright test',
     skipBecause: !findBrowser() && NO_BROWSER,
   },
+}
+// Stages run in turn, and the lanes of a stage side by side. Both bundlers write NativeWind's cache,
+// so they share a lane. Jest and the browsers each fill every core by themselves.
+const STAGES = [
+  [['build', 'exports'], ['package', 'lint'], ['engine']],
+  [['phones']],
+  [['browser']],
 ]
 
-function run({ name, command, skipBecause }) {
-  console.log(`\n== ${name}`)
-  if (skipBecause) {
-    console.log(skipBecause)
-    return { name, outcome: 'skipped', seconds: 0 }
-  }
+const results = []
+
+// A step's output is printed whole when it ends, so that lanes do not mix.
+async function run({ name, command, skipBecause }) {
   const startMs = Date.now()
-  const { status } = spawnSync(command, { shell: true, stdio: 'inherit' })
-  const seconds = Math.round((Date.now() - startMs) / 1000)
-  return { name, outcome: status === 0 ? 'passed' : 'failed', seconds }
+  const [outcome, output] = skipBecause
+    ? ['skipped', skipBecause]
+    : await new Promise((resolve) =>
+        exec(command, { maxBuffer: Infinity }, (error, stdout, stderr) =>
+          resolve([error ? 'failed' : 'passed', stdout + stderr])
+        )
+      )
+  console.log(`\n== ${name}\n${output}`)
+  results.push({ name, outcome, seconds: Math.round((Date.now() - startMs) / 1000) })
 }
 
-const results = STEPS.map(run)
+async function runLane(lane) {
+  for (const key of lane) await run(STEPS[key])
+}
+
+for (const lanes of STAGES) await Promise.all(lanes.map(runLane))
 const count = (wanted) => results.filter(({ outcome }) => outcome === wanted).length
 console.log()
 for (const { name, outcome, seconds } of results) console.log(`${name}: ${outcome} (${seconds} s)`)

@@ -13,10 +13,10 @@ export async function decodePhoto(photo) {
 }
 
 // Skia's calls that take a source rectangle ignore mipmaps, which turns small leaves into noise.
-function drawStretched(canvas, image, width, height) {
+function drawStretched(canvas, image, width, height, mipmapMode) {
   canvas.save()
   canvas.scale(width / image.width(), height / image.height())
-  canvas.drawImageOptions(image, 0, 0, FilterMode.Linear, MipmapMode.Linear)
+  canvas.drawImageOptions(image, 0, 0, FilterMode.Linear, mipmapMode)
   canvas.restore()
 }
 
@@ -26,7 +26,8 @@ function drawStretched(canvas, image, width, height) {
 export async function openPhotoImage(photo) {
   const image = await decodePhoto(photo)
   return {
-    draw: (canvas, width, height) => drawStretched(canvas, image, width, height),
+    draw: (canvas, width, height) =>
+      drawStretched(canvas, image, width, height, MipmapMode.Nearest),
     dispose: () => image.dispose(),
   }
 }
@@ -41,7 +42,7 @@ export async function readPhotoPixels(photo, longSidePx) {
   const surface = Skia.Surface.Make(width, height)
   try {
     const canvas = surface.getCanvas()
-    drawStretched(canvas, image, width, height)
+    drawStretched(canvas, image, width, height, MipmapMode.Linear)
     const format = { width, height, colorType: ColorType.RGBA_8888, alphaType: AlphaType.Unpremul }
     return { data: canvas.readPixels(0, 0, format), width, height }
   } finally {

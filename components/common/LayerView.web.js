@@ -1,7 +1,9 @@
 // Skia's own web view never frees a frame's picture or its graphics context, and keeps hold of
 // every screen that it was on. This one speaks to CanvasKit itself.
 /* global CanvasKit */
+import once from 'lodash/once'
 import { memo, useEffect, useId, useRef } from 'react'
+import { afterPaint } from '../../utils/afterPaint'
 
 const FILL = { position: 'absolute', width: '100%', height: '100%', pointerEvents: 'none' }
 
@@ -25,7 +27,7 @@ function openSurface(element) {
 }
 
 // Keeps an element showing a shared value's picture. Returns a function that stops it.
-function showPicture(element, picture, listenerId) {
+function showPicture(element, picture, listenerId, startsBlank) {
   let opened = null
   let frame = null
 
@@ -48,11 +50,18 @@ function showPicture(element, picture, listenerId) {
     opened = element.width && element.height ? openSurface(element) : null
     paint()
   })
-  sizeWatch.observe(element)
-  picture.addListener(listenerId, () => (frame ??= requestAnimationFrame(paint)))
+  // A graphics context is slow to start, so the rest of the screen goes up first.
+  let isWanted = true
+  const start = once(() => isWanted && sizeWatch.observe(element))
+  if (!startsBlank) afterPaint().then(start)
+  picture.addListener(listenerId, () => {
+    if (startsBlank) start()
+    frame ??= requestAnimationFrame(paint)
+  })
 
   return () => {
     picture.removeListener(listenerId)
+    isWanted = false
     sizeWatch.disconnect()
     cancelAnimationFrame(frame)
     opened?.close()
@@ -62,9 +71,13 @@ function showPicture(element, picture, listenerId) {
   }
 }
 
-export default memo(function LayerView({ picture }) {
+// A layer that `startsBlank` takes no graphics context until something is drawn on it.
+export default memo(function LayerView({ picture, startsBlank }) {
   const element = useRef(null)
   const listenerId = useId()
-  useEffect(() => showPicture(element.current, picture, listenerId), [picture, listenerId])
+  useEffect(
+    () => showPicture(element.current, picture, listenerId, startsBlank),
+    [picture, listenerId, startsBlank]
+  )
   return <canvas ref={element} style={FILL} />
 })

@@ -50,7 +50,7 @@ export default function ZoomCanvas({ label, testID, painter, shown, edits }) {
       <GestureDetector gesture={gestures}>
         <View collapsable={false} style={room}>
           <LayerView picture={stage.photoPicture} />
-          <LayerView picture={stage.touchPicture} />
+          <LayerView startsBlank picture={stage.touchPicture} />
           <View
             accessible
             role='img'

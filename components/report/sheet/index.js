@@ -47,7 +47,7 @@ import {
 } from './page'
 
 const WIDTH = 600
-const SCALE = 1.8
+const SCALE = 1.5
 const PHONE_WIDTH = 400
 
 const monthTable = (rows) =>

@@ -4,6 +4,7 @@ import { PALETTE } from '../../../utils/palette'
 import { borrow } from '../../common/drawing'
 import { layOutLegend } from '../charts/legend'
 import { beside, padded, picture, PIXELS_PER_POINT, stack, text } from './blocks'
+import { encodePng } from './encodePng'
 import { systemText } from './systemText'
 
 const JPEG_QUALITY = 88
@@ -48,7 +49,7 @@ export function toBytes(part, width, { isJpeg, scale = PIXELS_PER_POINT } = {}) 
       canvas.scale(scale, scale)
       draw(canvas)
       return borrow(surface.makeImageSnapshot(), (image) =>
-        image.encodeToBytes(isJpeg ? ImageFormat.JPEG : ImageFormat.PNG, JPEG_QUALITY)
+        isJpeg ? image.encodeToBytes(ImageFormat.JPEG, JPEG_QUALITY) : encodePng(image)
       )
     }
   )
