@@ -1,7 +1,15 @@
 // The main job from end to end, by pressing and drawing as a user does.
 import { isPracticeSkyBlocked, PRACTICE_PROJECT, sunTrack } from '../engine/app.js'
 import { installCamera } from './support/camera.mjs'
-import { leaveForEditor, practiceKeys, takeExtraShots, takeFiveShots } from './support/capture.mjs'
+import {
+  leaveForEditor,
+  poseOf,
+  practiceKeys,
+  seenShare,
+  takeExtraShots,
+  takeFiveShots,
+  targetName,
+} from './support/capture.mjs'
 import { press, shown } from './support/controls.mjs'
 import {
   chooseTool,
@@ -53,6 +61,29 @@ test('check 6: under an open sky the sun shines all day', async ({ page }) => {
   expect(shadeMinutes).toBe(0)
   expect(dayLengthMinutes).toBeGreaterThan(14.9 * 60)
   expect(Math.abs(sunMinutes - dayLengthMinutes)).toBeLessThanOrEqual(10)
+})
+
+test('with Auto on, at most 8 taps lead from a saved project to its report', async ({ page }) => {
+  await installCamera(page)
+  const compass = await installCompass(page, { place: MADRID })
+  await page.goto('/')
+  await createProject(page)
+  await page.evaluate(() => {
+    window.taps = 0
+    addEventListener('pointerup', () => window.taps++, true)
+  })
+  await page.getByRole('switch', { name: 'Automatic shutter' }).click()
+  await expect(async () => {
+    const [name] = await targetName(page).allInnerTexts()
+    if (name) await compass.aim(poseOf(name))
+    expect(await seenShare(page).count()).toBe(1)
+  }).toPass({ intervals: [300] })
+  await leaveForEditor(page)
+  await confirmAll(page)
+  await generateReport(page)
+  expect((await readFigures(page)).sunMinutes).toBeGreaterThan(0)
+  const taps = await page.evaluate(() => window.taps)
+  expect(taps).toBeLessThanOrEqual(8)
 })
 
 test('check 7: the polar night has no sunrise', async ({ page }) => {

@@ -58,7 +58,9 @@ test('a project joins a new site and leaves it', async () => {
 test('a roof is ranked with its average and worst corner, and exported as it is shown', async () => {
   await openSite()
   expect(screen.getAllByTestId('spot-row').at(-1)).toHaveTextContent(/South 角/)
-  expect(screen.getByText(/^Average \d+%.*Worst corner \d+%.*too close to call/)).toBeTruthy()
+  expect(
+    screen.getByText(/^Average \d+%.*Worst corner \d+%.*Too close to call: 1–2\.$/)
+  ).toBeTruthy()
   await press('Winter', 'radio')
   expect(screen.getByText('Sun a day, Dec–Feb')).toBeTruthy()
   await press('Export')

@@ -32,11 +32,16 @@ export default memo(function ProjectTile({ entry, onOpen, onMenu }) {
         />
         <View className='flex-1'>
           <View className='flex-row items-baseline justify-between gap-x-2'>
-            <AppText variant='strong' numberOfLines={2} className='shrink'>
+            <AppText variant='strong' numberOfLines={2} className='flex-1'>
               {name}
             </AppText>
             {project && (
-              <AppText variant='note' color='muted' maxFontSizeMultiplier={1.2}>
+              <AppText
+                variant='note'
+                color='muted'
+                className='shrink-0'
+                maxFontSizeMultiplier={1.2}
+              >
                 {project.practice ? t('practice.badge') : formats.day(project.createdAt)}
               </AppText>
             )}

@@ -32,7 +32,7 @@ export default function Comparison({ comparison, onOpen }) {
             </View>
             <View className='flex-1 gap-1'>
               <View className='flex-row flex-wrap items-baseline justify-between gap-x-2'>
-                <AppText variant='strong' className='shrink'>
+                <AppText variant='strong' className='max-w-full shrink'>
                   {project.name}
                 </AppText>
                 <AppText variant='detail' color='ink'>

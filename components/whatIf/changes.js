@@ -29,7 +29,9 @@ export function changeRows(project, skies, date, words) {
   return [
     row(
       'verdict',
-      upperFirst(verdictWords(verdicts[0], words).subject),
+      isShare(project)
+        ? t('sites:periods.access')
+        : upperFirst(verdictWords(verdicts[0], words).subject),
       verdicts,
       isShare(project)
     ),

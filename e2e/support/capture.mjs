@@ -16,6 +16,12 @@ export const cue = (page) => page.getByTestId('capture-cue')
 export const targetName = (page) => page.getByTestId('capture-target')
 export const seenShare = (page) => page.getByTestId('seen-share')
 
+// The pose in a target's name. The hillside's has none, and any direction suits it.
+export function poseOf(text) {
+  const [, heading = 135, pitch = 0, way] = text.match(/· (\d+)°(?: · (\d+)° (up|down))?/) ?? []
+  return { headingDeg: Number(heading), pitchDeg: way === 'down' ? -pitch : Number(pitch) }
+}
+
 // Does as the screen says, holding each arrow key until the instruction changes.
 export function practiceKeys(page) {
   async function aim() {
@@ -62,9 +68,7 @@ export async function takeExtraShots(page, hand) {
       if (!(await offer.isVisible())) return poses
       await offer.click()
     }
-    const text = await targetName(page).innerText()
-    const [, heading, pitch = 0, way] = text.match(/· (\d+)°(?: · (\d+)° (up|down))?/)
-    poses.push({ headingDeg: Number(heading), pitchDeg: way === 'down' ? -pitch : Number(pitch) })
+    poses.push(poseOf(await targetName(page).innerText()))
     await takeShot(page, hand, poses.at(-1))
   }
 }

@@ -20,7 +20,7 @@ export default {
   sunTitle: 'Sun a day, {{months}}',
   accessTitle: 'Solar access over the year',
   roof: 'Average {{mean}}. Worst corner {{worst}}.',
-  tied: 'Spots marked = are too close to call.',
+  tied: 'Too close to call: {{ranks}}.',
   byMonth: 'By month',
   chart: 'One line for each spot, from January to December',
   unfinished: 'Not finished, so not ranked',

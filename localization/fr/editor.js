@@ -2,7 +2,7 @@ export default {
   title: 'Éditeur d’obstacles',
   undo: 'Annuler la modification',
   redo: 'Rétablir',
-  generate: 'Générer le rapport d’ombre',
+  generate: 'Générer le rapport',
   toReview_one: '{{count}} photo à vérifier',
   toReview_other: '{{count}} photos à vérifier',
   takeRest: 'Prendre les photos restantes',
@@ -31,7 +31,7 @@ export default {
     edit: 'Modifier',
     fix: 'Corriger',
     outlines: 'Contours',
-    tree: 'Entourer un arbre',
+    tree: 'Entourer',
     trees: 'Arbres',
   },
   steps: {

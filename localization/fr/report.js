@@ -26,7 +26,7 @@ export default {
     partSun: 'Soleil partiel',
     partShade: 'Mi-ombre',
     shade: 'Ombre dense',
-    between: '{{low}} à {{high}}',
+    between: '{{low}} ou {{high}}',
   },
   figures: {
     sun: 'Au soleil',

@@ -20,7 +20,7 @@ export default {
   sunTitle: 'Soleil par jour, {{months}}',
   accessTitle: 'Accès solaire sur l’année',
   roof: 'Moyenne {{mean}}. Pire angle {{worst}}.',
-  tied: 'Les emplacements marqués = sont trop proches pour être départagés.',
+  tied: 'Trop proches pour être départagés\u00a0: {{ranks}}.',
   byMonth: 'Par mois',
   chart: 'Une courbe par emplacement, de janvier à décembre',
   unfinished: 'Inachevés, donc non classés',

@@ -2,7 +2,15 @@
 // camera, the pose as the sensor, and the outlines are drawn by a finger along the sky's mask.
 import { installCamera } from '../../e2e/support/camera.mjs'
 import { leaveForEditor, takeExtraShots, takeFiveShots } from '../../e2e/support/capture.mjs'
-import { confirmPhoto, drawStroke, generateReport } from '../../e2e/support/editor.mjs'
+import { press } from '../../e2e/support/controls.mjs'
+import {
+  chooseTool,
+  confirmAll,
+  confirmPhoto,
+  drawStroke,
+  generateReport,
+  waitForTraces,
+} from '../../e2e/support/editor.mjs'
 import { createProject } from '../../e2e/support/projects.mjs'
 import { pickReportDate, readSlots } from '../../e2e/support/report.mjs'
 import { installCompass } from '../../e2e/support/sensors.mjs'
@@ -42,11 +50,20 @@ async function survey(page, place, panorama, mask) {
   await takeFiveShots(page, hand)
   await takeExtraShots(page, hand)
   await leaveForEditor(page)
-  for (const pose of poses) {
+  await waitForTraces(page)
+  // The traces are one step, and undoing it leaves the photos to the finger.
+  await press(page, 'Undo')
+  for (const [index, pose] of poses.entries()) {
+    await page
+      .getByRole('tab')
+      .nth(index + 1)
+      .click()
+    await chooseTool(page, 'Draw')
     const skyline = skylineOf(mask, pose)
     if (skyline.some(({ y }) => y < 0.98)) await drawStroke(page, skyline)
     await confirmPhoto(page)
   }
+  await confirmAll(page)
   await generateReport(page)
 }
 
