@@ -18,7 +18,7 @@ export function unfinishedNote({ missingShots, unreviewed }, { t }) {
 }
 
 // The flags that change how the whole report should be read.
-export function projectFlags({ practice, uncalibrated }, { t }) {
+function projectFlags({ practice, uncalibrated }, { t }) {
   const flag = (key, icon, titleKey) =>
     warning(key, icon, t(`projects:${titleKey}`), t(`projects:detail.${key}Text`))
   return [

@@ -81,10 +81,6 @@ export function answerWords(report, range, words) {
   }
 }
 
-// The same as one text, for screen readers.
-export const answerSentence = ({ headline, subject, range, note }) =>
-  [[headline, subject].filter(Boolean).join(' '), range, note].filter(Boolean).join('. ')
-
 // [{ text, isEstimated }] for each spell of sun.
 export const spellWords = (report, { formats }) =>
   runsWhere(report.slots, (state) => state === 'sun').map(([first, end], at) => ({

@@ -14,7 +14,7 @@ export function periodsFor(projects) {
 }
 
 // One period for every spot, by the first one's place and growing season.
-export const monthsOfPeriod = (period, project) =>
+const monthsOfPeriod = (period, project) =>
   ({
     growing: growingMonthsOf(project),
     summer: summerMonths(project.lat),

@@ -14,7 +14,7 @@ const WALL = [95, 70, 55]
 const GRASS = [70, 110, 50]
 
 // Roofs of uneven width and height, all round.
-export const rooftops = (azimuthDeg) =>
+const rooftops = (azimuthDeg) =>
   5 + 3 * (Math.floor(azimuthDeg / 11 + Math.sin(azimuthDeg / 9)) ** 2 % 5)
 
 // How white each kind of light makes the sky, by the angle from its middle and the way round it.
