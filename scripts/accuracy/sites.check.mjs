@@ -21,10 +21,10 @@ const OTHER_LENSES = {
 function survey(site, chance, lens) {
   const all = looseSurvey(site, chance, lens)
   const five = all.slice(0, 5)
-  const outlines = all.flatMap((photo) => exactOutlines(site, photo))
+  const outlines = all.map((photo) => exactOutlines(site, photo))
   return {
-    fiveDays: scoreDays(site, buildHorizon(five, outlines)),
-    fullDays: scoreDays(site, buildHorizon(all, outlines)),
+    fiveDays: scoreDays(site, buildHorizon(five, outlines.slice(0, 5).flat())),
+    fullDays: scoreDays(site, buildHorizon(all, outlines.flat())),
     extraShots: all.length - five.length,
     seenShare: sunSkySeenShare(site, all),
   }
