@@ -16,6 +16,7 @@ import UnsavedGuard from '../components/editor/UnsavedGuard'
 import { useEditor } from '../components/editor/useEditor'
 import SkyCanvas from '../components/sky/SkyCanvas'
 import { useSkyImage } from '../components/sky/useSkyImage'
+import { useAfterPaint } from '../utils/afterPaint'
 import { useRoom } from '../utils/useRoom'
 
 function NoPhotos({ onCapture }) {
@@ -35,6 +36,8 @@ function Workspace({ survey, opening, onCapture, onReport }) {
   const { history, photo, skyView } = editor
   const skyImage = useSkyImage(survey)
   const [room, measure] = useRoom(editor.dialog)
+  // The tab lights up at once, and the canvases change places a frame later.
+  const showsSky = useAfterPaint(!photo)
   const addTree = (ring) => (ring ? editor.addTree(ring) : editor.tell('refusals.noRing'))
   const skyEdits = editor.skyTool === 'tree' ? { onRing: addTree } : { onTap: editor.flipSkyAt }
   const retake = () => onCapture({ retakePhotoId: photo.id })
@@ -71,8 +74,8 @@ function Workspace({ survey, opening, onCapture, onReport }) {
         onOpen={editor.showPhoto}
       />
       <View testID='editor-area' className='flex-1 overflow-hidden' onLayout={measure}>
-        {room && photo && <PhotoArea editor={editor} room={room} onRetake={retake} />}
-        {room && !photo && (
+        {room && photo && !showsSky && <PhotoArea editor={editor} room={room} onRetake={retake} />}
+        {room && showsSky && (
           <SkyCanvas skyView={skyView} image={skyImage} room={room} {...skyEdits} />
         )}
         {!editor.picture.error && <PhotoPrompts editor={editor} />}

@@ -42,6 +42,8 @@ function ProjectDetail({ latestSurvey, navigation }) {
   const addSpot = useAddSpot()
   const survey = useShownSurvey(latestSurvey)
   const { project, photos, sun } = latestSurvey
+  // The answer and the next step go up first.
+  const hasRest = useAfterPaint(true, false)
   const step = nextStep(latestSurvey)
   const hasFive = project.status !== 'capturing'
   const open = (screen, params) => navigation.navigate(screen, { projectId: project.id, ...params })
@@ -67,29 +69,33 @@ function ProjectDetail({ latestSurvey, navigation }) {
       }
     >
       <SunSummary isLarge project={project} sun={sun} />
-      {survey.project.status !== 'capturing' && (
-        <Pressable
-          role='button'
-          aria-label={t('detail.openSky')}
-          onPress={() => open('Editor')}
-          className='active:opacity-80'
-        >
-          <SkyView survey={survey} />
-        </Pressable>
-      )}
-      <ProjectNotices survey={latestSurvey} onSaveFile={() => saveFile([project.id])} />
-      <Panel>
-        {photos.length > 0 && link('detail.editSky', 'brush-outline', () => open('Editor'))}
-        {hasFive && link('detail.retake', 'camera-outline', () => open('Capture'))}
-        {link('detail.liveSun', 'videocam-outline', () => open('LiveSun'))}
-        {link('sites:addSpotHere', 'add-circle-outline', () => addSpot(project))}
-        {project.siteId &&
-          link('sites:compare', 'albums-outline', () =>
-            navigation.navigate('Site', { siteId: project.siteId })
+      {hasRest && (
+        <>
+          {survey.project.status !== 'capturing' && (
+            <Pressable
+              role='button'
+              aria-label={t('detail.openSky')}
+              onPress={() => open('Editor')}
+              className='active:opacity-80'
+            >
+              <SkyView survey={survey} />
+            </Pressable>
           )}
-        {link('detail.saveFile', 'archive-outline', () => saveFile([project.id]))}
-      </Panel>
-      <ProjectFacts survey={latestSurvey} />
+          <ProjectNotices survey={latestSurvey} onSaveFile={() => saveFile([project.id])} />
+          <Panel>
+            {photos.length > 0 && link('detail.editSky', 'brush-outline', () => open('Editor'))}
+            {hasFive && link('detail.retake', 'camera-outline', () => open('Capture'))}
+            {link('detail.liveSun', 'videocam-outline', () => open('LiveSun'))}
+            {link('sites:addSpotHere', 'add-circle-outline', () => addSpot(project))}
+            {project.siteId &&
+              link('sites:compare', 'albums-outline', () =>
+                navigation.navigate('Site', { siteId: project.siteId })
+              )}
+            {link('detail.saveFile', 'archive-outline', () => saveFile([project.id]))}
+          </Panel>
+          <ProjectFacts survey={latestSurvey} />
+        </>
+      )}
     </ScreenFrame>
   )
 }

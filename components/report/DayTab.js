@@ -27,10 +27,11 @@ export default function DayTab({ survey, sky, date, today, choice, onDate }) {
   const { project } = survey
   const report = useMemo(() => dayReport(sky.place, sky.horizon, date), [sky, date])
   const image = useSkyImage(survey)
-  // The words change at once, the chart a frame later, and then what lies under the first screenful.
+  // The words change at once, and the charts a frame later. On opening, what lies under the first
+  // screenful waits one frame more.
   const chartDate = useAfterPaint(date, null)
   const day = useMemo(() => chartDate && surveyDay(sky, chartDate), [sky, chartDate])
-  const detailDay = useAfterPaint(day, null)
+  const hasDetails = useAfterPaint(Boolean(day), false)
   return (
     <>
       <VerdictPanel project={project} sky={sky} year={yearOf(date)} />
@@ -43,7 +44,7 @@ export default function DayTab({ survey, sky, date, today, choice, onDate }) {
           <View style={{ height: DAY_CHART_ROOM }} />
         )}
       </Panel>
-      {detailDay && <Details project={project} day={detailDay} choice={choice} image={image} />}
+      {hasDetails && <Details project={project} day={day} choice={choice} image={image} />}
     </>
   )
 }

@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native'
 import { useMemo } from 'react'
 import { panelVerdict, skyYear } from '../../engine/app'
+import { useAfterPaint } from '../../utils/afterPaint'
 import { useDeviceMutation } from '../../utils/mutations'
 import { useSurveyActions } from '../../utils/surveys'
 import { yearOf } from '../../utils/useReport'
@@ -23,6 +24,8 @@ export default function SolarTab({ survey: { project }, sky, date }) {
   const { mutate: storePanel } = useDeviceMutation((panel) => updateProject(project.id, { panel }))
   const year = yearOf(date)
   const verdict = useMemo(() => panelVerdict(skyYear(sky, year), project), [sky, year, project])
+  // The answer goes up first.
+  const hasRest = useAfterPaint(true, false)
   return (
     <>
       <Panel>
@@ -32,19 +35,27 @@ export default function SolarTab({ survey: { project }, sky, date }) {
           subject={t('solar.access')}
         />
         <Figures figures={panelFigures(verdict, words)} />
-        <PanelFields panel={verdict.panel} onChange={storePanel} />
-        <AppText variant='detail'>{t('solar.meaning')}</AppText>
+        {hasRest && (
+          <>
+            <PanelFields panel={verdict.panel} onChange={storePanel} />
+            <AppText variant='detail'>{t('solar.meaning')}</AppText>
+          </>
+        )}
       </Panel>
-      <Panel title={t('solar.monthly')}>
-        <MonthRows months={accessByMonth(verdict, words)} />
-      </Panel>
-      <Panel>
-        <LinkRow
-          icon='download-outline'
-          label={t('handOver:files.title')}
-          onPress={() => navigate('HandOver', { projectId: project.id })}
-        />
-      </Panel>
+      {hasRest && (
+        <>
+          <Panel title={t('solar.monthly')}>
+            <MonthRows months={accessByMonth(verdict, words)} />
+          </Panel>
+          <Panel>
+            <LinkRow
+              icon='download-outline'
+              label={t('handOver:files.title')}
+              onPress={() => navigate('HandOver', { projectId: project.id })}
+            />
+          </Panel>
+        </>
+      )}
     </>
   )
 }

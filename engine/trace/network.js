@@ -1,22 +1,41 @@
 // A small neural network is a list of layers, a layer a list of units, and a unit the weights of
 // its inputs followed by its bias.
 
+// A hidden layer's outputs. Its units come in fours, which share one loop: with no JIT, the loop
+// costs as much as the sums.
+function runLayer(units, inputs) {
+  const count = inputs.length
+  const outputs = []
+  for (let unit = 0; unit < units.length; unit += 4) {
+    const first = units[unit]
+    const second = units[unit + 1]
+    const third = units[unit + 2]
+    const fourth = units[unit + 3]
+    let a = first[count]
+    let b = second[count]
+    let c = third[count]
+    let d = fourth[count]
+    for (let at = 0; at < count; at++) {
+      const input = inputs[at]
+      if (input === 0) continue
+      a += first[at] * input
+      b += second[at] * input
+      c += third[at] * input
+      d += fourth[at] * input
+    }
+    outputs.push(a > 0 ? a : 0, b > 0 ? b : 0, c > 0 ? c : 0, d > 0 ? d : 0)
+  }
+  return outputs
+}
+
 // The logit that a network gives for a list of features.
 export function runNetwork(layers, features) {
   let inputs = features
-  for (let depth = 0; ; depth++) {
-    const units = layers[depth]
-    const count = inputs.length
-    const outputs = []
-    for (let unit = 0; unit < units.length; unit++) {
-      const weights = units[unit]
-      let sum = weights[count]
-      for (let input = 0; input < count; input++) sum += weights[input] * inputs[input]
-      if (depth === layers.length - 1) return sum
-      outputs.push(sum > 0 ? sum : 0)
-    }
-    inputs = outputs
-  }
+  for (let depth = 0; depth < layers.length - 1; depth++) inputs = runLayer(layers[depth], inputs)
+  const weights = layers.at(-1)[0]
+  let sum = weights[inputs.length]
+  for (let at = 0; at < inputs.length; at++) sum += weights[at] * inputs[at]
+  return sum
 }
 
 // From a logit to a probability, and back.
