@@ -1,7 +1,6 @@
 // Makes a fresh clone ready: installs the packages and copies what the app bundles from them.
 import { execSync } from 'node:child_process'
 import { copyFileSync, existsSync, mkdirSync, readFileSync } from 'node:fs'
-import { generateCities } from './cities.mjs'
 
 // The scripts that call this one have silenced npm, and `npm pack` needs standard output to itself.
 function runNpm(news, words) {
@@ -25,4 +24,6 @@ if (process.argv.includes('--native')) {
 
 mkdirSync('public', { recursive: true })
 copyFileSync('node_modules/canvaskit-wasm/bin/full/canvaskit.wasm', 'public/canvaskit.wasm')
+// Imported last, since it needs the packages.
+const { generateCities } = await import('./cities.mjs')
 await generateCities()
