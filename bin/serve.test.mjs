@@ -48,7 +48,7 @@ const ask = (path, options) => fetch(server.url + path, options)
 async function askRaw(target) {
   const socket = connect(port, '127.0.0.1')
   socket.write(`GET ${target} HTTP/1.1\r\nHost: localhost\r\n\r\n`)
-  const [reply] = await once(socket, 'data')
+  const [reply] = await once(socket, 'data', { signal: AbortSignal.timeout(20_000) })
   socket.destroy()
   return Number(String(reply).split(' ')[1])
 }
@@ -70,6 +70,7 @@ test('no odd request stops the server', async () => {
     '/../private.txt',
     '/%2e%2e/private.txt',
     'http://[/a.js',
+    '//a@[/#/a.js',
   ]) {
     assert.ok((await askRaw(target)) >= 400, target)
   }

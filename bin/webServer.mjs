@@ -22,7 +22,13 @@ export async function serveApp(port, folder = BUILT_APP_DIR) {
   const server = createServer((request, response) => {
     // Every screen's address gets the one page.
     if (!NAMES_A_FILE.test(request.url)) request.url = '/index.html'
-    serveFile(request, response, finalhandler(request, response, { env: 'production' }))
+    const finish = finalhandler(request, response, { env: 'production' })
+    try {
+      serveFile(request, response, finish)
+    } catch {
+      // serve-static throws on an address that it cannot parse.
+      finish({ status: 400 })
+    }
   })
   await once(server.listen(port, '127.0.0.1'), 'listening')
   return {

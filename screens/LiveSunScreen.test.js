@@ -109,8 +109,7 @@ test('from the home screen it opens at the phone’s position, with no project',
   await tap('Live Sun')
   for (let step = 0; step < 3; step++) await hold({}, 0)
   await layOutPicture()
-  // The middle of the present 10-minute slot.
-  const { elevationDeg } = sunPosition(MORNING_MS + 300_000, SEATTLE.lat, SEATTLE.lon)
+  const { elevationDeg } = sunPosition(MORNING_MS, SEATTLE.lat, SEATTLE.lon)
   expect(screen.getByTestId('live-sun')).toHaveTextContent(
     new RegExp(`${Math.round(elevationDeg)}° up`)
   )

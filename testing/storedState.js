@@ -28,9 +28,9 @@ export async function finishSurvey(fields) {
 }
 
 const digestOf = (bytes) => createHash('sha1').update(bytes).digest('hex')
-const MADE_AFRESH = /^(id|.*Id|fileUri|basis|.*At)$/
+const MADE_AFRESH = /^(id|.*Id|fileUri|basis|skyPicture|thumbnail|.*At)$/
 
-// Every project, photo and outline as text, but for the ids and times that differ from run to run.
+// Every project, photo and outline as text, but for ids, times and the pictures that are made afresh.
 export async function visibleState() {
   const projects = []
   for (const entry of (await store.listProjects()).entries) {

@@ -132,7 +132,7 @@ export default {
   },
   export: {
     button: 'Export',
-    downloaded: 'The report was downloaded as a picture.',
+    downloaded: 'Picture downloaded.',
     saved: 'Saved to your photos',
     savedText: 'Look at it before you share it: it may show where the spot is.',
     denied: 'Not saved to your photos',

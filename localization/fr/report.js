@@ -139,7 +139,7 @@ export default {
   },
   export: {
     button: 'Exporter',
-    downloaded: 'Le rapport a été téléchargé sous forme d’image.',
+    downloaded: 'Image téléchargée.',
     saved: 'Enregistré dans vos photos',
     savedText: 'Regardez-la avant de la partager\u00a0: elle peut montrer où se trouve le lieu.',
     denied: 'Non enregistré dans vos photos',

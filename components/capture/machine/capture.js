@@ -167,7 +167,9 @@ export function createCapture({ survey, source, request, actions, onError }) {
       dismiss: () => set({ question: null, failure: null }),
 
       receive(latest) {
-        update({ survey: latest })
+        // A shot under way brings the next plan with it. Without that, the summary would flash by.
+        if (get().isBusy) set({ survey: latest })
+        else update({ survey: latest })
         recorder.steerBySun()
       },
       setCamera: (camera) => set({ camera }),
