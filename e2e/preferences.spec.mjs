@@ -37,7 +37,7 @@ test('units', async ({ page }) => {
 
 test('12-hour clock', async ({ page }) => {
   await choose(page, '12-hour')
-  await expectStored(page, '12')
+  await expectStored(page, '"hour12":true')
   await page.goto('/project/project-1/report?date=2027-06-21')
   await expect(shown(page, /6:4\d\sAM/).first()).toBeVisible()
 })

@@ -120,3 +120,30 @@ test('the routing addresses take effect, and survive a restart', async ({ page }
     server.close()
   }
 })
+
+test('cities answer to their other names, and to a region after them', async ({ page }) => {
+  await page.goto('/route')
+  await choosePlace(page, 'Start', 'München', 'Munich, Germany')
+  await choosePlace(page, 'Destination', 'Londres UK', 'London, United Kingdom')
+  await expect(summary(page)).toContainText('Munich, Germany → London, United Kingdom')
+})
+
+test('namesakes from Photon stay apart, each with its state', async ({ page }) => {
+  const server = await startRoutingServer()
+  const features = Object.entries({ Illinois: [-89.64, 39.8], Oregon: [-123.02, 44.05] }).map(
+    ([state, coordinates]) => ({
+      geometry: { coordinates },
+      properties: { name: 'Springfield', state },
+    })
+  )
+  server.reply = [200, { features }]
+  try {
+    await changeSettings(page, () => field(page, 'Photon address').fill(server.url))
+    await field(page, 'Start').fill('Springfield')
+    await expect(
+      page.getByRole('button', { name: /^Springfield, (Illinois|Oregon)$/ })
+    ).toHaveCount(2)
+  } finally {
+    await server.close()
+  }
+})

@@ -28,9 +28,9 @@ export async function finishSurvey(fields) {
 }
 
 const digestOf = (bytes) => createHash('sha1').update(bytes).digest('hex')
-const MADE_AFRESH = /^(id|.*Id|fileUri|basis|skyPicture|thumbnail|.*At)$/
+const MADE_AFRESH = /^(id|.*Id|fileUri|basis|skyPicture|thumbnail|likelyMinutes|verdict|.*At)$/
 
-// Every project, photo and outline as text, but for ids, times and the pictures that are made afresh.
+// Every project, photo and outline as text, but for ids, times and what the app works out afresh.
 export async function visibleState() {
   const projects = []
   for (const entry of (await store.listProjects()).entries) {
