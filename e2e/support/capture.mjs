@@ -26,13 +26,14 @@ export function poseOf(text) {
 export function practiceKeys(page) {
   async function aim() {
     let held = null
+    const repeats = (await targetName(page).innerText()).startsWith('Hillside') ? 2 : 12
     await expect(async () => {
       const text = await cue(page).innerText()
       const key = ARROWS[Object.keys(ARROWS).find((words) => text.startsWith(words))]
       if (held && key !== held) await page.keyboard.up(held)
       held = key
-      // A held key stops on the target.
-      for (let repeat = 0; key && repeat < 12; repeat++) await page.keyboard.down(key)
+      // A held key stops on the target, but the hillside has none.
+      for (let repeat = 0; key && repeat < repeats; repeat++) await page.keyboard.down(key)
       expect(text).toMatch(/Take the photo|Face downhill/)
     }).toPass({ intervals: [30], timeout: 60_000 })
   }
