@@ -43,6 +43,8 @@ export const useSurvey = (projectId) =>
     queryKey: surveyKey(projectId),
     queryFn: () => store.readSurvey(projectId),
     enabled: Boolean(projectId),
+    // A survey holds on to its sky and its year, so it is let go soon after its last screen.
+    gcTime: 10_000,
   })
 
 // An address for an image view; null while it loads, with no photo, or if the file is gone.
