@@ -1,18 +1,165 @@
 // The app's way into the engine. Scripts get index.js, which holds only the documented calls.
+export { createAimGuide } from './capture/guide.js'
+export { aimError, aimGapDeg, aimLimits, isOnTarget } from './capture/lock.js'
+export {
+  AIM_PITCH_RANGE_DEG,
+  hillsideTarget,
+  nextDirection,
+  plannedAfterShot,
+  retakeTarget,
+  sunTarget,
+  targetToward,
+} from './capture/targets.js'
 export { CodedError } from './errors.js'
-export * from './capture/index.js'
-export * from './geometry/index.js'
-export * from './north/index.js'
-export * from './outline/index.js'
-export * from './place/index.js'
-export * from './pose/index.js'
-export * from './practice/index.js'
-export * from './report/index.js'
-export * from './route/index.js'
-export * from './sky/index.js'
-export * from './solar/index.js'
-export * from './sun/index.js'
-export * from './survey/index.js'
-export * from './time/index.js'
-export * from './trace/index.js'
-export * from './verdict/index.js'
+export {
+  angleBetweenDeg,
+  bandShapes,
+  clamp,
+  cross,
+  DEG_PER_RAD,
+  directionVector,
+  DOME_RIM_DEG,
+  domeRadius,
+  dot,
+  equatorDeg,
+  fromDome,
+  isInPicture,
+  pinholeCamera,
+  pointToVector,
+  projectPath,
+  RAD_PER_DEG,
+  skySpans,
+  streaksWhere,
+  toDome,
+  turnDeg,
+  vectorBetween,
+  vectorDirection,
+  vectorToPoint,
+  wrapDeg,
+} from './geometry/index.js'
+export { correctFromSun } from './north/correction.js'
+export { northFromSunPhoto, turnSurvey } from './north/laterPhoto.js'
+export { readSurvey, readSurveyInSteps } from './north/readSurvey.js'
+export {
+  findSun,
+  mayShowSun,
+  plausibleTurnDeg,
+  sunMiss,
+  tappedSun,
+  usableSun,
+} from './north/sighting.js'
+export { photoGuides } from './outline/guides.js'
+export { recordStep, redoStep, startHistory, undoStep } from './outline/history.js'
+export { containsPoint } from './outline/plane.js'
+export { boxRing, ringFromStroke } from './outline/rings.js'
+export { flipOutline, hangsFromTop, holdsZenith, wholePhotoOutline } from './outline/sides.js'
+export { MAX_OUTLINE_POINTS, outlineFromStroke } from './outline/stroke.js'
+export {
+  edgeNear,
+  outlineNear,
+  placeVertex,
+  vertexNear,
+  withVertexAdded,
+  withVertexMoved,
+  withVertexRemoved,
+} from './outline/vertices.js'
+export { parseCoordinates } from './place/coordinates.js'
+export { parseLength } from './place/length.js'
+export { zoneAt, zonesNear } from './place/zone.js'
+export { assessCompass, POOR_COMPASS_DEG } from './pose/compass.js'
+export { geomagneticField, measuredField } from './pose/earthField.js'
+export { fitRunHeadings, headingCorrections } from './pose/headingFit.js'
+export { createHeightAverage, DRIFT_LIMIT_M, heightDrift } from './pose/height.js'
+export { calibrateLens, LENS_GUIDES, lensFromExif } from './pose/lens.js'
+export {
+  cameraPose,
+  fieldBearingDeg,
+  orientationFromAngles,
+  orientationFromGravity,
+  orientationFromPose,
+  poseFromOrientation,
+} from './pose/orientation.js'
+export { turnOrientation } from './pose/quaternion.js'
+export { motionCsv } from './pose/recording.js'
+export { createPoseTracker } from './pose/tracker.js'
+export {
+  isPracticeSkyBlocked,
+  PRACTICE_MOMENT_MS,
+  PRACTICE_PROJECT,
+  practiceShapes,
+} from './practice/site.js'
+export { meetsSolid } from './practice/solids.js'
+export { likelySun, likelySunMinutes } from './report/likely.js'
+export { dayReport, headingSpread, yearReport } from './report/report.js'
+export { sunlightFrom, sunlightInSlot, surveyDay, surveySky } from './report/surveySky.js'
+export { greatCircleLine, groundDistanceM } from './route/greatCircle.js'
+export { routeSamples, sideShares } from './route/samples.js'
+export { checkRoute, thinRoute } from './route/timeline.js'
+export { blockerAt } from './sky/blocker.js'
+export { buildHorizon } from './sky/horizon.js'
+export { bareTreesOn, horizonOn, isBareSeason, usualLeafMonths } from './sky/leaves.js'
+export { skyAt, skyRuns } from './sky/map.js'
+export { planExtraShots } from './sky/plan.js'
+export { skyShapes } from './sky/shapes.js'
+export { sunSkySeenShare } from './sky/sunSky.js'
+export { defaultPanel, directSunlight, solarAccess } from './solar/access.js'
+export { gardenClass, splitAtSolarNoon } from './solar/dayFigures.js'
+export {
+  horizonCsv,
+  horizonHor,
+  horizonPvgis,
+  monthByHourCsv,
+  monthlyLossCsv,
+  sunEyeCsv,
+} from './solar/horizonFiles.js'
+export { seasonDates } from './solar/seasons.js'
+export { tiltFactor } from './solar/tilt.js'
+export {
+  declinationCircle,
+  sunAtSlots,
+  sunInSlot,
+  sunPosition,
+  sunTrack,
+  TROPIC_DEG,
+} from './sun/position.js'
+export { asMeasured, redoCorrection, undoCorrection } from './survey/corrections.js'
+export {
+  checkProject,
+  checkReport,
+  findPhoto,
+  patchPhotos,
+  placePhoto,
+  unusedName,
+} from './survey/edits.js'
+export { surveyGaps } from './survey/gaps.js'
+export { bareJpeg } from './survey/jpeg.js'
+export { checkProjectFileSize, outlineLimitPassed, SURVEY_LIMITS } from './survey/limits.js'
+export {
+  checkStoredMarks,
+  isWhatIf,
+  markCentre,
+  marksOfOutlines,
+  turnMarks,
+} from './survey/marks.js'
+export { movePhotos } from './survey/move.js'
+export {
+  packProjectFile,
+  packSiteFile,
+  unpackProjectFile,
+  unpackProjects,
+} from './survey/projectFile.js'
+export { checkOutlines, ProjectName, ProjectNote } from './survey/records.js'
+export { SHOT_DIRECTIONS } from './survey/shots.js'
+export { reportBasis, surveyStatus, viewsBasis } from './survey/status.js'
+export { decodeStored, encodeStored, salvageProjectName, summariseReport } from './survey/stored.js'
+export { MARKS_IN_OUTLINES } from './survey/upgrades.js'
+export { addDays, clockMinutes, clockText } from './time/calendar.js'
+export { epochAt, localClock } from './time/clock.js'
+export { SLOT_MINUTES, SLOTS_PER_DAY } from './time/slots.js'
+export { offsetZone, parseOffset, usableZone, zoneOffsetMinutes } from './time/zones.js'
+export { flipAcross, flipPatch, sheetUnderTap } from './trace/flip.js'
+export { TRACE_SIDE_PX } from './trace/shrink.js'
+export { traceInSteps, traceSkyline } from './trace/trace.js'
+export { compareSpots, periodsFor } from './verdict/compare.js'
+export { growingMonthsOf, skyYear, WHOLE_YEAR } from './verdict/periods.js'
+export { panelVerdict, verdictBasis, verdictOf } from './verdict/verdict.js'

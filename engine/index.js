@@ -1,33 +1,27 @@
 // What the package gives to scripts. docs/engine.md describes each call.
-export { northFromSunPhoto, readSurvey } from './north/index.js'
-export { parseCoordinates, zoneAt, zonesNear } from './place/index.js'
-export {
-  cameraPose,
-  geomagneticField,
-  headingCorrections,
-  lensFromExif,
-  poseFromOrientation,
-} from './pose/index.js'
-export { dayReport, headingSpread, likelySunMinutes, yearReport } from './report/index.js'
-export { routeSamples, sideShares } from './route/index.js'
-export {
-  blockerAt,
-  buildHorizon,
-  horizonOn,
-  planExtraShots,
-  skyAt,
-  skyRuns,
-  sunSkySeenShare,
-} from './sky/index.js'
-export {
-  directSunlight,
-  horizonCsv,
-  horizonPvgis,
-  seasonDates,
-  solarAccess,
-  tiltFactor,
-} from './solar/index.js'
-export { sunPosition, sunTrack } from './sun/index.js'
-export { packProjectFile, unpackProjectFile } from './survey/index.js'
-export { epochAt, localClock, usableZone } from './time/index.js'
-export { traceSkyline } from './trace/index.js'
+export { northFromSunPhoto } from './north/laterPhoto.js'
+export { readSurvey } from './north/readSurvey.js'
+export { parseCoordinates } from './place/coordinates.js'
+export { zoneAt, zonesNear } from './place/zone.js'
+export { geomagneticField } from './pose/earthField.js'
+export { headingCorrections } from './pose/headingFit.js'
+export { lensFromExif } from './pose/lens.js'
+export { cameraPose, poseFromOrientation } from './pose/orientation.js'
+export { likelySunMinutes } from './report/likely.js'
+export { dayReport, headingSpread, yearReport } from './report/report.js'
+export { routeSamples, sideShares } from './route/samples.js'
+export { blockerAt } from './sky/blocker.js'
+export { buildHorizon } from './sky/horizon.js'
+export { horizonOn } from './sky/leaves.js'
+export { skyAt, skyRuns } from './sky/map.js'
+export { planExtraShots } from './sky/plan.js'
+export { sunSkySeenShare } from './sky/sunSky.js'
+export { directSunlight, solarAccess } from './solar/access.js'
+export { horizonCsv, horizonPvgis } from './solar/horizonFiles.js'
+export { seasonDates } from './solar/seasons.js'
+export { tiltFactor } from './solar/tilt.js'
+export { sunPosition, sunTrack } from './sun/position.js'
+export { packProjectFile, unpackProjectFile } from './survey/projectFile.js'
+export { epochAt, localClock } from './time/clock.js'
+export { usableZone } from './time/zones.js'
+export { traceSkyline } from './trace/trace.js'

@@ -1,9 +1,9 @@
 import { useTranslation } from 'react-i18next'
+import SourceGate from '../components/camera/SourceGate'
 import CaptureSession from '../components/capture/CaptureSession'
-import SourceGate from '../components/capture/SourceGate'
-import RoundButton from '../components/common/RoundButton'
-import ScreenFrame from '../components/common/ScreenFrame'
-import SurveyGate from '../components/common/SurveyGate'
+import RoundButton from '../components/controls/RoundButton'
+import ScreenFrame from '../components/shell/ScreenFrame'
+import SurveyGate from '../components/shell/SurveyGate'
 
 export default function CaptureScreen({ navigation, route: { params } }) {
   const { t } = useTranslation('capture')

@@ -1,7 +1,7 @@
 import { act, fireEvent, screen } from '@testing-library/react-native'
 import jpeg from 'jpeg-js'
 import { SHOT_DIRECTIONS, sunPosition, traceSkyline, turnDeg } from '../engine/app'
-import { readSurvey } from '../services/store'
+import { loadSurvey } from '../services/store'
 import {
   button,
   hold,
@@ -198,7 +198,7 @@ test('a pause starts a new run', async () => {
 })
 
 describe('a skipped compass check', () => {
-  const isFlagged = async () => (await readSurvey('project-1')).project.uncalibrated
+  const isFlagged = async () => (await loadSurvey('project-1')).project.uncalibrated
 
   test('widens the doubt about north', async () => {
     phone.set({ compassLevel: 1 })

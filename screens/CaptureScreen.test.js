@@ -2,7 +2,7 @@ import { act, fireEvent, screen } from '@testing-library/react-native'
 import { impactAsync } from 'expo-haptics'
 import { turnDeg } from '../engine/app'
 import { saveDeviceLens } from '../services/deviceLens'
-import { readSurvey } from '../services/store'
+import { loadSurvey } from '../services/store'
 import {
   button,
   hold,
@@ -108,7 +108,7 @@ test('check 4: a retake replaces the photo, its outlines and its review, in a ne
   await layOutPicture()
   await shoot({ headingDeg: 91 })
   await tap('Use the new photo')
-  const { photos, polygons } = await readSurvey('project-1')
+  const { photos, polygons } = await loadSurvey('project-1')
   expect(photos.map(({ reviewed }) => reviewed)).toEqual([true, false, true, true, true])
   expect(photos[1].runId).not.toBe(photos[0].runId)
   expect(polygons).toEqual([])
@@ -122,7 +122,7 @@ test('with Auto on, a retake costs no outline until the new photo is accepted', 
   await tap(screen.getByRole('switch', { name: 'Automatic shutter' }))
   for (let round = 0; round < 4; round++) await hold({ headingDeg: 90 })
   await tap('Keep the old one')
-  expect(await readSurvey('project-1')).toMatchObject({ polygons: [{ photoId: 'photo-E' }] })
+  expect(await loadSurvey('project-1')).toMatchObject({ polygons: [{ photoId: 'photo-E' }] })
   expect(disk.photoNames()).toHaveLength(5)
 })
 

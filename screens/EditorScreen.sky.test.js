@@ -2,7 +2,7 @@ import { act, fireEvent, screen } from '@testing-library/react-native'
 import jpeg from 'jpeg-js'
 import { Profiler } from 'react'
 import { buildHorizon, horizonOn, skyAt, toDome } from '../engine/app'
-import { readPhotoBytes, readSurvey } from '../services/store'
+import { readPhotoBytes, loadSurvey } from '../services/store'
 import { disk } from '../testing/disk'
 import {
   expectStored,
@@ -35,7 +35,7 @@ test('tracing starts by itself, spares drawn photos, reviews none, and is one un
   await openSky({ photos: unreviewedPhotos(JUNE), polygons: [sampleWall('photo-W')] })
   while (screen.queryByText('Tracing the sky')) await act(() => new Promise(setImmediate))
   // Traces show as done only once all of them are stored.
-  const survey = await readSurvey('project-1')
+  const survey = await loadSurvey('project-1')
   expect(survey.polygons.map(({ source }) => source)).toEqual([
     'traced',
     'traced',
@@ -53,7 +53,7 @@ test('a stopped trace changes nothing, and an unreadable photo does not stop the
   await openSky({ photos: unreviewedPhotos(JUNE) }, { spoil: () => {} })
   fireEvent.press(button('Stop'))
   disk.files.delete(`${PHOTO_FOLDER}project-1_photo-S.jpg`)
-  expect((await readSurvey('project-1')).polygons).toEqual([])
+  expect((await loadSurvey('project-1')).polygons).toEqual([])
   await pressControl('Trace all')
   await expectStored(({ polygons }) => expect(polygons).toHaveLength(4))
   expect(screen.getByText(/^South could not be traced/)).toBeOnTheScreen()
@@ -137,7 +137,7 @@ test('a tap on the sky view opens a patch in both of its photos, and a second ta
 
   // The stored picture has the wall where the poses put it, and sky beside it.
   const { data, width } = jpeg.decode(
-    await readPhotoBytes((await readSurvey('project-1')).skyPicture)
+    await readPhotoBytes((await loadSurvey('project-1')).skyPicture)
   )
   const blueAt = ({ x, y }) => data[4 * (Math.floor(y * width) * width + Math.floor(x * width)) + 2]
   expect([blueAt(at(188, 10)) < 80, blueAt(at(170, 10)) > 200, blueAt(at(210, 10)) > 200]).toEqual([

@@ -1,10 +1,10 @@
 import { useTranslation } from 'react-i18next'
-import Blocked from '../components/common/Blocked'
-import CameraGate from '../components/capture/CameraGate'
-import ScreenFrame from '../components/common/ScreenFrame'
+import CameraGate from '../components/camera/CameraGate'
+import Blocked from '../components/display/Blocked'
 import LensCalibrator from '../components/sensors/LensCalibrator'
 import MotionGate from '../components/sensors/MotionGate'
 import SavedLens from '../components/sensors/SavedLens'
+import ScreenFrame from '../components/shell/ScreenFrame'
 
 export default function LensCalibrationScreen({ navigation }) {
   const { t } = useTranslation('sensors')

@@ -36,7 +36,7 @@ test('it follows the true pose at 80 degrees of pitch, with no render', async ()
   expect(onRender).not.toHaveBeenCalled()
 })
 
-test('the slider runs from 00:00 to 23:50, the date steps, and Now comes back', async () => {
+test('the slider streaks from 00:00 to 23:50, the date steps, and Now comes back', async () => {
   await openCameraScreen('LiveSun', { polygons: [sampleWall('photo-E', 0.1)] })
   expect(state()).toHaveTextContent(/^10:00.* · Sun$/)
   slide(490)
@@ -95,11 +95,11 @@ test('behind an unreviewed wall there is no tint, and the sun is not drawn shini
 
 test('a day’s path is one arc with its hours, and none in the polar night', async () => {
   await openCameraScreen('LiveSun', { project: { lat: 78 }, params: { date: '2027-12-21' } })
-  expect(lastFrame()[3].runs).toEqual([])
+  expect(lastFrame()[3].streaks).toEqual([])
   await tap('Now')
   await hold({}, 0)
-  const { runs, labels } = lastFrame()[3]
-  expect([runs.length, labels.filter(({ isHour }) => isHour).length]).toEqual([1, 13])
+  const { streaks, labels } = lastFrame()[3]
+  expect([streaks.length, labels.filter(({ isHour }) => isHour).length]).toEqual([1, 13])
 })
 
 test('from the home screen it opens at the phone’s position, with no project', async () => {

@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next'
-import SurveyGate from '../components/common/SurveyGate'
 import ProjectForm from '../components/projects/ProjectForm'
+import SurveyGate from '../components/shell/SurveyGate'
 import { useFormats } from '../utils/formats'
 import { draftOf, EMPTY_DRAFT } from '../utils/projectDraft'
 import { captureStack } from '../utils/routes'

@@ -3,13 +3,13 @@ import { PNG } from 'pngjs'
 import { Linking } from 'react-native'
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils'
 import { buildHorizon, clockMinutes, dayReport } from '../engine/app'
-import { readSurvey, writeValue } from '../services/store'
-import { nameReach, readExportedBar } from '../testing/reportPixels.mjs'
+import { loadSurvey, writeValue } from '../services/store'
 import { hold, layOutPicture, resetPhone, SEATTLE, tap } from '../testing/aiming'
 import { exchange } from '../testing/exchange'
 import { photoLibrary } from '../testing/photoLibrary'
 import { layOut, MIDSUMMER, openScreen, press, resetDevice, type, wait } from '../testing/report'
-import { wholeSkySurvey, sampleSurvey, sampleWall } from '../testing/surveys.mjs'
+import { nameReach, readExportedBar } from '../testing/reportPixels.mjs'
+import { sampleSurvey, sampleWall, wholeSkySurvey } from '../testing/surveys.mjs'
 import LiveSunScreen from './LiveSunScreen'
 
 const WEST_WALL = sampleWall('photo-W', 0.1, { label: 'Garage' })
@@ -25,12 +25,12 @@ beforeEach(resetDevice)
 test("it opens on today in the project's zone, stores the report and marks the project ready", async () => {
   await open({ project: { lat: -36.85, lon: 174.76, tzId: 'Pacific/Auckland' } }, '2027-02-30')
   expect(screen.getByText('11 March 2027')).toBeTruthy()
-  expect(await readSurvey('project-1')).toMatchObject({
+  expect(await loadSurvey('project-1')).toMatchObject({
     project: { status: 'ready' },
     sun: { date: '2027-03-11', stale: false },
   })
   await press('Next day')
-  expect((await readSurvey('project-1')).sun.date).toBe('2027-03-12')
+  expect((await loadSurvey('project-1')).sun.date).toBe('2027-03-12')
 })
 
 test('an unreviewed photo counts as unseen, and nothing is stored', async () => {
@@ -48,7 +48,7 @@ test('an unreviewed photo counts as unseen, and nothing is stored', async () => 
   expect(screen.getByTestId('answer-range')).toHaveTextContent(/^Best estimate/)
   expect(screen.getByText(/1 photo is not reviewed/)).toBeTruthy()
   expect(screen.getByRole('button', { name: 'Review photos' })).toBeTruthy()
-  expect(await readSurvey(project.id)).toMatchObject({ project: { status: 'drawing' }, sun: null })
+  expect(await loadSurvey(project.id)).toMatchObject({ project: { status: 'drawing' }, sun: null })
 })
 
 test('with no photo reviewed there are no hours to show', async () => {
@@ -106,7 +106,7 @@ test("a panel's angles are read as people type them, and a refused one keeps the
   type('Panel bearing (°)', '400')
   await press('Day', 'tab')
   expect(screen.getByText(/was not changed. Enter 0 to/)).toBeTruthy()
-  expect(await readSurvey('project-1')).toMatchObject({
+  expect(await loadSurvey('project-1')).toMatchObject({
     project: { panel: { tiltDeg: 22.5, bearingDeg: 270 } },
     sun: { stale: false },
   })

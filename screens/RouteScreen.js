@@ -1,8 +1,8 @@
 import { useQuery } from '@tanstack/react-query'
 import { useTranslation } from 'react-i18next'
-import ScreenFrame from '../components/common/ScreenFrame'
-import { Waiting } from '../components/common/StateMessage'
+import { Waiting } from '../components/display/StateMessage'
 import TripPlanner from '../components/route/TripPlanner'
+import ScreenFrame from '../components/shell/ScreenFrame'
 import { readLastRoute } from '../services/routing/lastRoute'
 
 export default function RouteScreen() {

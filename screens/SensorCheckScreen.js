@@ -1,8 +1,8 @@
 import { useTranslation } from 'react-i18next'
-import ScreenFrame from '../components/common/ScreenFrame'
 import MotionGate from '../components/sensors/MotionGate'
 import MotionRecorder from '../components/sensors/MotionRecorder'
 import SensorFigures from '../components/sensors/SensorFigures'
+import ScreenFrame from '../components/shell/ScreenFrame'
 
 export default function SensorCheckScreen() {
   const { t } = useTranslation('sensors')

@@ -2,7 +2,7 @@ import { act, fireEvent, screen } from '@testing-library/react-native'
 import { strFromU8 } from 'fflate'
 import { geomagneticField } from '../engine/app'
 import { readDeviceLens, saveDeviceLens } from '../services/deviceLens'
-import { readSurvey } from '../services/store'
+import { loadSurvey } from '../services/store'
 import { backCamera } from '../testing/backCamera'
 import { disk } from '../testing/disk'
 import { exchange } from '../testing/exchange'
@@ -23,7 +23,7 @@ beforeEach(() => {
 
 describe('Compass Check', () => {
   let project
-  const isFlagged = async () => (await readSurvey(project.id)).project.uncalibrated
+  const isFlagged = async () => (await loadSurvey(project.id)).project.uncalibrated
 
   async function openCapture(fault) {
     project = seedStore({ photos: [] }).project

@@ -1,6 +1,6 @@
 import { screen } from '@testing-library/react-native'
 import { strFromU8, unzipSync, zipSync } from 'fflate'
-import { listSites, readSurvey } from '../services/store'
+import { listSites, loadSurvey } from '../services/store'
 import { disk } from '../testing/disk'
 import { exchange } from '../testing/exchange'
 import { pdfText } from '../testing/pdfText.mjs'
@@ -101,7 +101,7 @@ test('a site is saved as one file, which says what it left out and opens as a si
   await openFile(bytes)
   const copy = (await listSites()).find(({ siteName }) => siteName === 'Roof (2)')
   expect(copy.projects.map(({ name }) => name)).toEqual(['South 角 (2)', 'East (2)', 'West (2)'])
-  expect((await readSurvey(copy.projects[0].id)).polygons).toHaveLength(1)
+  expect((await loadSurvey(copy.projects[0].id)).polygons).toHaveLength(1)
 })
 
 test('a zip that holds only a project file opens, and every refusal says that the file was not opened', async () => {

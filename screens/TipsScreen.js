@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next'
-import MeasurementTips from '../components/common/MeasurementTips'
-import PracticeButton from '../components/common/PracticeButton'
-import ScreenFrame from '../components/common/ScreenFrame'
+import PracticeButton from '../components/camera/PracticeButton'
+import MeasurementTips from '../components/sensors/MeasurementTips'
+import ScreenFrame from '../components/shell/ScreenFrame'
 
 export default function TipsScreen() {
   const { t } = useTranslation('preferences')

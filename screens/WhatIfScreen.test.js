@@ -1,5 +1,5 @@
 import { fireEvent, screen } from '@testing-library/react-native'
-import { readSurvey, writeValue } from '../services/store'
+import { loadSurvey, writeValue } from '../services/store'
 import { openScreen, press, resetDevice, type, wait } from '../testing/report'
 import { wholeSkySurvey, sampleWall } from '../testing/surveys.mjs'
 
@@ -8,7 +8,7 @@ const HEDGE = wholeSkySurvey({
   polygons: [sampleWall('photo-S', 0.05)],
 })
 const change = () => screen.getByTestId('change-day')
-const marks = async () => (await readSurvey('project-1')).marks
+const marks = async () => (await loadSurvey('project-1')).marks
 
 async function openWhatIf() {
   await openScreen('Report', HEDGE, { date: '2027-12-21' })
@@ -19,7 +19,7 @@ beforeEach(resetDevice)
 
 test('a hedge is cut, switched off and on, and the report never shows it', async () => {
   await openWhatIf()
-  const { polygons } = await readSurvey('project-1')
+  const { polygons } = await loadSurvey('project-1')
   await press('Cut or grow')
   await press('Give its direction')
   type('Name (optional)', 'Hedge')
@@ -35,7 +35,7 @@ test('a hedge is cut, switched off and on, and the report never shows it', async
   await press('Hedge', 'checkbox')
   await press('Back')
   expect(screen.getByTestId('answer-figure')).toHaveTextContent(/^5\sh/)
-  expect(await readSurvey('project-1')).toMatchObject({ polygons, sun: { stale: false } })
+  expect(await loadSurvey('project-1')).toMatchObject({ polygons, sun: { stale: false } })
 })
 
 test('a building is given in feet from the ground, and sizes that make no sense are refused', async () => {

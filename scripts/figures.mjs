@@ -2,7 +2,7 @@
 import { readdirSync } from 'node:fs'
 
 export { default as mean } from 'lodash/mean.js'
-export { median } from '../engine/pose/statistics.js'
+export { median } from '../engine/math/averages.js'
 
 // Prints one measured figure. A missed `atMost` or `atLeast` makes the command fail.
 export function printFigure(name, value, { unit = '', digits = 2, atMost, atLeast } = {}) {

@@ -2,7 +2,7 @@
 import { act, fireEvent, screen } from '@testing-library/react-native'
 import { AppState } from 'react-native'
 import { geomagneticField } from '../engine/app'
-import { readSurvey } from '../services/store'
+import { loadSurvey } from '../services/store'
 import { backCamera } from './backCamera'
 import { disk } from './disk'
 import { phone } from './phone'
@@ -73,4 +73,4 @@ export async function shoot(pose) {
   await tap('Take photo')
 }
 
-export const storedPhotos = async () => (await readSurvey('project-1')).photos
+export const storedPhotos = async () => (await loadSurvey('project-1')).photos

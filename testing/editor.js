@@ -3,7 +3,7 @@ import { act, fireEvent, screen, waitFor } from '@testing-library/react-native'
 import { DeviceEventEmitter, StyleSheet } from 'react-native'
 import { State } from 'react-native-gesture-handler'
 import { getByGestureTestId } from 'react-native-gesture-handler/jest-utils'
-import { readSurvey } from '../services/store'
+import { loadSurvey } from '../services/store'
 import { renderApp } from './renderApp'
 import { seedStore } from './seed'
 import { samplePhoto } from './surveys.mjs'
@@ -43,7 +43,7 @@ export async function pressControl(name, role = 'button') {
 // Waits until check(survey) passes on what is stored.
 export async function expectStored(check) {
   await settle()
-  await waitFor(async () => check(await readSurvey('project-1')), PATIENT)
+  await waitFor(async () => check(await loadSurvey('project-1')), PATIENT)
   await settle()
 }
 

@@ -11,7 +11,7 @@ export function saveOutlines(projectId, photoId, outlines, review) {
 }
 
 export async function generateReport(projectId, date = '2027-06-21') {
-  const { project, photos, polygons, marks } = await store.readSurvey(projectId)
+  const { project, photos, polygons, marks } = await store.loadSurvey(projectId)
   const horizon = buildHorizon(photos, polygons, marks)
   await store.saveReport(projectId, horizon, dayReport(project, horizon, date))
 }
@@ -24,7 +24,7 @@ export async function finishSurvey(fields) {
     await saveOutlines(id, photo.id, [sampleWall(photo.id)], { reviewed: true })
   }
   await generateReport(id)
-  return store.readSurvey(id)
+  return store.loadSurvey(id)
 }
 
 const digestOf = (bytes) => createHash('sha1').update(bytes).digest('hex')
@@ -34,7 +34,7 @@ const MADE_AFRESH = /^(id|.*Id|fileUri|basis|skyPicture|thumbnail|likelyMinutes|
 export async function visibleState() {
   const projects = []
   for (const entry of (await store.listProjects()).entries) {
-    const survey = await store.readSurvey(entry.id)
+    const survey = await store.loadSurvey(entry.id)
     const jpegs = await Promise.all(survey.photos.map(store.readPhotoBytes))
     projects.push({ entry, survey, jpegs: jpegs.map(digestOf) })
   }

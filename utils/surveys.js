@@ -41,7 +41,7 @@ export const useSurvey = (projectId) =>
   useQuery({
     ...LOCAL,
     queryKey: surveyKey(projectId),
-    queryFn: () => store.readSurvey(projectId),
+    queryFn: () => store.loadSurvey(projectId),
     enabled: Boolean(projectId),
     // A survey holds on to its sky and its year, so it is let go soon after its last screen.
     gcTime: 10_000,

@@ -2,12 +2,12 @@ import { useCallback, useMemo } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { usePreferences } from '../../utils/preferences'
-import ActionButton from '../common/ActionButton'
+import Viewfinder from '../camera/Viewfinder'
+import ActionButton from '../controls/ActionButton'
 import CoverageMap from './CoverageMap'
 import { drawAimGuide } from './drawAimGuide'
 import Instruction from './Instruction'
 import { AutoSwitch, Shutter } from './Shutter'
-import Viewfinder from './Viewfinder'
 
 const BUSY = { action: 'busy' }
 

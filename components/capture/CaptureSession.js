@@ -1,6 +1,6 @@
 import { useIsFocused } from '@react-navigation/native'
 import { useEffect, useEffectEvent } from 'react'
-import { Waiting } from '../common/StateMessage'
+import { Waiting } from '../display/StateMessage'
 import CompassCheck from '../sensors/CompassCheck'
 import AimingView from './AimingView'
 import CaptureAdvice from './CaptureAdvice'

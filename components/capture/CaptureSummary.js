@@ -4,9 +4,9 @@ import { ScrollView, useWindowDimensions, View } from 'react-native'
 import { clamp, dayReport, sunSkySeenShare, surveySky } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 import { useToday } from '../../utils/useChosenDate'
-import ActionButton from '../common/ActionButton'
-import AppText from '../common/AppText'
-import NorthNote from '../common/NorthNote'
+import ActionButton from '../controls/ActionButton'
+import AppText from '../display/AppText'
+import NorthNote from '../north/NorthNote'
 import CoverageMap from './CoverageMap'
 
 // What the screen's text and buttons take up.

@@ -11,9 +11,9 @@ import {
   vectorDirection,
 } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
-import { drawDisc, drawInside, drawLabel, drawLines } from '../common/drawing'
-import DrawnCanvas from '../common/DrawnCanvas'
-import { markDisc, pointAround } from './marks'
+import DrawnCanvas from '../drawing/DrawnCanvas'
+import { drawKeylinedDisc, pointAround } from '../drawing/keylines'
+import { drawDisc, drawInside, drawLabel, drawLines } from '../drawing/shapes'
 
 const SUN_PATHS = 7
 const LETTERS_PX = 20
@@ -57,7 +57,7 @@ function drawCoverage(canvas, width, { lat, photos, targets, letters }) {
   drawDisc(canvas, centre, radius, { color: PALETTE.shade, strokeWidth: 1 })
   for (const { headingDeg, pitchDeg } of targets) {
     const dot = place(headingDeg, Math.max(pitchDeg, 12))
-    markDisc(canvas, dot, 2 + radius / 30, { color: PALETTE.ink })
+    drawKeylinedDisc(canvas, dot, 2 + radius / 30, { color: PALETTE.ink })
   }
   letters?.forEach(({ text, azimuthDeg }) => {
     const [x, y] = pointAround(centre, radius + 12, onScreenDeg(azimuthDeg))

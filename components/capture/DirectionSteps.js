@@ -1,8 +1,8 @@
 import { useTranslation } from 'react-i18next'
 import { Pressable, View } from 'react-native'
 import { SHOT_DIRECTIONS } from '../../engine/app'
-import AppText from '../common/AppText'
-import Icon from '../common/Icon'
+import AppText from '../display/AppText'
+import Icon from '../display/Icon'
 
 // The five shots. Tapping one aims at it, to take it out of turn or again.
 export default function DirectionSteps({ photos, current, onChoose }) {

@@ -1,10 +1,10 @@
 import { useTranslation } from 'react-i18next'
 import { AIM_PITCH_RANGE_DEG, clamp, wrapDeg } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
-import ActionButton from '../common/ActionButton'
-import AppDialog from '../common/AppDialog'
-import { CheckRow } from '../common/Rows'
-import Stepper from '../common/Stepper'
+import ActionButton from '../controls/ActionButton'
+import { CheckRow } from '../controls/Rows'
+import Stepper from '../controls/Stepper'
+import AppDialog from '../dialogs/AppDialog'
 
 const HEADING_STEP_DEG = 15
 const PITCH_STEP_DEG = 5

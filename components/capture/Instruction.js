@@ -2,7 +2,7 @@ import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { useFormats } from '../../utils/formats'
 import { useAnnouncement } from '../../utils/useAnnouncement'
-import AppText from '../common/AppText'
+import AppText from '../display/AppText'
 
 // Where the lock cannot know the way, being ready still leaves the aim to the user.
 const READY_TO_CHOOSE = { HILL: 'faceDownhill', SUN: 'aimAtSun' }

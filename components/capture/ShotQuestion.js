@@ -1,15 +1,15 @@
 import { useCallback } from 'react'
 import { useTranslation } from 'react-i18next'
 import { Pressable, View } from 'react-native'
-import { useErrorText } from '../../utils/toasts'
-import ActionButton from '../common/ActionButton'
-import { drawDisc } from '../common/drawing'
-import DrawnCanvas from '../common/DrawnCanvas'
-import { usePhotoImage } from '../common/usePhotoImage'
 import { PALETTE } from '../../utils/palette'
-import Caption from './Caption'
-import { toPixel } from './marks'
-import PictureFrame from './PictureFrame'
+import { useErrorText } from '../../utils/toasts'
+import Caption from '../camera/Caption'
+import PictureFrame from '../camera/PictureFrame'
+import ActionButton from '../controls/ActionButton'
+import DrawnCanvas from '../drawing/DrawnCanvas'
+import { toPixel } from '../drawing/keylines'
+import { drawDisc } from '../drawing/shapes'
+import { usePhotoImage } from '../drawing/usePhotoImage'
 
 // A picture just taken, and what the user must say of it before anything is stored.
 export default function ShotQuestion({

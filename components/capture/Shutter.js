@@ -1,9 +1,9 @@
 import { useTranslation } from 'react-i18next'
 import { ActivityIndicator, Pressable, View } from 'react-native'
 import { PALETTE } from '../../utils/palette'
-import AppText from '../common/AppText'
-import Icon from '../common/Icon'
-import RoundButton from '../common/RoundButton'
+import RoundButton from '../controls/RoundButton'
+import AppText from '../display/AppText'
+import Icon from '../display/Icon'
 
 export function Shutter({ label, isReady, isBusy, onPress }) {
   return (

@@ -9,8 +9,14 @@ import {
   vectorToPoint,
 } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
-import { drawLines } from '../common/drawing'
-import { markDisc, markLines, markPointer, pointAround, toPixel } from './marks'
+import {
+  drawKeylinedDisc,
+  drawKeylinedLines,
+  drawPointer,
+  pointAround,
+  toPixel,
+} from '../drawing/keylines'
+import { drawLines } from '../drawing/shapes'
 
 const RING_PX = 62
 const BUBBLE_PX = 11
@@ -35,9 +41,9 @@ function drawHeadingError(canvas, centre, error, limits) {
   const beadDeg = ringAngleDeg(error.turnDeg)
   const color = colorFor(error.turnDeg / limits.turnDeg)
   const gate = { color: PALETTE.accent, opacity: 0.5, strokeWidth: 20 }
-  markLines(canvas, [arc(centre, -gateDeg, gateDeg)], gate)
+  drawKeylinedLines(canvas, [arc(centre, -gateDeg, gateDeg)], gate)
   drawLines(canvas, [arc(centre, 0, beadDeg)], { color, strokeWidth: 6 })
-  markDisc(canvas, pointAround(centre, RING_PX, beadDeg), 8, { color })
+  drawKeylinedDisc(canvas, pointAround(centre, RING_PX, beadDeg), 8, { color })
 }
 
 // The bubble floats toward the high side and the target's height. Its wings lie on the level.
@@ -49,9 +55,9 @@ function drawBubble(canvas, centre, error, limits) {
   const bubble = pointAround(centre, offsetPx, Math.atan2(across, above) * DEG_PER_RAD)
   const wings = [-90, 90].map((sideDeg) => pointAround(bubble, 30, sideDeg - error.rollDeg))
   const color = colorFor(excess)
-  markDisc(canvas, centre, BUBBLE_PX + LIMIT_PX, { color, strokeWidth: 2 })
-  markLines(canvas, [wings], { color, strokeWidth: 2.5 })
-  markDisc(canvas, bubble, BUBBLE_PX, { color })
+  drawKeylinedDisc(canvas, centre, BUBBLE_PX + LIMIT_PX, { color, strokeWidth: 2 })
+  drawKeylinedLines(canvas, [wings], { color, strokeWidth: 2.5 })
+  drawKeylinedDisc(canvas, bubble, BUBBLE_PX, { color })
 }
 
 function drawArrow(canvas, centre, error, limits) {
@@ -59,13 +65,14 @@ function drawArrow(canvas, centre, error, limits) {
   // Only the roll is off.
   if (Math.hypot(right, up) <= 1) return
   const angleDeg = Math.atan2(right, up) * DEG_PER_RAD - error.rollDeg
-  markPointer(canvas, centre, RING_PX + 46, angleDeg, PALETTE.ink)
+  drawPointer(canvas, centre, RING_PX + 46, angleDeg, PALETTE.ink)
 }
 
 // Pinned to the scene, so that it slides into the ring.
-function drawTargetMark(canvas, size, view, { headingDeg, pitchDeg }) {
+function drawTargetRing(canvas, size, view, { headingDeg, pitchDeg }) {
   const point = vectorToPoint(pinholeCamera(view), directionVector(headingDeg, pitchDeg))
-  if (point) markDisc(canvas, toPixel(point, size), 15, { color: PALETTE.accent, strokeWidth: 4 })
+  if (point)
+    drawKeylinedDisc(canvas, toPixel(point, size), 15, { color: PALETTE.accent, strokeWidth: 4 })
 }
 
 export function drawAimGuide(canvas, size, view, target) {
@@ -73,12 +80,12 @@ export function drawAimGuide(canvas, size, view, target) {
   const error = aimError(view, target)
   const limits = aimLimits(target)
   const isAimed = isOnTarget(view, target)
-  markDisc(canvas, centre, RING_PX, isAimed ? LOCKED_RING : RING)
+  drawKeylinedDisc(canvas, centre, RING_PX, isAimed ? LOCKED_RING : RING)
   if (!isAimed) drawArrow(canvas, centre, error, limits)
   if (target.seenDeg)
-    drawTargetMark(canvas, size, view, { ...target, headingDeg: target.suggestedDeg })
+    drawTargetRing(canvas, size, view, { ...target, headingDeg: target.suggestedDeg })
   if (target.headingDeg !== null) {
-    if (!isAimed) drawTargetMark(canvas, size, view, target)
+    if (!isAimed) drawTargetRing(canvas, size, view, target)
     drawHeadingError(canvas, centre, error, limits)
   }
   drawBubble(canvas, centre, error, limits)

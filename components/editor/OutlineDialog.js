@@ -3,10 +3,10 @@ import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { countGraphemes } from 'unicode-segmenter/grapheme'
 import { SURVEY_LIMITS } from '../../engine/app'
-import ActionButton from '../common/ActionButton'
-import AppDialog from '../common/AppDialog'
-import { CheckRow } from '../common/Rows'
-import TextField from '../common/TextField'
+import ActionButton from '../controls/ActionButton'
+import { CheckRow } from '../controls/Rows'
+import TextField from '../controls/TextField'
+import AppDialog from '../dialogs/AppDialog'
 
 // One outline's label and kind. Each change takes effect at once; the label as its field is left.
 export default function OutlineDialog({ polygon, title, isExtraShot, editor, onClose }) {

@@ -2,9 +2,9 @@ import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { pinholeCamera, pointToVector, vectorDirection } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
-import ActionButton from '../common/ActionButton'
-import AppDialog from '../common/AppDialog'
-import { LinkRow } from '../common/Rows'
+import ActionButton from '../controls/ActionButton'
+import { LinkRow } from '../controls/Rows'
+import AppDialog from '../dialogs/AppDialog'
 
 const directionsOf = (photo, points) => {
   const camera = pinholeCamera(photo)

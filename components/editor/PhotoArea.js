@@ -1,8 +1,8 @@
 import { useTranslation } from 'react-i18next'
 import { useFormats } from '../../utils/formats'
-import ActionButton from '../common/ActionButton'
-import Blocked from '../common/Blocked'
-import PhotoCanvas from './canvas/PhotoCanvas'
+import PhotoCanvas from '../canvas/PhotoCanvas'
+import ActionButton from '../controls/ActionButton'
+import Blocked from '../display/Blocked'
 
 // The open photo, or the reason why it cannot be shown.
 export default function PhotoArea({ editor, room, onRetake }) {

@@ -2,7 +2,7 @@ import { useTranslation } from 'react-i18next'
 import { Pressable, Text, View } from 'react-native'
 import { useFormats } from '../../utils/formats'
 import { useAnnouncement } from '../../utils/useAnnouncement'
-import Icon from '../common/Icon'
+import Icon from '../display/Icon'
 import { isUntouched } from './machine/work'
 
 function Chip({ icon, name, canShrink, ...pressableProps }) {

@@ -2,11 +2,11 @@ import { useEffect, useRef } from 'react'
 import { useTranslation } from 'react-i18next'
 import { Pressable, ScrollView, View } from 'react-native'
 import { useFormats } from '../../utils/formats'
-import AppText from '../common/AppText'
-import Icon from '../common/Icon'
+import AppText from '../display/AppText'
+import Icon from '../display/Icon'
 import { SKY } from './machine/work'
 
-const MARKS = {
+const STATE_ICONS = {
   sky: { name: 'aperture', color: 'sun' },
   reviewed: { name: 'checkmark-circle', color: 'accent' },
   doubtful: { name: 'warning', color: 'caution' },
@@ -53,7 +53,7 @@ export default function PhotoTabs({ photos, sheets, openId, onOpen }) {
                 onLayout={(event) => place(photo.id, event)}
                 className={`min-h-11 min-w-16 grow items-center justify-center border-b-2 px-1.5 active:opacity-60 ${isOpen ? 'border-ink' : 'border-raised'}`}
               >
-                <Icon size={16} {...MARKS[state]} />
+                <Icon size={16} {...STATE_ICONS[state]} />
                 <AppText
                   variant='caption'
                   color={isOpen ? 'ink' : 'muted'}

@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next'
 import { Pressable, Text, View } from 'react-native'
-import ActionButton from '../common/ActionButton'
-import AppText from '../common/AppText'
+import ActionButton from '../controls/ActionButton'
+import AppText from '../display/AppText'
 import { isUntouched } from './machine/work'
 
 function nextStep(editor) {

@@ -1,8 +1,8 @@
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { useErrorText } from '../../utils/toasts'
-import ActionButton from '../common/ActionButton'
-import Notice from '../common/Notice'
+import ActionButton from '../controls/ActionButton'
+import Notice from '../display/Notice'
 
 // Over the canvas, while the last save has failed.
 export default function SaveNotice({ editor: { saveError, save, discardUnsaved } }) {

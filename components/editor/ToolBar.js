@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next'
 import { Pressable, Text, View } from 'react-native'
-import Icon from '../common/Icon'
+import Icon from '../display/Icon'
 
 const PHOTO_TOOLS = { draw: 'brush', edit: 'move', fix: 'color-fill' }
 const SKY_TOOLS = { fix: 'color-fill', tree: 'leaf' }

@@ -3,7 +3,7 @@ import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { useErrorText } from '../../utils/toasts'
 import { useLeaveGuard } from '../../utils/useLeaveGuard'
-import ConfirmDialog from '../common/ConfirmDialog'
+import ConfirmDialog from '../dialogs/ConfirmDialog'
 
 // Leaving waits for the last save, and asks first if it cannot be made.
 export default function UnsavedGuard({ editor: { isSaved, save, saveError } }) {

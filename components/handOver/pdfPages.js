@@ -1,7 +1,7 @@
 // Flows text, tables and pictures down white pages. Sizes are in points.
-import { wrapLines } from '../report/sheet/blocks'
-import { toBytes } from '../report/sheet/page'
-import { systemText } from '../report/sheet/systemText'
+import { wrapLines } from '../picture/blocks'
+import { toBytes } from '../picture/page'
+import { systemText } from '../picture/systemText'
 
 const PAPERS = { a4: [595.28, 841.89], letter: [612, 792] }
 const MARGIN = 50

@@ -6,7 +6,7 @@ import {
   createPoseTracker,
   declinationCircle,
   directionVector,
-  runsWhere,
+  streaksWhere,
   SLOT_MINUTES,
   sunlightFrom,
   sunlightInSlot,
@@ -16,11 +16,11 @@ import {
 } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 import { skyOf } from '../../utils/useReport'
-import Caption from '../capture/Caption'
-import { createPoseFeed } from '../capture/poseFeed'
-import Viewfinder from '../capture/Viewfinder'
-import AppText from '../common/AppText'
-import { tintOf } from '../common/skyTint'
+import Caption from '../camera/Caption'
+import { createPoseFeed } from '../camera/poseFeed'
+import Viewfinder from '../camera/Viewfinder'
+import AppText from '../display/AppText'
+import { tintOf } from '../drawing/skyTint'
 import { drawLiveSun } from './drawLiveSun'
 import TimeControls from './TimeControls'
 
@@ -50,12 +50,12 @@ function sceneOf({ path, sky }, formats) {
     text: formats.compassPoint(azimuthDeg),
     vector: directionVector(azimuthDeg, 0),
   }))
-  const runs = runsWhere(path, isUp).map((run) => path.slice(...run).map(vectorOf))
+  const streaks = streaksWhere(path, isUp).map((streak) => path.slice(...streak).map(vectorOf))
   const solstices = [TROPIC_DEG, -TROPIC_DEG].flatMap((declinationDeg) => {
     const circle = declinationCircle(sky.place.lat, declinationDeg)
-    return runsWhere(circle, ([, , up]) => up > 0).map((run) => circle.slice(...run))
+    return streaksWhere(circle, ([, , up]) => up > 0).map((streak) => circle.slice(...streak))
   })
-  return { runs, solstices, labels: [...hours, ...points] }
+  return { streaks, solstices, labels: [...hours, ...points] }
 }
 
 // `time` is from useLiveTime. A chosen slot gets the report's own answer, and the present its own.

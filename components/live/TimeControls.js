@@ -4,8 +4,8 @@ import { View } from 'react-native'
 import { SLOT_MINUTES, SLOTS_PER_DAY } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 import { PALETTE } from '../../utils/palette'
-import DateField from '../common/DateField'
-import RoundButton from '../common/RoundButton'
+import DateField from '../calendar/DateField'
+import RoundButton from '../controls/RoundButton'
 
 const LAST_MINUTES = (SLOTS_PER_DAY - 1) * SLOT_MINUTES
 

@@ -9,15 +9,15 @@ import {
   vectorToPoint,
 } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
-import { markDisc, markLines, markPointer, toPixel } from '../capture/marks'
-import { drawDisc, drawLabel, drawLines } from '../common/drawing'
-import { drawTint } from '../common/skyTint'
+import { drawKeylinedDisc, drawKeylinedLines, drawPointer, toPixel } from '../drawing/keylines'
+import { drawDisc, drawLabel, drawLines } from '../drawing/shapes'
+import { drawTint } from '../drawing/skyTint'
 
 const HORIZON = range(0, 361, 30).map((azimuthDeg) => directionVector(azimuthDeg, 0))
 const LABEL = { sizePx: 14, align: 'center' }
 
-function drawMark(canvas, [x, y], { text, isHour }) {
-  markDisc(canvas, [x, y], 4, { color: isHour ? PALETTE.sun : PALETTE.ink })
+function drawLabelledDot(canvas, [x, y], { text, isHour }) {
+  drawKeylinedDisc(canvas, [x, y], 4, { color: isHour ? PALETTE.sun : PALETTE.ink })
   drawLabel(canvas, text, [x, y + 30], { ...LABEL, color: PALETTE.ground, strokeWidth: 4 })
   drawLabel(canvas, text, [x, y + 30], { ...LABEL, color: PALETTE.ink })
 }
@@ -25,11 +25,16 @@ function drawMark(canvas, [x, y], { text, isHour }) {
 // The sun is hollow unless it is known to shine.
 function drawSun(canvas, point, isShining) {
   if (isShining) drawDisc(canvas, point, 24, { color: PALETTE.sun, opacity: 0.3 })
-  markDisc(canvas, point, 13, { color: PALETTE.sun, strokeWidth: isShining ? 0 : 4 })
+  drawKeylinedDisc(canvas, point, 13, { color: PALETTE.sun, strokeWidth: isShining ? 0 : 4 })
 }
 
-// `scene` is { sun, isShining, runs, solstices, labels: [{ text, vector, isHour }], tint }, in directions.
-export function drawLiveSun(canvas, size, view, { sun, isShining, runs, solstices, labels, tint }) {
+// `scene` is { sun, isShining, streaks, solstices, labels: [{ text, vector, isHour }], tint }, in directions.
+export function drawLiveSun(
+  canvas,
+  size,
+  view,
+  { sun, isShining, streaks, solstices, labels, tint }
+) {
   const camera = pinholeCamera(view)
   const project = (paths) =>
     paths
@@ -42,19 +47,19 @@ export function drawLiveSun(canvas, size, view, { sun, isShining, runs, solstice
 
   drawTint(canvas, size, view, tint)
   drawLines(canvas, project([HORIZON]), { color: PALETTE.ink, opacity: 0.7, strokeWidth: 1 })
-  markLines(canvas, project(solstices), {
+  drawKeylinedLines(canvas, project(solstices), {
     color: PALETTE.sun,
     opacity: 0.6,
     strokeWidth: 1,
     dash: [6, 6],
   })
-  markLines(canvas, project(runs), { color: PALETTE.sun, strokeWidth: 2.5 })
+  drawKeylinedLines(canvas, project(streaks), { color: PALETTE.sun, strokeWidth: 2.5 })
   for (const label of labels) {
     const point = locate(label.vector)
-    if (point) drawMark(canvas, point, label)
+    if (point) drawLabelledDot(canvas, point, label)
   }
   const sunPoint = locate(sun.vector)
   if (sunPoint) return drawSun(canvas, sunPoint, isShining)
   const wayDeg = Math.atan2(dot(sun.vector, camera.right), dot(sun.vector, camera.up)) * DEG_PER_RAD
-  markPointer(canvas, [size.width / 2, size.height / 2], size.width * 0.3, wayDeg, PALETTE.sun)
+  drawPointer(canvas, [size.width / 2, size.height / 2], size.width * 0.3, wayDeg, PALETTE.sun)
 }

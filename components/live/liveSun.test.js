@@ -1,15 +1,15 @@
 import { AlphaType, ColorType, Skia } from '@shopify/react-native-skia'
 import { buildHorizon, directionVector, lensFromExif } from '../../engine/app'
 import { pointsOf, samplePhoto, sampleWall } from '../../testing/surveys.mjs'
-import { borrow } from '../common/drawing'
-import { tintOf } from '../common/skyTint'
+import { borrow } from '../drawing/shapes'
+import { tintOf } from '../drawing/skyTint'
 import { drawLiveSun } from './drawLiveSun'
 
 // A 26 mm lens on 692 pixels has a focal length of exactly 520 pixels.
 const SIZE = { width: 519, height: 692 }
 const LENS = lensFromExif(26, { widthPx: 3, heightPx: 4 })
 const FOCAL_PX = 520
-const EMPTY = { isShining: true, runs: [], solstices: [], labels: [], tint: [] }
+const EMPTY = { isShining: true, streaks: [], solstices: [], labels: [], tint: [] }
 
 function paint(pose, scene) {
   return borrow(Skia.Surface.Make(SIZE.width, SIZE.height), (surface) => {

@@ -2,9 +2,9 @@ import { useTranslation } from 'react-i18next'
 import { offsetZone, parseOffset, zoneOffsetMinutes } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
 import { usePreferences } from '../../utils/preferences'
-import ChoiceChips from '../common/ChoiceChips'
-import ParsedField from '../common/ParsedField'
-import { SettingRow } from '../common/Rows'
+import ChoiceChips from '../controls/ChoiceChips'
+import ParsedField from '../controls/ParsedField'
+import { SettingRow } from '../controls/Rows'
 
 export default function ZoneSetting() {
   const { t } = useTranslation('preferences')

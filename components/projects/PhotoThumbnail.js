@@ -1,7 +1,7 @@
 import { Image } from 'expo-image'
 import { StyleSheet, View } from 'react-native'
 import { usePhotoUri } from '../../utils/surveys'
-import Icon from '../common/Icon'
+import Icon from '../display/Icon'
 
 // Fills a box of the given classes with a photo, or with an icon while there is none.
 export default function PhotoThumbnail({ photo, icon = 'camera-outline', className }) {

@@ -3,11 +3,11 @@ import { View } from 'react-native'
 import { useFormats } from '../../utils/formats'
 import { placeFields } from '../../utils/projectDraft'
 import { useLocating } from '../../utils/useLocating'
-import ActionButton from '../common/ActionButton'
-import ChoiceChips from '../common/ChoiceChips'
-import Notice from '../common/Notice'
-import { SettingRow } from '../common/Rows'
-import TextField from '../common/TextField'
+import ActionButton from '../controls/ActionButton'
+import ChoiceChips from '../controls/ChoiceChips'
+import { SettingRow } from '../controls/Rows'
+import TextField from '../controls/TextField'
+import Notice from '../display/Notice'
 
 // The coordinates, echoed back as they were understood, and the zone where there is a choice.
 export default function PlaceFields({ draft, reading, error, isNew, onChange }) {

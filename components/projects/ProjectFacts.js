@@ -3,11 +3,11 @@ import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { isStorageKept } from '../../services/files'
 import { useFormats } from '../../utils/formats'
-import ActionButton from '../common/ActionButton'
-import AppText from '../common/AppText'
-import Notice from '../common/Notice'
-import Panel from '../common/Panel'
-import { FactRow } from '../common/Rows'
+import ActionButton from '../controls/ActionButton'
+import { FactRow } from '../controls/Rows'
+import AppText from '../display/AppText'
+import Notice from '../display/Notice'
+import Panel from '../display/Panel'
 
 function StorageNotice({ onSaveFile }) {
   const { t } = useTranslation('projects')

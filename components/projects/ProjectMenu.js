@@ -1,11 +1,11 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { useSurveyActions } from '../../utils/surveys'
-import ActionButton from '../common/ActionButton'
-import AppDialog from '../common/AppDialog'
-import ConfirmDialog from '../common/ConfirmDialog'
+import ActionButton from '../controls/ActionButton'
+import AppDialog from '../dialogs/AppDialog'
+import ConfirmDialog from '../dialogs/ConfirmDialog'
+import NameDialog from '../dialogs/NameDialog'
 import SiteDialog from '../sites/SiteDialog'
-import NameDialog from './NameDialog'
 
 // Rename, Site and Delete for an entry of the project list.
 export default function ProjectMenu({ entry, onClose }) {

@@ -1,7 +1,8 @@
 import { View } from 'react-native'
-import AppText from '../common/AppText'
-import { verdictLine } from '../report/verdictWords'
-import { briefText, useWords } from '../report/wording'
+import { useWords } from '../../utils/useWords'
+import AppText from '../display/AppText'
+import { briefText } from '../words/totalWords'
+import { verdictLine } from '../words/verdictWords'
 
 // The verdict and the day's hours of a project's last report, or what is still to do.
 export default function SunSummary({ project, sun, isLarge }) {

@@ -1,10 +1,11 @@
 import { useMemo } from 'react'
 import { View } from 'react-native'
 import { likelySun } from '../../engine/app'
-import AppText from '../common/AppText'
+import { useWords } from '../../utils/useWords'
+import AppText from '../display/AppText'
+import { answerWords, leavesText, spellWords } from '../words/dayWords'
 import Headline from './Headline'
 import Remedy from './Remedy'
-import { answerWords, leavesText, spellWords, useWords } from './wording'
 
 // A day's total with its range, and its spells of sun.
 export default function AnswerPanel({ project, sky, report }) {

@@ -1,11 +1,11 @@
 import { memo } from 'react'
 import { View } from 'react-native'
-import AppText from '../common/AppText'
-import Icon from '../common/Icon'
-import NorthNote from '../common/NorthNote'
-import Panel from '../common/Panel'
-import { certaintyNotes } from './certainty'
-import { useWords } from './wording'
+import { useWords } from '../../utils/useWords'
+import AppText from '../display/AppText'
+import Icon from '../display/Icon'
+import Panel from '../display/Panel'
+import NorthNote from '../north/NorthNote'
+import { certaintyNotes } from '../words/certaintyWords'
 
 export default memo(function CertaintyPanel({ project, sky }) {
   const words = useWords()

@@ -1,15 +1,16 @@
 import { memo, useMemo } from 'react'
 import { View } from 'react-native'
 import { clamp, SLOTS_PER_DAY, sunInSlot } from '../../engine/app'
-import AppText from '../common/AppText'
-import RoundButton from '../common/RoundButton'
+import { useWords } from '../../utils/useWords'
+import Chart, { Cursor, Legend, Scrubber, SunMarker } from '../charts/Chart'
+import { arcLayout, BAR_HEIGHT, drawDayChart } from '../charts/dayArc'
+import { SLOT_KEYS } from '../charts/legend'
+import { AXIS_HEIGHT } from '../charts/parts'
+import RoundButton from '../controls/RoundButton'
+import AppText from '../display/AppText'
 import { SkyPatch } from '../sky/SkyStill'
-import Chart, { Cursor, Legend, Scrubber, SunMarker } from './Chart'
-import { arcLayout, BAR_HEIGHT, drawDayChart } from './charts/dayArc'
-import { SLOT_KEYS } from './charts/legend'
-import { AXIS_HEIGHT } from './charts/marks'
+import { spellWords } from '../words/dayWords'
 import { slotWords, useSlot } from './slotWords'
-import { spellWords, useWords } from './wording'
 
 const HEIGHT = 168
 export const DAY_CHART_ROOM = HEIGHT + 130

@@ -1,7 +1,8 @@
 import { View } from 'react-native'
-import AppText from '../common/AppText'
-import Panel from '../common/Panel'
-import { basisText, dayFigures, figuresNote, useWords } from './wording'
+import { useWords } from '../../utils/useWords'
+import AppText from '../display/AppText'
+import Panel from '../display/Panel'
+import { basisText, dayFigures, figuresNote } from '../words/dayWords'
 
 // [{ key, label, value }], two to a row.
 export function Figures({ figures }) {

@@ -1,5 +1,5 @@
 import { View } from 'react-native'
-import AppText from '../common/AppText'
+import AppText from '../display/AppText'
 
 // A large figure with what it counts, and its range right under it.
 export default function Headline({ headline, subject, range, testID }) {

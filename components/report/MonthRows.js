@@ -1,5 +1,5 @@
 import { useWindowDimensions, View } from 'react-native'
-import AppText from '../common/AppText'
+import AppText from '../display/AppText'
 
 const NAME_WIDTH = 38
 

@@ -1,7 +1,7 @@
 import { useState } from 'react'
 import { View } from 'react-native'
-import ParsedField from '../common/ParsedField'
-import { useWords } from './wording'
+import { useWords } from '../../utils/useWords'
+import ParsedField from '../controls/ParsedField'
 
 // From 0 to `mostDeg`, typed with a decimal point or comma and perhaps a degree sign; else null.
 function readAngle(text, mostDeg) {

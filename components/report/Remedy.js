@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native'
 import { usableSun } from '../../engine/app'
-import ActionButton from '../common/ActionButton'
-import AppText from '../common/AppText'
-import { bestRemedy } from './certainty'
-import { useWords } from './wording'
+import { useWords } from '../../utils/useWords'
+import ActionButton from '../controls/ActionButton'
+import AppText from '../display/AppText'
+import { bestRemedy } from '../words/certaintyWords'
 
 const REMEDIES = {
   north: { icon: 'sunny-outline', screen: 'Capture', params: { sunPhoto: true } },

@@ -1,13 +1,13 @@
 import { useMemo } from 'react'
 import { Pressable, View } from 'react-native'
 import { yearOf } from '../../utils/useReport'
-import AppText from '../common/AppText'
-import Panel from '../common/Panel'
-import Chart, { Legend } from './Chart'
-import { SLOT_KEYS } from './charts/legend'
-import { drawSeasonBars, SEASON_BARS_HEIGHT } from './charts/seasonBars'
+import { useWords } from '../../utils/useWords'
+import Chart, { Legend } from '../charts/Chart'
+import { SLOT_KEYS } from '../charts/legend'
+import { drawSeasonBars, SEASON_BARS_HEIGHT } from '../charts/seasonBars'
+import AppText from '../display/AppText'
+import Panel from '../display/Panel'
 import { SEASON_COLUMNS, seasonRows } from './tabFigures'
-import { useWords } from './wording'
 
 // A duration does not wrap, so large text is held to what a third of a small screen fits.
 function Cells({ texts, ...textProps }) {

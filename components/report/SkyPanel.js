@@ -1,10 +1,10 @@
 import { sunInSlot } from '../../engine/app'
 import { yearOf } from '../../utils/useReport'
-import Panel from '../common/Panel'
+import Chart, { Legend, SunMarker } from '../charts/Chart'
+import { SKY_KEYS } from '../charts/legend'
+import { domePointer, drawDomePath } from '../charts/skyDome'
+import Panel from '../display/Panel'
 import SkyStill from '../sky/SkyStill'
-import Chart, { Legend, SunMarker } from './Chart'
-import { SKY_KEYS } from './charts/legend'
-import { domePointer, drawDomePath } from './charts/skyDome'
 import { useSlot } from './slotWords'
 
 function DomeSun({ day, choice, width }) {

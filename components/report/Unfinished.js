@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native'
-import ActionButton from '../common/ActionButton'
-import Notice from '../common/Notice'
-import StateMessage from '../common/StateMessage'
-import { unfinishedNote } from './certainty'
-import { useWords } from './wording'
+import { useWords } from '../../utils/useWords'
+import ActionButton from '../controls/ActionButton'
+import Notice from '../display/Notice'
+import StateMessage from '../display/StateMessage'
+import { unfinishedNote } from '../words/certaintyWords'
 
 function NextStep({ projectId, gaps, tone }) {
   const { t } = useWords()

@@ -2,12 +2,12 @@
 import maxBy from 'lodash/maxBy'
 import { useState } from 'react'
 import { useStore } from 'zustand'
-import { localClock, runsWhere, SLOT_MINUTES, sunInSlot, sunlightInSlot } from '../../engine/app'
+import { localClock, streaksWhere, SLOT_MINUTES, sunInSlot, sunlightInSlot } from '../../engine/app'
 
 // The middle of the longest spell of sun, or else the sun's highest point.
 export function brightestSlot(day) {
   const { slots } = day.report
-  const sunny = runsWhere(slots, (state) => state === 'sun')
+  const sunny = streaksWhere(slots, (state) => state === 'sun')
   const longest = maxBy(sunny, ([first, end]) => end - first)
   if (longest) return Math.floor((longest[0] + longest[1]) / 2)
   return maxBy([...slots.keys()], (slot) => sunInSlot(day.path, slot).elevationDeg)

@@ -1,7 +1,8 @@
 // The figures of the Year, Seasons and Solar tabs, which their exports share.
 import range from 'lodash/range'
 import { dayReport, likelySunMinutes, seasonDates, skyYear } from '../../engine/app'
-import { briefWords, leavesText, riseAndSetWords } from './wording'
+import { leavesText, riseAndSetWords } from '../words/dayWords'
+import { briefWords } from '../words/totalWords'
 
 // A month's row is { name, figure, range, bar: [low, value, high] from 0 to 1 }.
 function monthRows(totals, isShare, words) {

@@ -1,6 +1,6 @@
 import { ActivityIndicator, View } from 'react-native'
 import { PALETTE } from '../../utils/palette'
-import AppText from '../common/AppText'
+import AppText from '../display/AppText'
 
 export default function Progress({ text }) {
   return (

@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next'
-import ActionButton from '../common/ActionButton'
-import Notice from '../common/Notice'
+import ActionButton from '../controls/ActionButton'
+import Notice from '../display/Notice'
 import Progress from './Progress'
 
 // Only another start or destination can mend these.

@@ -3,8 +3,8 @@ import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { localClock } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
-import AppText from '../common/AppText'
-import Icon from '../common/Icon'
+import AppText from '../display/AppText'
+import Icon from '../display/Icon'
 
 // The vehicle from above, heading up the screen, with the sun at its bearing.
 function SunDial({ relativeDeg }) {

@@ -4,8 +4,8 @@ import { View } from 'react-native'
 import { sideShares } from '../../engine/app'
 import { ESTIMATE_SPEED_M_PER_S } from '../../services/routing/builtIn'
 import { useFormats } from '../../utils/formats'
-import AppText from '../common/AppText'
-import Panel from '../common/Panel'
+import AppText from '../display/AppText'
+import Panel from '../display/Panel'
 
 // The share of time with the sun on each side. It names its own ends, which are not those of the
 // fields unless it `isCurrent`.

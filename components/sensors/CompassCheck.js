@@ -3,12 +3,12 @@ import { useTranslation } from 'react-i18next'
 import { ScrollView, View } from 'react-native'
 import { geomagneticField } from '../../engine/app'
 import { watchCompassVerdict } from '../../services/motion'
-import ActionButton from '../common/ActionButton'
-import AppText from '../common/AppText'
-import MeasurementTips from '../common/MeasurementTips'
-import Notice from '../common/Notice'
-import Panel from '../common/Panel'
+import ActionButton from '../controls/ActionButton'
+import AppText from '../display/AppText'
+import Notice from '../display/Notice'
+import Panel from '../display/Panel'
 import FigureEight from './FigureEight'
+import MeasurementTips from './MeasurementTips'
 
 const TONES = { good: 'success', unchecked: 'info' }
 

@@ -2,9 +2,9 @@ import { useTranslation } from 'react-i18next'
 import { Animated, View } from 'react-native'
 import { PALETTE } from '../../utils/palette'
 import { useLap } from '../../utils/useLap'
-import DrawnCanvas from '../common/DrawnCanvas'
-import { drawAt, drawLines } from '../common/drawing'
-import Icon from '../common/Icon'
+import Icon from '../display/Icon'
+import DrawnCanvas from '../drawing/DrawnCanvas'
+import { drawAt, drawLines } from '../drawing/shapes'
 
 const HEIGHT = 124
 const REACH = { x: 100, y: 36 }

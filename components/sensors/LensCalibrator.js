@@ -4,14 +4,14 @@ import { View } from 'react-native'
 import { CameraPreview } from '../../services/camera'
 import { saveDeviceLens } from '../../services/deviceLens'
 import { useFormats } from '../../utils/formats'
-import { useAnnouncement } from '../../utils/useAnnouncement'
 import { useToast } from '../../utils/toasts'
-import Blocked from '../common/Blocked'
-import CameraFailed from '../capture/CameraFailed'
-import Caption from '../capture/Caption'
-import PictureFrame from '../capture/PictureFrame'
-import ActionButton from '../common/ActionButton'
-import AppText from '../common/AppText'
+import { useAnnouncement } from '../../utils/useAnnouncement'
+import CameraFailed from '../camera/CameraFailed'
+import Caption from '../camera/Caption'
+import PictureFrame from '../camera/PictureFrame'
+import ActionButton from '../controls/ActionButton'
+import AppText from '../display/AppText'
+import Blocked from '../display/Blocked'
 import LensGuides from './LensGuides'
 import { useLensCalibration } from './useLensCalibration'
 
@@ -55,11 +55,11 @@ function LensPicture({ step, children }) {
 }
 
 // Measures the lens from one far landmark, put on the left ring and then on the right.
-// Children are a remark for the foot of the picture, shown before the first mark.
+// Children are a remark for the foot of the picture, shown before the first aim.
 export default function LensCalibrator({ onSaved, children }) {
   const { t } = useTranslation('sensors')
   const { length } = useFormats()
-  const { step, isStill, lens, problem, mark, restart } = useLensCalibration()
+  const { step, isStill, lens, problem, takeAim, restart } = useLensCalibration()
   useAnnouncement(!lens && t(`lens.${step}.title`))
   if (lens) return <LensResult lens={lens} onSaved={onSaved} onRestart={restart} />
   return (
@@ -85,9 +85,9 @@ export default function LensCalibrator({ onSaved, children }) {
         )}
         <ActionButton
           className='flex-1'
-          label={t(isStill ? `lens.${step}.mark` : 'capture:cues.holdStill')}
+          label={t(isStill ? `lens.${step}.aim` : 'capture:cues.holdStill')}
           disabled={!isStill}
-          onPress={mark}
+          onPress={takeAim}
         />
       </View>
     </View>

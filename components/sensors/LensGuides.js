@@ -2,8 +2,8 @@ import { useCallback } from 'react'
 import { View } from 'react-native'
 import { LENS_GUIDES } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
-import DrawnCanvas from '../common/DrawnCanvas'
-import { drawAt, drawDisc, drawLines } from '../common/drawing'
+import DrawnCanvas from '../drawing/DrawnCanvas'
+import { drawAt, drawDisc, drawLines } from '../drawing/shapes'
 
 const RING = 13
 const ARM = 70

@@ -2,9 +2,9 @@ import { useIsFocused } from '@react-navigation/native'
 import { useEffect, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { openMotion } from '../../services/motion'
-import Blocked from '../common/Blocked'
-import ActionButton from '../common/ActionButton'
-import { Waiting } from '../common/StateMessage'
+import ActionButton from '../controls/ActionButton'
+import Blocked from '../display/Blocked'
+import { Waiting } from '../display/StateMessage'
 
 // Hands the device's { gyroscope, barometer } to children(abilities) while the screen has
 // the focus, or says what is in the way.

@@ -4,9 +4,9 @@ import { useTranslation } from 'react-i18next'
 import { motionCsv } from '../../engine/app'
 import { watchMotion } from '../../services/motion'
 import { shareFile } from '../../services/share'
-import ActionButton from '../common/ActionButton'
-import AppText from '../common/AppText'
-import Panel from '../common/Panel'
+import ActionButton from '../controls/ActionButton'
+import AppText from '../display/AppText'
+import Panel from '../display/Panel'
 
 const LONGEST_S = 30
 

@@ -2,8 +2,8 @@ import { useEffect, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { readDeviceLens, saveDeviceLens } from '../../services/deviceLens'
 import { useFormats } from '../../utils/formats'
-import Caption from '../capture/Caption'
-import ActionButton from '../common/ActionButton'
+import Caption from '../camera/Caption'
+import ActionButton from '../controls/ActionButton'
 
 // The calibration in use, if there is one, with a way to forget it.
 export default function SavedLens() {

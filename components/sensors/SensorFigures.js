@@ -1,10 +1,10 @@
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { useFormats } from '../../utils/formats'
-import AppText from '../common/AppText'
-import Notice from '../common/Notice'
-import Panel from '../common/Panel'
-import { FactRow } from '../common/Rows'
+import { FactRow } from '../controls/Rows'
+import AppText from '../display/AppText'
+import Notice from '../display/Notice'
+import Panel from '../display/Panel'
 import { useSensorFigures } from './useSensorFigures'
 
 const POSE_FIGURES = ['headingDeg', 'pitchDeg', 'rollDeg']

@@ -3,7 +3,7 @@ import { calibrateLens, createPoseTracker } from '../../engine/app'
 import { tickOnLock } from '../../services/haptics'
 import { watchMotion } from '../../services/motion'
 
-// Walks through a calibration. `step` is 'left', 'right' or 'done'; `mark` takes the aim on that
+// Walks through a calibration. `step` is 'left', 'right' or 'done'; `takeAim` takes the aim on that
 // guide. At the end there is a `lens`, as calibrateLens gives it, or a `problem` and a new start.
 export function useLensCalibration() {
   const pose = useRef(null)
@@ -23,7 +23,7 @@ export function useLensCalibration() {
     })
   }, [])
 
-  function mark() {
+  function takeAim() {
     tickOnLock()
     if (!leftPose) return setProgress({ leftPose: pose.current })
     try {
@@ -35,5 +35,5 @@ export function useLensCalibration() {
   }
 
   const step = lens ? 'done' : leftPose ? 'right' : 'left'
-  return { step, isStill, lens, problem, mark, restart: () => setProgress({}) }
+  return { step, isStill, lens, problem, takeAim, restart: () => setProgress({}) }
 }

@@ -1,9 +1,9 @@
 import { Pressable, View } from 'react-native'
-import AppText from '../common/AppText'
-import Panel from '../common/Panel'
-import Chart from '../report/Chart'
+import { useWords } from '../../utils/useWords'
+import Chart from '../charts/Chart'
+import AppText from '../display/AppText'
+import Panel from '../display/Panel'
 import { RangeBar } from '../report/MonthRows'
-import { useWords } from '../report/wording'
 import { comparisonWords } from './comparisonWords'
 import { drawMonthLines, lineColor } from './monthLines'
 

@@ -2,10 +2,10 @@ import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { newId } from '../../services/store'
 import { useSites, useSurveyActions } from '../../utils/surveys'
-import ActionButton from '../common/ActionButton'
-import AppDialog from '../common/AppDialog'
-import { LinkRow } from '../common/Rows'
-import NameDialog from '../projects/NameDialog'
+import ActionButton from '../controls/ActionButton'
+import { LinkRow } from '../controls/Rows'
+import AppDialog from '../dialogs/AppDialog'
+import NameDialog from '../dialogs/NameDialog'
 
 // Moves a project into a site, into a new one, or out of its own.
 export default function SiteDialog({ project, onClose }) {

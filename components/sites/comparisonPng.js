@@ -1,6 +1,6 @@
-import { flagTitles } from '../report/certainty'
-import { beside, stack, text } from '../report/sheet/blocks'
-import { card, chart, heading, ownText, pagePng, title } from '../report/sheet/page'
+import { beside, stack, text } from '../picture/blocks'
+import { card, chart, heading, ownText, pagePng, title } from '../picture/page'
+import { flagTitles } from '../words/certaintyWords'
 import { comparisonWords } from './comparisonWords'
 import { drawMonthLines } from './monthLines'
 

@@ -1,14 +1,16 @@
 // A comparison in words, for the screen and the exports alike.
-import { briefText } from '../report/wording'
+import { briefText } from '../words/totalWords'
 
-// Each run of rows that are too close to call, as '1–3'.
+// Each streak of rows that are too close to call, as '1–3'.
 function tiedRanks(rows) {
-  const runs = []
+  const streaks = []
   rows.forEach(({ isTied }, at) => {
-    if (!isTied) runs.push([])
-    runs.at(-1).push(at + 1)
+    if (!isTied) streaks.push([])
+    streaks.at(-1).push(at + 1)
   })
-  return runs.filter((run) => run.length > 1).map((run) => `${run[0]}–${run.at(-1)}`)
+  return streaks
+    .filter((streak) => streak.length > 1)
+    .map((streak) => `${streak[0]}–${streak.at(-1)}`)
 }
 
 // { title, rows: [{ project, rank, total, bar }], summary }.

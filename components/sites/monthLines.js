@@ -1,8 +1,8 @@
 // A comparison by month: one line for each spot, numbered by its rank.
 import range from 'lodash/range'
 import { PALETTE } from '../../utils/palette'
-import { drawDisc, drawLabel, drawLines } from '../common/drawing'
-import { AXIS_HEIGHT, LABEL } from '../report/charts/marks'
+import { AXIS_HEIGHT, LABEL } from '../charts/parts'
+import { drawDisc, drawLabel, drawLines } from '../drawing/shapes'
 
 const LEFT_PX = 36
 const TOP_PX = 10

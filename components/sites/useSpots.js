@@ -1,7 +1,7 @@
 import { useIsFocused } from '@react-navigation/native'
 import { useQuery } from '@tanstack/react-query'
 import { skyYear } from '../../engine/app'
-import { readSurvey } from '../../services/store'
+import { loadSurvey } from '../../services/store'
 import { afterPaint } from '../../utils/afterPaint'
 import { skyOf } from '../../utils/useReport'
 
@@ -10,7 +10,7 @@ async function readSpots(projectIds, year) {
   const spots = []
   for (const projectId of projectIds) {
     await afterPaint()
-    const survey = await readSurvey(projectId)
+    const survey = await loadSurvey(projectId)
     const sky = skyOf(survey)
     if (sky.gaps.isFinished) skyYear(sky, year).days()
     spots.push({ survey, project: survey.project, sky })

@@ -3,10 +3,10 @@ import { useTranslation } from 'react-i18next'
 import { countGraphemes } from 'unicode-segmenter/grapheme'
 import { boxRing, clamp, equatorDeg, SURVEY_LIMITS, wrapDeg } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
-import ActionButton from '../common/ActionButton'
-import AppDialog from '../common/AppDialog'
-import Stepper from '../common/Stepper'
-import TextField from '../common/TextField'
+import ActionButton from '../controls/ActionButton'
+import Stepper from '../controls/Stepper'
+import TextField from '../controls/TextField'
+import AppDialog from '../dialogs/AppDialog'
 
 const BOX_STEPS = {
   bearingDeg: (deg, step) => wrapDeg(deg + 10 * step),

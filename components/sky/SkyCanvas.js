@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next'
 import { fromDome, ringFromStroke } from '../../engine/app'
 import { SKY_PICTURE_PX } from '../../services/skyPicture'
 import { useFormats } from '../../utils/formats'
-import ZoomCanvas from '../editor/canvas/ZoomCanvas'
+import ZoomCanvas from '../canvas/ZoomCanvas'
 import { createSkyDrawing } from './skyDrawing'
 
 // The canvas takes the sky view for a square photo with no outlines.

@@ -5,8 +5,8 @@ import mapValues from 'lodash/mapValues'
 import range from 'lodash/range'
 import { DOME_RIM_DEG, domeRadius, toDome } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
-import { drawDisc, drawLabel, drawPath, drawTag, pathOf, tagBox } from '../common/drawing'
-import { TINT_OPACITY, TINT_STYLES } from '../common/skyTint'
+import { drawDisc, drawLabel, drawPath, drawTag, pathOf, tagBox } from '../drawing/shapes'
+import { TINT_OPACITY, TINT_STYLES } from '../drawing/skyTint'
 import { sunGuides } from './sunGuides'
 
 // The paths' own size.

@@ -1,6 +1,6 @@
 // The sun's paths through the year, and the words that go on the sky view. A point is one of toDome's.
 import range from 'lodash/range'
-import { equatorDeg, runsWhere, sunAtSlots, toDome } from '../../engine/app'
+import { equatorDeg, streaksWhere, sunAtSlots, toDome } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
 
 // The sun takes nearly the same path on the 21st of both months of a pair.
@@ -44,7 +44,7 @@ export function sunGuides(place, year, formats, isSparse) {
   }))
   return {
     lines: paths.flatMap(({ track }) =>
-      runsWhere(track, isUp).map((run) => track.slice(...run).map(at))
+      streaksWhere(track, isUp).map((streak) => track.slice(...streak).map(at))
     ),
     dots: isSparse ? [] : paths.flatMap(({ hours }) => hours.map(({ sun }) => at(sun))),
     labels: [...monthLabels.slice(0, 3), ...hourLabels, ...degreeLabels, ...monthLabels.slice(3)],

@@ -6,7 +6,7 @@ import { joinPhotos } from '../../services/skyPicture'
 import { afterPaint } from '../../utils/afterPaint'
 import { PALETTE } from '../../utils/palette'
 import { useSurveyActions } from '../../utils/surveys'
-import { usePhotoImage } from '../common/usePhotoImage'
+import { usePhotoImage } from '../drawing/usePhotoImage'
 
 // Resolves to the joined picture as openPhotoImage takes it, and stores a new one. If that fails, as
 // on a full disk, the picture is still shown.

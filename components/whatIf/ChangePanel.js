@@ -1,8 +1,8 @@
 import { useMemo } from 'react'
 import { View } from 'react-native'
-import AppText from '../common/AppText'
-import Panel from '../common/Panel'
-import { useWords } from '../report/wording'
+import { useWords } from '../../utils/useWords'
+import AppText from '../display/AppText'
+import Panel from '../display/Panel'
 import { changeRows } from './changes'
 
 // "7 h 40 → 3 h 50": as it is, and as it would be.

@@ -3,8 +3,8 @@ import upperFirst from 'lodash/upperFirst'
 import { dayReport, likelySunMinutes, verdictOf, WHOLE_YEAR } from '../../engine/app'
 import { yearOf } from '../../utils/useReport'
 import { totalOver } from '../report/tabFigures'
-import { isShare, verdictWords } from '../report/verdictWords'
-import { briefWords } from '../report/wording'
+import { briefWords } from '../words/totalWords'
+import { isShare, verdictWords } from '../words/verdictWords'
 
 export const isOn = (mark) => mark.isOn !== false
 

@@ -3,16 +3,16 @@ import { test } from 'node:test'
 import fc from 'fast-check'
 import { SEEDED } from '../../testing/checks.mjs'
 import { samplePhoto } from '../../testing/surveys.mjs'
-import { planExtraShots } from '../sky/index.js'
+import { planExtraShots } from '../sky/plan.js'
+import { createAimGuide } from './guide.js'
+import { isOnTarget } from './lock.js'
 import {
-  createAimGuide,
   hillsideTarget,
-  isOnTarget,
   nextDirection,
   plannedAfterShot,
   retakeTarget,
   targetToward,
-} from './index.js'
+} from './targets.js'
 
 const NORTH = targetToward('N')
 const STEEP = { direction: 'EXTRA', headingDeg: 180, pitchDeg: 60 }

@@ -2,7 +2,8 @@
 // A heading of null means whichever way the user faces, but for any `seenDeg`: from those, the guide
 // leads to `suggestedDeg`.
 import { clamp } from '../geometry/index.js'
-import { planExtraShots, sunSkySeenShare } from '../sky/index.js'
+import { planExtraShots } from '../sky/plan.js'
+import { sunSkySeenShare } from '../sky/sunSky.js'
 import { missingDirections } from '../survey/shots.js'
 
 // Nearest first, for someone who has just photographed the west.

@@ -3,19 +3,19 @@
 // Neighbouring bands overlap a little, which hides the seam between them.
 const HALF_COLUMN = 0.55
 
-// The unbroken stretches of a list that pass a test, as [first, end].
-export function runsWhere(values, isWanted) {
-  const runs = []
+// The unbroken streaks of a list that pass a test, as [first, end].
+export function streaksWhere(values, isWanted) {
+  const streaks = []
   let first = -1
   for (let at = 0; at <= values.length; at++) {
     if (at < values.length && isWanted(values[at])) {
       if (first < 0) first = at
     } else if (first >= 0) {
-      runs.push([first, at])
+      streaks.push([first, at])
       first = -1
     }
   }
-  return runs
+  return streaks
 }
 
 const overlaps = (a, b) => a[0] < b[1] && b[0] < a[1]
@@ -52,5 +52,8 @@ export function bandShapes(columns, toPoint) {
 }
 
 // The parts of one column of skyRuns that pass a test, as [fromDeg, toDeg].
-export const skySpans = (runs, isWanted) =>
-  runsWhere(runs, isWanted).map(([first, end]) => [runs[first].fromDeg, runs[end - 1].toDeg])
+export const skySpans = (segments, isWanted) =>
+  streaksWhere(segments, isWanted).map(([first, end]) => [
+    segments[first].fromDeg,
+    segments[end - 1].toDeg,
+  ])

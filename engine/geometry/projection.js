@@ -49,18 +49,18 @@ export const isInPicture = (point) =>
 const NEAR_DEPTH = 0.02
 
 // A line or a closed shape on the sky as points in the picture, cut where it passes behind the
-// lens. A line may fall into several runs; a closed shape gives at most one.
+// lens. A line may fall into several pieces; a closed shape gives at most one.
 export function projectPath(camera, vectors, { closed = false } = {}) {
-  const runs = [[]]
+  const pieces = [[]]
   const depths = vectors.map((vector) => dot(vector, camera.forward) - NEAR_DEPTH)
   vectors.forEach((vector, index) => {
-    if (depths[index] > 0) runs.at(-1).push(vectorToPoint(camera, vector))
+    if (depths[index] > 0) pieces.at(-1).push(vectorToPoint(camera, vector))
     const next = closed ? (index + 1) % vectors.length : index + 1
     if (next === vectors.length || depths[index] > 0 === depths[next] > 0) return
     const share = depths[index] / (depths[index] - depths[next])
     const cut = vectorBetween(vector, vectors[next], share)
-    runs.at(-1).push(vectorToPoint(camera, cut))
-    if (!closed && depths[index] > 0) runs.push([])
+    pieces.at(-1).push(vectorToPoint(camera, cut))
+    if (!closed && depths[index] > 0) pieces.push([])
   })
-  return runs.filter((run) => run.length > 1)
+  return pieces.filter((piece) => piece.length > 1)
 }

@@ -1,7 +1,7 @@
 // Corrects a survey's views from its sightings of the sun, by Gaussian-process regression. The
 // unknowns are each photo's error of north, and one error of tilt and of focal length for them all.
 import { clamp, DEG_PER_RAD, RAD_PER_DEG, turnDeg, wrapDeg } from '../geometry/index.js'
-import { covarianceSolver, sumOfProducts } from '../pose/statistics.js'
+import { covarianceSolver, sumOfProducts } from '../math/regression.js'
 import { asMeasured, withCorrection } from '../survey/corrections.js'
 import { lensSigmaOf, northOf, TILT_SIGMA_DEG } from '../survey/gaps.js'
 import { sunMiss } from './sighting.js'

@@ -1,11 +1,11 @@
 // North for a survey made under cloud. A later photo from the spot shows the sun, and so has a true
 // heading; its skyline is slid along the survey's until the two agree.
 import { RAD_PER_DEG, wrapDeg } from '../geometry/index.js'
-import { meanOf, median } from '../pose/statistics.js'
+import { meanOf, median } from '../math/averages.js'
 import { buildHorizon } from '../sky/horizon.js'
-import { BLOCKED, COLUMNS_PER_DEG, columnsOf, listRuns, MAP_GRID, SEEN } from '../sky/map.js'
+import { BLOCKED, COLUMNS_PER_DEG, columnsOf, listSegments, MAP_GRID, SEEN } from '../sky/map.js'
 import { withCorrection } from '../survey/corrections.js'
-import { traceSkyline } from '../trace/index.js'
+import { traceSkyline } from '../trace/trace.js'
 import { findSun, sunMiss } from './sighting.js'
 
 const REACH_DEG = 25
@@ -20,10 +20,11 @@ const SPREAD_DEG = { ownRun: 0.7, otherRun: 4 }
 
 // The degrees of a column between two heights that pass a test of state.
 const degreesWhere = (column, { fromDeg, toDeg }, isWanted) =>
-  listRuns(column)
+  listSegments(column)
     .filter(({ state }) => isWanted(state))
     .reduce(
-      (sum, run) => sum + Math.max(0, Math.min(toDeg, run.toDeg) - Math.max(fromDeg, run.fromDeg)),
+      (sum, segment) =>
+        sum + Math.max(0, Math.min(toDeg, segment.toDeg) - Math.max(fromDeg, segment.fromDeg)),
       0
     )
 

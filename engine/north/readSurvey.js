@@ -6,9 +6,9 @@ import {
   pinholeCamera,
   pointToVector,
 } from '../geometry/index.js'
-import { TROPIC_DEG } from '../sun/index.js'
-import { weightedMean } from '../trace/measures.js'
 import { shotsOf } from '../sky/photos.js'
+import { TROPIC_DEG } from '../sun/position.js'
+import { weightedMean } from '../trace/measures.js'
 import { finish } from '../trace/steps.js'
 import { traceTogether } from '../trace/together.js'
 import { checkImage } from '../trace/trace.js'

@@ -8,7 +8,7 @@ import {
   vectorDirection,
   vectorToPoint,
 } from '../geometry/index.js'
-import { sunPosition } from '../sun/index.js'
+import { sunPosition } from '../sun/position.js'
 import { asMeasured } from '../survey/corrections.js'
 import { northOf } from '../survey/gaps.js'
 import { findSunDisc } from './sunDisc.js'

@@ -12,7 +12,7 @@ import {
   vectorDirection,
   vectorToPoint,
 } from '../geometry/index.js'
-import { meanOf, median } from '../pose/statistics.js'
+import { meanOf, median } from '../math/averages.js'
 
 const SEARCH_STEP_DEG = 0.5
 // How far a phone's tilt and lens can misplace the sun's height.

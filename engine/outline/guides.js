@@ -7,7 +7,7 @@ import {
   vectorBetween,
   vectorToPoint,
 } from '../geometry/index.js'
-import { declinationCircle, TROPIC_DEG } from '../sun/index.js'
+import { declinationCircle, TROPIC_DEG } from '../sun/position.js'
 import { asClockwise, distance } from './plane.js'
 
 const STEPS = 72

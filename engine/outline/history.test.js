@@ -2,7 +2,7 @@ import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import fc from 'fast-check'
 import { SEEDED } from '../../testing/checks.mjs'
-import { recordStep, redoStep, startHistory, undoStep } from './index.js'
+import { recordStep, redoStep, startHistory, undoStep } from './history.js'
 
 test('any run of edits, undos and redos agrees with a list and a cursor', () => {
   const actions = fc.array(fc.constantFrom('edit', 'undo', 'redo'), { maxLength: 99, size: 'max' })

@@ -13,9 +13,14 @@ import {
   vectorDirection,
   vectorToPoint,
 } from '../geometry/index.js'
-import { buildHorizon, skyAt, skyShapes } from '../sky/index.js'
-import { sunPosition } from '../sun/index.js'
-import { containsPoint, flipOutline, outlineFromStroke, photoGuides } from './index.js'
+import { buildHorizon } from '../sky/horizon.js'
+import { skyAt } from '../sky/map.js'
+import { skyShapes } from '../sky/shapes.js'
+import { sunPosition } from '../sun/position.js'
+import { photoGuides } from './guides.js'
+import { containsPoint } from './plane.js'
+import { flipOutline } from './sides.js'
+import { outlineFromStroke } from './stroke.js'
 
 const GRID = Array.from({ length: 400 }, (_, at) => ({
   x: ((at % 20) + 0.513) / 20,

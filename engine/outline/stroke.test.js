@@ -4,14 +4,9 @@ import fc from 'fast-check'
 import { SEEDED } from '../../testing/checks.mjs'
 import { pointsOf } from '../../testing/surveys.mjs'
 import { outerBoundary } from './boundary.js'
-import {
-  containsPoint,
-  flipOutline,
-  hangsFromTop,
-  outlineFromStroke,
-  wholePhotoOutline,
-} from './index.js'
-import { signedArea, turnAt } from './plane.js'
+import { containsPoint, signedArea, turnAt } from './plane.js'
+import { flipOutline, hangsFromTop, wholePhotoOutline } from './sides.js'
+import { outlineFromStroke } from './stroke.js'
 
 const SIZE = { width: 300, height: 400 }
 const outlineOf = (text, size = SIZE) => outlineFromStroke(pointsOf(text), size)

@@ -6,7 +6,7 @@ import {
   vertexNear,
   withVertexAdded,
   withVertexRemoved,
-} from './index.js'
+} from './vertices.js'
 
 const SIZE = { width: 300, height: 400 }
 const ZOOMED = { width: 1200, height: 1600 }

@@ -2,7 +2,8 @@ import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import fc from 'fast-check'
 import { assertNear, SEEDED } from '../../testing/checks.mjs'
-import { parseCoordinates, zoneAt, zonesNear } from './index.js'
+import { parseCoordinates } from './coordinates.js'
+import { zoneAt, zonesNear } from './zone.js'
 
 const UNDERSTOOD = [
   ['48.85, 2.35', 48.85, 2.35],

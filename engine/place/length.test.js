@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import { assertNear } from '../../testing/checks.mjs'
-import { parseLength } from './index.js'
+import { parseLength } from './length.js'
 
 test('a length is read as people type it', () => {
   const metres = { 0.5: 0.5, ' 0,5 ': 0.5, '.5 M': 0.5, '50cm': 0.5, '1m20': 1.2, '2 mètres': 2 }

@@ -1,7 +1,7 @@
 import lookUpZone from '@photostructure/tz-lookup'
 import { checkCoordinates } from '../errors.js'
 import { clamp, RAD_PER_DEG, turnDeg } from '../geometry/index.js'
-import { offsetZone, usableZone } from '../time/index.js'
+import { offsetZone, usableZone } from '../time/zones.js'
 
 // The zone of a place, by a name that this device accepts. If it knows none, the offset of the
 // place's longitude.

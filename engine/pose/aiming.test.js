@@ -3,7 +3,7 @@ import { test } from 'node:test'
 import fc from 'fast-check'
 import { assertNear, SEEDED } from '../../testing/checks.mjs'
 import { calibrationPoses } from '../../testing/simulatedMotion.mjs'
-import { calibrateLens, lensFromExif } from './index.js'
+import { calibrateLens, lensFromExif } from './lens.js'
 
 const PHOTO = { widthPx: 1536, heightPx: 2048 }
 

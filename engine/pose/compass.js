@@ -2,7 +2,7 @@
 import { DEG_PER_RAD } from '../geometry/index.js'
 import { fieldAnomalyUt, levelFieldUt, measuredField } from './earthField.js'
 import { fieldBearingDeg } from './orientation.js'
-import { median } from './statistics.js'
+import { median } from '../math/averages.js'
 
 // Compass Check opens for a compass that is worse than this.
 export const POOR_COMPASS_DEG = 15

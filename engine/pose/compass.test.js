@@ -2,7 +2,9 @@ import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import { assertNear } from '../../testing/checks.mjs'
 import { directionVector } from '../geometry/index.js'
-import { createHeightAverage, geomagneticField, heightDrift, assessCompass } from './index.js'
+import { assessCompass } from './compass.js'
+import { geomagneticField } from './earthField.js'
+import { createHeightAverage, heightDrift } from './height.js'
 
 const EARTH = { declinationDeg: 2, fieldUt: 47, dipDeg: 61 }
 const LONDON = { lat: 51.5, lon: -0.1 }

@@ -6,25 +6,25 @@ import { compassErrorDeg } from './compass.js'
 import { fitNorth } from './northFit.js'
 import { createRunLog } from './runLog.js'
 import { nearSightings, throughSightings } from './sightings.js'
-import { nearestIndex, straightBetween } from './statistics.js'
+import { nearestIndex, straightBetween } from './timeSeries.js'
 
 const MOST_STRETCHES = 40
 const MOST_KNOTS = 80
 
 // The fit is slow to ask, so it is asked at a few knots and drawn straight between them.
 function fitRun(samples, earth) {
-  const { marks, add } = createRunLog()
+  const { entries, add } = createRunLog()
   const carriesDeg = samples.map(add)
-  if (marks.length === 0) return { carriesDeg, offsetAt: () => earth.declinationDeg }
-  const fit = fitNorth(marks, earth, MOST_STRETCHES)
-  const stride = Math.ceil(marks.length / MOST_KNOTS)
-  const knots = marks
-    .filter((_, index) => index % stride === 0 || index === marks.length - 1)
-    .map((mark) => ({ t: mark.t, offsetDeg: fit.offsetAt(mark) }))
+  if (entries.length === 0) return { carriesDeg, offsetAt: () => earth.declinationDeg }
+  const fit = fitNorth(entries, earth, MOST_STRETCHES)
+  const stride = Math.ceil(entries.length / MOST_KNOTS)
+  const knots = entries
+    .filter((_, index) => index % stride === 0 || index === entries.length - 1)
+    .map((entry) => ({ t: entry.t, offsetDeg: fit.offsetAt(entry) }))
   return {
     carriesDeg,
     offsetAt: straightBetween(knots),
-    uncertaintyAt: (t) => fit.uncertaintyAt(marks[nearestIndex(marks, t)]),
+    uncertaintyAt: (t) => fit.uncertaintyAt(entries[nearestIndex(entries, t)]),
   }
 }
 

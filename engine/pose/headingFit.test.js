@@ -7,9 +7,9 @@ import {
   simulateSurvey,
 } from '../../testing/simulatedMotion.mjs'
 import { RAD_PER_DEG, turnDeg } from '../geometry/index.js'
-import { headingCorrections, fitRunHeadings } from './index.js'
+import { meanOf } from '../math/averages.js'
+import { fitRunHeadings, headingCorrections } from './headingFit.js'
 import { toDevice, turnOrientation } from './quaternion.js'
-import { meanOf } from './statistics.js'
 
 const meanErrorDeg = ({ correctionsDeg }, foundDeg) =>
   meanOf([...foundDeg.keys()], (index) => Math.abs(turnDeg(correctionsDeg[index], foundDeg[index])))

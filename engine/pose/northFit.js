@@ -2,9 +2,10 @@
 // process: each way that either instrument errs is one term of a covariance. The fit is repeated
 // with less weight on whatever it leaves unexplained, which makes it robust.
 import { dot, turnDeg } from '../geometry/index.js'
+import { median, weightedMedian } from '../math/averages.js'
+import { covarianceSolver, sumOfProducts } from '../math/regression.js'
 import { compassErrorDeg } from './compass.js'
 import { COMPASS_MEMORY_S, LEAST_SCATTER_DEG, roughLine, TYPICAL_DRIFT_DEG_S } from './roughLine.js'
-import { covarianceSolver, median, sumOfProducts, weightedMedian } from './statistics.js'
 import { compassStretches } from './stretches.js'
 
 // Standard deviations of the gyroscope's errors,
@@ -20,7 +21,7 @@ const DEVIATIONS_PER_MEDIAN_MISS = 1.48
 const OUTLIER_DEVIATIONS = 2.5
 const ROUNDS = 3
 
-// Returns the covariance of the gyroscope's offset at two marks.
+// Returns the covariance of the gyroscope's offset at two entries.
 function gyroscopeCovariance(startS, driftDegS) {
   const driftVariance = TYPICAL_DRIFT_DEG_S ** 2 + driftDegS ** 2
   // A drift comes from a bias about the phone's own axes, so it changes as the phone tilts.
@@ -72,28 +73,28 @@ function weigh(compass, covariance, { steadyDeg, offsetsDeg }) {
   return { solve, weights }
 }
 
-// `marks` are a run log's. Returns { offsetAt, uncertaintyAt }, which take a mark and give degrees.
-export function fitNorth(marks, earth, mostStretches) {
-  const stretches = compassStretches(marks, earth, mostStretches)
+// `entries` are a run log's. Returns { offsetAt, uncertaintyAt }, which take an entry and give degrees.
+export function fitNorth(entries, earth, mostStretches) {
+  const stretches = compassStretches(entries, earth, mostStretches)
   const line = roughLine(stretches)
   const lineAt = ({ t }) => line.offsetDeg + line.driftDegS * t
   const compass = stretches.map((stretch) => ({
     ...stretch,
     aboveDeg: turnDeg(lineAt(stretch), stretch.offsetDeg),
   }))
-  const startDeg = lineAt(marks[0])
-  const covariance = gyroscopeCovariance(marks[0].t, line.driftDegS)
+  const startDeg = lineAt(entries[0])
+  const covariance = gyroscopeCovariance(entries[0].t, line.driftDegS)
   const likelyDeg = compassErrorDeg(median(compass.map(({ anomalyUt }) => anomalyUt)), earth)
   const { solve, weights } = weigh(compass, covariance, {
     steadyDeg: likelyDeg / Math.SQRT2,
     offsetsDeg: compass.map((stretch) => lineAt(stretch) - startDeg + stretch.aboveDeg),
   })
-  const linksOf = (mark) => compass.map((stretch) => covariance(mark, stretch))
+  const linksOf = (entry) => compass.map((stretch) => covariance(entry, stretch))
   return {
-    offsetAt: (mark) => startDeg + sumOfProducts(linksOf(mark), weights),
-    uncertaintyAt(mark) {
-      const links = linksOf(mark)
-      return Math.sqrt(covariance(mark, mark) - sumOfProducts(links, solve(links)))
+    offsetAt: (entry) => startDeg + sumOfProducts(linksOf(entry), weights),
+    uncertaintyAt(entry) {
+      const links = linksOf(entry)
+      return Math.sqrt(covariance(entry, entry) - sumOfProducts(links, solve(links)))
     },
   }
 }

@@ -5,11 +5,11 @@ import { assertNear, SEEDED } from '../../testing/checks.mjs'
 import { RAD_PER_DEG, turnDeg } from '../geometry/index.js'
 import {
   cameraPose,
-  motionCsv,
   orientationFromGravity,
   orientationFromPose,
   poseFromOrientation,
-} from './index.js'
+} from './orientation.js'
+import { motionCsv } from './recording.js'
 
 const between = (min, max) => fc.double({ min, max, noNaN: true })
 

@@ -1,5 +1,5 @@
-// Thins a run's samples to the four marks a second that north is fitted to.
-// A mark is { t, carryDeg, turnedDeg, upS, east, field, gapDeg, fresh }.
+// Thins a run's samples to the four entries a second that north is fitted to.
+// An entry is { t, carryDeg, turnedDeg, upS, east, field, gapDeg, fresh }.
 //   carryDeg   turns the system's heading into the gyroscope's
 //   turnedDeg  is the whole turn so far; upS, the time that each device axis has spent pointing up
 //   gapDeg     is between the system's north and the field's
@@ -10,7 +10,7 @@ import { measuredField } from './earthField.js'
 import { fieldBearingDeg } from './orientation.js'
 import { isRotation, toDevice } from './quaternion.js'
 
-export const MARK_S = 0.25
+export const ENTRY_S = 0.25
 const UNCALIBRATED_GAP_DEG = 180
 // A magnetometer's own noise is ten times this.
 const HELD_UT = 0.02
@@ -21,7 +21,7 @@ function gapDeg(sample) {
   return sample.field ? UNCALIBRATED_GAP_DEG : 0
 }
 
-// iOS holds a reading of the field for seconds, turning it with the gyroscope. Such a mark says
+// iOS holds a reading of the field for seconds, turning it with the gyroscope. Such an entry says
 // nothing new, so it keeps the { t, carryDeg } of the last fresh one.
 function lastFresh(last, now, field) {
   const isHeld =
@@ -30,7 +30,7 @@ function lastFresh(last, now, field) {
   return isHeld ? last.fresh : now
 }
 
-function markAt(sample, carryDeg, last = { t: sample.t, turnedDeg: 0, upS: [0, 0, 0] }) {
+function entryAt(sample, carryDeg, last = { t: sample.t, turnedDeg: 0, upS: [0, 0, 0] }) {
   const { t, orientation, rate } = sample
   const up = toDevice(orientation, [0, 0, 1])
   const field = hasField(sample) ? measuredField(sample) : null
@@ -49,18 +49,18 @@ function markAt(sample, carryDeg, last = { t: sample.t, turnedDeg: 0, upS: [0, 0
 
 // `add` takes each sample of one run, and returns its carry.
 export function createRunLog() {
-  const marks = []
+  const entries = []
   let carryDeg = 0
   let previous = null
-  let nextMarkS = -Infinity
+  let nextEntryS = -Infinity
   return {
-    marks,
+    entries,
     add(sample) {
       if (previous) carryDeg += slipDeg(previous, sample)
       previous = sample
-      if (sample.t >= nextMarkS && isRotation(sample.orientation)) {
-        marks.push(markAt(sample, carryDeg, marks.at(-1)))
-        nextMarkS = sample.t + MARK_S
+      if (sample.t >= nextEntryS && isRotation(sample.orientation)) {
+        entries.push(entryAt(sample, carryDeg, entries.at(-1)))
+        nextEntryS = sample.t + ENTRY_S
       }
       return carryDeg
     },

@@ -1,7 +1,8 @@
 // What sightings { t, correctionDeg } add to a run's fit to the compass.
 import { clamp, RAD_PER_DEG, turnDeg } from '../geometry/index.js'
+import { meanOf } from '../math/averages.js'
 import { poseFromOrientation } from './orientation.js'
-import { meanOf, nearestIndex, straightBetween } from './statistics.js'
+import { nearestIndex, straightBetween } from './timeSeries.js'
 
 // A phone's own magnetism turns its compass by up to this much, one way or the other as it faces.
 const PHONE_MAGNETISM_DEG = 10

@@ -3,7 +3,8 @@ import { test } from 'node:test'
 import { assertNear } from '../../testing/checks.mjs'
 import { SIMULATED_EARTH as EARTH, simulateSurvey } from '../../testing/simulatedMotion.mjs'
 import { turnDeg } from '../geometry/index.js'
-import { createPoseTracker, orientationFromPose, poseFromOrientation } from './index.js'
+import { orientationFromPose, poseFromOrientation } from './orientation.js'
+import { createPoseTracker } from './tracker.js'
 
 const facing = (t, headingDeg) => ({ t, orientation: orientationFromPose({ headingDeg }) })
 

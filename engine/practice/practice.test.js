@@ -1,8 +1,9 @@
 import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import { pinholeCamera, pointToVector, vectorDirection } from '../geometry/index.js'
-import { containsPoint } from '../outline/index.js'
-import { isPracticeSkyBlocked, meetsSolid, practiceShapes } from './index.js'
+import { containsPoint } from '../outline/plane.js'
+import { isPracticeSkyBlocked, practiceShapes } from './site.js'
+import { meetsSolid } from './solids.js'
 
 test('rays meet a box, a sphere and a roof where they should on paper', () => {
   const wall = { shape: 'box', min: [-1, 2, -1], max: [1, 3, 2] }

@@ -4,11 +4,12 @@ import fc from 'fast-check'
 import { assertNear, SEEDED } from '../../testing/checks.mjs'
 import { DEVICE_ZONES, inDeviceZone, minutesOf } from '../../testing/clocks.mjs'
 import { evenly } from '../../testing/sites/shapes.mjs'
-import { buildHorizon } from '../sky/index.js'
-import { sunPosition } from '../sun/index.js'
+import { buildHorizon } from '../sky/horizon.js'
+import { sunPosition } from '../sun/position.js'
 import { apparentDegOf } from '../sun/refraction.js'
-import { addDays, epochAt } from '../time/index.js'
-import { dayReport, yearReport } from './index.js'
+import { addDays } from '../time/calendar.js'
+import { epochAt } from '../time/clock.js'
+import { dayReport, yearReport } from './report.js'
 
 const LEVEL = buildHorizon([], [])
 const SVALBARD = { lat: 78.22, lon: 15.63, tzId: 'Arctic/Longyearbyen' }

@@ -11,10 +11,10 @@ import {
   WHOLE_PHOTO,
 } from '../../testing/sites/shapes.mjs'
 import { samplePhoto, sampleSurvey, sampleWall } from '../../testing/surveys.mjs'
-import { buildHorizon } from '../sky/index.js'
-import { sunTrack } from '../sun/index.js'
-import { addDays } from '../time/index.js'
-import { dayReport, headingSpread, yearReport } from './index.js'
+import { buildHorizon } from '../sky/horizon.js'
+import { sunTrack } from '../sun/position.js'
+import { addDays } from '../time/calendar.js'
+import { dayReport, headingSpread, yearReport } from './report.js'
 
 const { project: MADRID, photos: FIVE } = sampleSurvey()
 const OPEN_SKY = buildHorizon(FIVE, [])

@@ -1,13 +1,11 @@
 // The one way from a survey to its sky. The Report, Live Sun, the editor and every export read this.
-import {
-  blockerAt,
-  horizonMapper,
-  horizonOn,
-  planExtraShots,
-  skyAt,
-  sunSkySeenShare,
-} from '../sky/index.js'
-import { sunInSlot, sunPath } from '../sun/index.js'
+import { blockerAt } from '../sky/blocker.js'
+import { horizonMapper } from '../sky/horizon.js'
+import { horizonOn } from '../sky/leaves.js'
+import { skyAt } from '../sky/map.js'
+import { planExtraShots } from '../sky/plan.js'
+import { sunSkySeenShare } from '../sky/sunSky.js'
+import { sunInSlot, sunPath } from '../sun/position.js'
 import { surveyGaps } from '../survey/gaps.js'
 import { isWhatIf } from '../survey/marks.js'
 import { dayReport } from './report.js'

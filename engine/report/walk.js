@@ -40,9 +40,9 @@ function walkSlots(stretches, columns, course, first, end, lift) {
   for (let slot = first; slot < end; slot++) {
     const height = centreUp + spokeUp
     const fromSouthRad = atan2(spokeWest, sinLat * spokeUp - centreNorth)
-    let run = columns[(fromSouthRad * columnsPerRad + southColumn) | 0]
-    while (height <= run.fromHeight) run = run.below
-    const { state } = run
+    let segment = columns[(fromSouthRad * columnsPerRad + southColumn) | 0]
+    while (height <= segment.fromHeight) segment = segment.below
+    const { state } = segment
     if (state !== lastState) {
       stretch.end = slot
       stretch = { first: slot, end, state }

@@ -1,9 +1,11 @@
 import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import fc from 'fast-check'
-import { SEEDED, assertNear } from '../../testing/checks.mjs'
+import { assertNear, SEEDED } from '../../testing/checks.mjs'
 import { turnDeg } from '../geometry/index.js'
-import { greatCircleLine, groundDistanceM, routeSamples, sideShares, thinRoute } from './index.js'
+import { greatCircleLine, groundDistanceM } from './greatCircle.js'
+import { routeSamples, sideShares } from './samples.js'
+import { thinRoute } from './timeline.js'
 
 // At 40° N on the prime meridian, the sun is then due south, 27° up.
 const WINTER_NOON_MS = Date.parse('2026-12-21T11:58Z')

@@ -1,6 +1,6 @@
 import { checkNumber } from '../errors.js'
 import { turnDeg, wrapDeg } from '../geometry/index.js'
-import { sunPosition } from '../sun/index.js'
+import { sunPosition } from '../sun/position.js'
 import { checkRoute, positionsAt } from './timeline.js'
 
 const SAMPLE_EVERY_S = 300

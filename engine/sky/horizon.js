@@ -8,7 +8,7 @@ import {
   spansAboveFrames,
 } from './estimate.js'
 import { gatherEvidence } from './evidence.js'
-import { columnRuns, DEGREE_OF_COLUMN } from './map.js'
+import { columnSegments, DEGREE_OF_COLUMN } from './map.js'
 import { withMarks } from './marks.js'
 import { isReviewed, outlinesOf, shotsOf } from './photos.js'
 import { groundReachDeg, mergeSpans } from './spans.js'
@@ -41,7 +41,7 @@ function surveyedHorizon(shots, outlines) {
       const guessed = spansAboveFrames(column)
       const heightDeg = borrowedDeg[DEGREE_OF_COLUMN[at]]
       if (heightDeg > 0) guessed.push(borrowedSpan(column, heightDeg))
-      return columnRuns(column.shown, column.blocked, mergeSpans(guessed))
+      return columnSegments(column.shown, column.blocked, mergeSpans(guessed))
     }),
   }
 }

@@ -16,7 +16,8 @@ import {
   WHOLE_PHOTO,
 } from '../../testing/sites/shapes.mjs'
 import { samplePhoto, sampleWall } from '../../testing/surveys.mjs'
-import { buildHorizon, skyAt } from './index.js'
+import { buildHorizon } from './horizon.js'
+import { skyAt } from './map.js'
 
 const [NORTH, EAST, SOUTH] = ['N', 'E', 'S'].map((direction) => samplePhoto(direction))
 

@@ -1,7 +1,7 @@
 // When trees are in leaf, and the sky as it then is. Months are { from, to }, 1 to 12, both included.
-import { TROPIC_DEG } from '../sun/index.js'
+import { TROPIC_DEG } from '../sun/position.js'
 import { isInMonths } from '../time/calendar.js'
-import { listRuns } from './map.js'
+import { listSegments } from './map.js'
 import { withColumnsChanged } from './repaint.js'
 
 // The months in which most trees that drop their leaves have them, at a latitude.
@@ -26,9 +26,12 @@ export function horizonOn(place, horizon, date) {
   if (bare.length === 0) return horizon
   if (!bareHorizons.has(horizon)) bareHorizons.set(horizon, {})
   const shed = (column) => {
-    const runs = listRuns(column)
+    const segments = listSegments(column)
     const isBare = ({ mark }) => bare.includes(mark)
-    return runs.some(isBare) && runs.map((run) => (isBare(run) ? { ...run, state: 0 } : run))
+    return (
+      segments.some(isBare) &&
+      segments.map((segment) => (isBare(segment) ? { ...segment, state: 0 } : segment))
+    )
   }
   return (bareHorizons.get(horizon)[bare.join()] ??= withColumnsChanged(horizon, shed))
 }

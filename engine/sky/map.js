@@ -1,7 +1,7 @@
-// The map of the sky is 1,440 columns, clockwise from north. A column is a linked list of runs from
-// the zenith down: { fromDeg, fromHeight, state, mark?, below }. A run leaves out its lower edge, as
+// The map of the sky is 1,440 columns, clockwise from north. A column is a linked list of segments from
+// the zenith down: { fromDeg, fromHeight, state, mark?, below }. A segment leaves out its lower edge, as
 // the spec's "at or below" asks. `fromHeight` is the sine of the sun's true elevation when it is
-// seen at that edge, and `mark` is the index of the mark that made the run what it is.
+// seen at that edge, and `mark` is the index of the mark that made the segment what it is.
 import { checkNumber, CodedError } from '../errors.js'
 import { wrapDeg } from '../geometry/index.js'
 import { sunHeightAt } from '../sun/refraction.js'
@@ -11,11 +11,11 @@ import { readAbove, spanReader } from './spans.js'
 export const COLUMNS_PER_DEG = 4
 export const MAP_GRID = columnGrid(360 * COLUMNS_PER_DEG)
 
-// The flags of a run's state. Without SEEN, it is an estimate.
+// The flags of a segment's state. Without SEEN, it is an estimate.
 export const BLOCKED = 1
 export const SEEN = 2
 
-// The state of the run that ends every column, beneath the horizon. No sun is as low as -2.
+// The state of the segment that ends every column, beneath the horizon. No sun is as low as -2.
 export const NIGHT = 4
 const BENEATH_HORIZON = { fromDeg: -90, fromHeight: -2, state: NIGHT, below: null }
 
@@ -30,46 +30,50 @@ export const DEGREE_OF_COLUMN = Array.from(
   (_, column) => Math.round((column + 0.5) / COLUMNS_PER_DEG) % 360
 )
 
-function runAbove(below, fromDeg, state) {
+function segmentAbove(below, fromDeg, state) {
   return { fromDeg, fromHeight: fromDeg > 0 ? sunHeightAt(fromDeg) : GROUND_HEIGHT, state, below }
 }
 
 // A column as a list from the ground up: [{ fromDeg, toDeg, state, mark }].
-export function listRuns(column) {
-  const runs = []
-  for (let run = column, toDeg = 90; run.below; toDeg = run.fromDeg, run = run.below) {
-    runs.push({ fromDeg: run.fromDeg, toDeg, state: run.state, mark: run.mark })
+export function listSegments(column) {
+  const segments = []
+  for (
+    let segment = column, toDeg = 90;
+    segment.below;
+    toDeg = segment.fromDeg, segment = segment.below
+  ) {
+    segments.push({ fromDeg: segment.fromDeg, toDeg, state: segment.state, mark: segment.mark })
   }
-  return runs.reverse()
+  return segments.reverse()
 }
 
 // The column of such a list.
-export const linkRuns = (runs) =>
-  runs.reduce(
+export const linkSegments = (segments) =>
+  segments.reduce(
     (below, { fromDeg, state, mark }) =>
       state === below.state && mark === below.mark
         ? below
-        : { ...runAbove(below, fromDeg, state), mark },
+        : { ...segmentAbove(below, fromDeg, state), mark },
     BENEATH_HORIZON
   )
 
-// One column's runs, from the spans that photos show, that outlines block, and that are
+// One column's segments, from the spans that photos show, that outlines block, and that are
 // estimated to be blocked.
-export function columnRuns(shownSpans, blockedSpans, guessedSpans) {
+export function columnSegments(shownSpans, blockedSpans, guessedSpans) {
   const shown = spanReader(shownSpans)
   const blocked = spanReader(blockedSpans)
   const guessed = spanReader(guessedSpans)
-  let run = BENEATH_HORIZON
+  let segment = BENEATH_HORIZON
   for (let fromDeg = 0; fromDeg < 90;) {
     readAbove(shown, fromDeg)
     readAbove(blocked, fromDeg)
     readAbove(guessed, fromDeg)
     const isSeen = shown.isInside && (blocked.isInside || !guessed.isInside)
     const state = (isSeen ? SEEN : 0) | (blocked.isInside || guessed.isInside ? BLOCKED : 0)
-    if (run.state !== state) run = runAbove(run, fromDeg, state)
+    if (segment.state !== state) segment = segmentAbove(segment, fromDeg, state)
     fromDeg = Math.min(shown.untilDeg, blocked.untilDeg, guessed.untilDeg)
   }
-  return run
+  return segment
 }
 
 // A horizon's 360 heights, or throws.
@@ -88,11 +92,11 @@ export function heightsOf(horizon) {
 
 // A horizon that is only the spec's profile, such as a stored one or another instrument's.
 function columnsOfProfile(horizon) {
-  const runsByDegree = heightsOf(horizon).map((toDeg, degree) => {
+  const segmentsByDegree = heightsOf(horizon).map((toDeg, degree) => {
     const shown = horizon.estimated?.[degree] ? [] : [{ fromDeg: 0, toDeg: 90 }]
-    return columnRuns(shown, [{ fromDeg: 0, toDeg }], [])
+    return columnSegments(shown, [{ fromDeg: 0, toDeg }], [])
   })
-  return DEGREE_OF_COLUMN.map((degree) => runsByDegree[degree])
+  return DEGREE_OF_COLUMN.map((degree) => segmentsByDegree[degree])
 }
 
 // A horizon's columns, made from its heights if it has none.
@@ -114,19 +118,24 @@ export function checkDirection(azimuthDeg, elevationDeg) {
 // The sky at one azimuth from 0 to 90°, for drawing: [{ fromDeg, toDeg, seen, blocked, mark? }].
 export function skyRuns(horizon, azimuthDeg) {
   checkDirection(azimuthDeg, 0)
-  return listRuns(columnsOf(horizon)[columnAt(azimuthDeg)]).map(
+  return listSegments(columnsOf(horizon)[columnAt(azimuthDeg)]).map(
     ({ fromDeg, toDeg, state, mark }) => {
-      const run = { fromDeg, toDeg, seen: (state & SEEN) !== 0, blocked: (state & BLOCKED) !== 0 }
-      return mark === undefined ? run : { ...run, mark }
+      const segment = {
+        fromDeg,
+        toDeg,
+        seen: (state & SEEN) !== 0,
+        blocked: (state & BLOCKED) !== 0,
+      }
+      return mark === undefined ? segment : { ...segment, mark }
     }
   )
 }
 
 // The state of a direction above the horizon. It is for loops, and checks nothing.
 export function stateAt(columns, azimuthDeg, elevationDeg) {
-  let run = columns[Math.floor((azimuthDeg + 720) * COLUMNS_PER_DEG) % MAP_GRID.count]
-  while (elevationDeg <= run.fromDeg && run.below.below) run = run.below
-  return run.state
+  let segment = columns[Math.floor((azimuthDeg + 720) * COLUMNS_PER_DEG) % MAP_GRID.count]
+  while (elevationDeg <= segment.fromDeg && segment.below.below) segment = segment.below
+  return segment.state
 }
 
 // { seen, blocked, mark? } in one direction. Where `seen` is false, `blocked` is an estimate.
@@ -134,7 +143,7 @@ export function skyAt(horizon, azimuthDeg, elevationDeg) {
   checkDirection(azimuthDeg, elevationDeg)
   if (elevationDeg <= 0) return { seen: true, blocked: true }
   const { fromDeg, toDeg, ...sky } = skyRuns(horizon, azimuthDeg).find(
-    (run) => elevationDeg <= run.toDeg
+    (segment) => elevationDeg <= segment.toDeg
   )
   return sky
 }

@@ -2,7 +2,7 @@
 import { DEG_PER_RAD, directionVector, RAD_PER_DEG, turnDeg } from '../geometry/index.js'
 import { checkMarks } from '../survey/marks.js'
 import { raiseToOutline } from './evidence.js'
-import { BLOCKED, COLUMNS_PER_DEG, DEGREE_OF_COLUMN, listRuns, MAP_GRID, SEEN } from './map.js'
+import { BLOCKED, COLUMNS_PER_DEG, DEGREE_OF_COLUMN, listSegments, MAP_GRID, SEEN } from './map.js'
 import { forEachEnclosedSpan } from './meridians.js'
 import { blockedSpans, isBlocked, repaint, withColumnsChanged } from './repaint.js'
 import { mergeSpans } from './spans.js'
@@ -46,8 +46,10 @@ function treeSpans(tree, marks, outlines) {
   }
 }
 
-const obstaclesIn = (runs, span) =>
-  blockedSpans(runs).filter(({ fromDeg, toDeg }) => fromDeg < span.toDeg && toDeg > span.fromDeg)
+const obstaclesIn = (segments, span) =>
+  blockedSpans(segments).filter(
+    ({ fromDeg, toDeg }) => fromDeg < span.toDeg && toDeg > span.fromDeg
+  )
 
 // The part of an obstacle that a ring's span takes in.
 const circledPart = (obstacle, span) => ({
@@ -55,24 +57,24 @@ const circledPart = (obstacle, span) => ({
   toDeg: obstacle.toDeg - span.toDeg < OVERHANG_DEG ? obstacle.toDeg : span.toDeg,
 })
 
-const repaintCircled = (runs, span, patch) =>
-  obstaclesIn(runs, span).reduce(
+const repaintCircled = (segments, span, patch) =>
+  obstaclesIn(segments, span).reduce(
     (now, obstacle) => repaint(now, circledPart(obstacle, span), () => patch),
-    runs
+    segments
   )
 
-function resize(runs, span, ratio, mark) {
+function resize(segments, span, ratio, mark) {
   const scaled = (deg) => Math.atan(Math.tan(deg * RAD_PER_DEG) * ratio) * DEG_PER_RAD
-  return obstaclesIn(runs, span).reduce((now, obstacle) => {
+  return obstaclesIn(segments, span).reduce((now, obstacle) => {
     const part = circledPart(obstacle, span)
     // Something taller stands behind, and stays.
     const isBacked = part.toDeg < obstacle.toDeg
     // A tree keeps its own mark, so that it still drops its leaves.
-    const { state, mark: own = mark } = runs.find(({ toDeg }) => toDeg >= part.toDeg)
+    const { state, mark: own = mark } = segments.find(({ toDeg }) => toDeg >= part.toDeg)
     const cleared = isBacked ? now : repaint(now, part, () => ({ state: LIKELY_OPEN, mark }))
     const moved = { fromDeg: scaled(obstacle.fromDeg), toDeg: scaled(part.toDeg) }
-    return repaint(cleared, moved, (run) => !isBlocked(run) && { state, mark: own })
-  }, runs)
+    return repaint(cleared, moved, (segment) => !isBlocked(segment) && { state, mark: own })
+  }, segments)
 }
 
 // Square on, only the near face of a box can hide the sky.
@@ -86,15 +88,20 @@ const buildingSpans =
     ]
   }
 
-// A mark's strokes, each [spansAt(column), paint(runs, span)]. `mark` is its index.
+// A mark's strokes, each [spansAt(column), paint(segments, span)]. `mark` is its index.
 function strokesOf(fields, mark, marks, outlines) {
-  const block = (runs, span) => repaint(runs, span, () => ({ state: SEEN | BLOCKED, mark }))
-  const circle = (patch) => (runs, span) => repaintCircled(runs, span, patch)
+  const block = (segments, span) => repaint(segments, span, () => ({ state: SEEN | BLOCKED, mark }))
+  const circle = (patch) => (segments, span) => repaintCircled(segments, span, patch)
   const { kind, ring, wasBare, heightM, newHeightM } = fields
   if (kind === 'building') return [[buildingSpans(fields), block]]
   if (kind === 'remove') return [[circledSpans(fields), circle({ state: LIKELY_OPEN, mark })]]
   if (kind === 'resize')
-    return [[circledSpans(fields), (runs, span) => resize(runs, span, newHeightM / heightM, mark)]]
+    return [
+      [
+        circledSpans(fields),
+        (segments, span) => resize(segments, span, newHeightM / heightM, mark),
+      ],
+    ]
   const tag = [treeSpans(fields, marks, outlines), circle({ mark })]
   return wasBare ? [tag, [spansInside(ring, Number), block]] : [tag]
 }
@@ -111,11 +118,11 @@ export function withMarks(horizon, marks, outlines = []) {
   if (used.length === 0) return horizon
   const strokes = used.flatMap((at) => strokesOf(marks[at], at, marks, outlines))
   const marked = withColumnsChanged(horizon, (column, at) => {
-    let runs = null
+    let segments = null
     for (const [spansAt, paint] of strokes) {
-      for (const span of spansAt(at)) runs = paint(runs ?? listRuns(column), span)
+      for (const span of spansAt(at)) segments = paint(segments ?? listSegments(column), span)
     }
-    return runs
+    return segments
   })
   const trees = used.filter((at) => marks[at].kind === 'deciduous')
   return {

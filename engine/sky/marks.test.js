@@ -6,7 +6,9 @@ import { markedSite } from '../../testing/sites/marks.mjs'
 import { randomSite } from '../../testing/sites/random.mjs'
 import { sampleMark, samplePhoto, sampleWall } from '../../testing/surveys.mjs'
 import { dayReport, directSunlight, solarAccess, yearReport } from '../index.js'
-import { buildHorizon, horizonOn, skyAt } from './index.js'
+import { buildHorizon } from './horizon.js'
+import { horizonOn } from './leaves.js'
+import { skyAt } from './map.js'
 
 const MADRID = { lat: 40, lon: -3.7, tzId: 'Europe/Madrid' }
 const PHOTOS = [samplePhoto('S'), samplePhoto('HILL', { headingDeg: 200 })]

@@ -16,8 +16,10 @@ import {
 } from '../../testing/sites/shapes.mjs'
 import { samplePhoto, sampleWall } from '../../testing/surveys.mjs'
 import { directionVector, isInPicture, pinholeCamera, vectorToPoint } from '../geometry/index.js'
-import { containsPoint } from '../outline/index.js'
-import { blockerAt, buildHorizon, skyAt, skyRuns } from './index.js'
+import { containsPoint } from '../outline/plane.js'
+import { blockerAt } from './blocker.js'
+import { buildHorizon } from './horizon.js'
+import { skyAt, skyRuns } from './map.js'
 
 const SOUTH = samplePhoto('S')
 

@@ -8,8 +8,10 @@ import { extraShot } from '../../testing/sites/shapes.mjs'
 import { fiveShots, followPlan, looseAim, scoreDays } from '../../testing/sites/survey.mjs'
 import { sampleSurvey } from '../../testing/surveys.mjs'
 import { turnDeg } from '../geometry/index.js'
-import { yearReport } from '../report/index.js'
-import { buildHorizon, planExtraShots, sunSkySeenShare } from './index.js'
+import { yearReport } from '../report/report.js'
+import { buildHorizon } from './horizon.js'
+import { planExtraShots } from './plan.js'
+import { sunSkySeenShare } from './sunSky.js'
 
 const { project: MADRID, photos: FIVE } = sampleSurvey()
 const LATITUDES = [-90, -66, -34, -10, 0, 23.4, 40, 52, 70, 90]

@@ -7,7 +7,7 @@ import { COLUMNS_PER_DEG, skyRuns } from './map.js'
 const SECTOR_DEG = 10
 const TOLERANCE_DEG = 0.2
 
-// Sorts the sky into shapes by kindOf(run), which takes one of skyRuns' runs and gives a name or
+// Sorts the sky into shapes by kindOf(segment), which takes one of skyRuns' segments and gives a name or
 // nothing. Returns [{ kind, points: [{ x: azimuthDeg, y: elevationDeg }], vectors }].
 export function skyShapes(horizon, kindOf) {
   const shapes = []
@@ -17,7 +17,9 @@ export function skyShapes(horizon, kindOf) {
       skyRuns(horizon, azimuthOf(column))
     )
     for (const kind of new Set(columns.flat().map(kindOf).filter(Boolean))) {
-      const spans = columns.map((runs) => skySpans(runs, (run) => kindOf(run) === kind))
+      const spans = columns.map((segments) =>
+        skySpans(segments, (segment) => kindOf(segment) === kind)
+      )
       for (const band of bandShapes(spans, (column, y) => ({ x: azimuthOf(column), y }))) {
         const points = simplifyRing(band, TOLERANCE_DEG, Infinity)
         shapes.push({ kind, points, vectors: points.map(({ x, y }) => directionVector(x, y)) })

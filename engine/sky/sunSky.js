@@ -1,7 +1,7 @@
 // The sun's sky: the band that it crosses in a year, in cells weighed by the time it spends there.
 import { checkCoordinates } from '../errors.js'
 import { clamp, DEG_PER_RAD, RAD_PER_DEG } from '../geometry/index.js'
-import { TROPIC_DEG } from '../sun/index.js'
+import { TROPIC_DEG } from '../sun/position.js'
 import { columnGrid, forEachEnclosedSpan } from './meridians.js'
 import { shotsOf } from './photos.js'
 

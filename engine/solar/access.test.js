@@ -2,7 +2,8 @@ import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import fc from 'fast-check'
 import { assertNear, SEEDED } from '../../testing/checks.mjs'
-import { defaultPanel, directSunlight, solarAccess, tiltFactor } from './index.js'
+import { defaultPanel, directSunlight, solarAccess } from './access.js'
+import { tiltFactor } from './tilt.js'
 
 const LONDON = { lat: 51.5, lon: -0.12, tzId: 'Europe/London' }
 const SOUTH = { tiltDeg: 35, bearingDeg: 180 }

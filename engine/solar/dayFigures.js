@@ -1,6 +1,6 @@
 // What gardeners ask of a day's report.
 import { clockMinutes, DAY_MINUTES } from '../time/calendar.js'
-import { SLOT_MINUTES } from '../time/index.js'
+import { SLOT_MINUTES } from '../time/slots.js'
 
 const CLASSES = [
   { name: 'fullSun', fromMinutes: 360 },

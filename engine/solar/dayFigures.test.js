@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import { assertNear } from '../../testing/checks.mjs'
-import { dayReport } from '../report/index.js'
-import { gardenClass, splitAtSolarNoon } from './index.js'
+import { dayReport } from '../report/report.js'
+import { gardenClass, splitAtSolarNoon } from './dayFigures.js'
 
 const skyline = (heightAt) => ({ elevDeg: Array.from({ length: 360 }, (_, at) => heightAt(at)) })
 

@@ -2,7 +2,7 @@
 // an overhang, this finds the height that blocks as much as the survey does.
 import { DEG_PER_RAD, dot, RAD_PER_DEG } from '../geometry/index.js'
 import { horizonOn } from '../sky/leaves.js'
-import { BLOCKED, columnAt, heightsOf, listRuns, stateAt, withColumns } from '../sky/map.js'
+import { BLOCKED, columnAt, heightsOf, listSegments, stateAt, withColumns } from '../sky/map.js'
 import { defaultPanel, panelNormal } from './access.js'
 import { sunRays } from './sunRays.js'
 
@@ -63,7 +63,9 @@ export function equivalentHeights(horizon, place) {
   const mapped = withColumns(horizon)
   const rays = place && raysByDegree(place, mapped)
   return heightsDeg.map((groundDeg, degree) => {
-    const blocks = listRuns(mapped.columns[columnAt(degree)]).filter(({ state }) => state & BLOCKED)
+    const blocks = listSegments(mapped.columns[columnAt(degree)]).filter(
+      ({ state }) => state & BLOCKED
+    )
     const isPlain = blocks.every(
       ({ toDeg, mark }) => toDeg <= groundDeg + LEAST_GAP_DEG && mark === undefined
     )

@@ -1,6 +1,7 @@
 // A survey as other solar tools read it. docs/engine.md gives each format's source.
 import { DAY_MS, wallMsOfDate } from '../time/calendar.js'
-import { SLOT_MINUTES, zoneOffsetMinutes } from '../time/index.js'
+import { SLOT_MINUTES } from '../time/slots.js'
+import { zoneOffsetMinutes } from '../time/zones.js'
 import { energyOn, panelNormal, solarAccess } from './access.js'
 import { equivalentHeights } from './equivalent.js'
 

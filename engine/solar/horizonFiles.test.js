@@ -5,18 +5,17 @@ import { assertNear } from '../../testing/checks.mjs'
 import { rectangle } from '../../testing/scenes/drawings.mjs'
 import { outlineOn } from '../../testing/sites/shapes.mjs'
 import { samplePhoto, sampleSurvey, sampleWall } from '../../testing/surveys.mjs'
-import { buildHorizon, skyRuns } from '../sky/index.js'
+import { buildHorizon } from '../sky/horizon.js'
+import { skyRuns } from '../sky/map.js'
+import { defaultPanel, directSunlight, solarAccess } from './access.js'
 import {
-  defaultPanel,
-  directSunlight,
   horizonCsv,
   horizonHor,
   horizonPvgis,
   monthByHourCsv,
   monthlyLossCsv,
-  solarAccess,
   sunEyeCsv,
-} from './index.js'
+} from './horizonFiles.js'
 
 const { photos } = sampleSurvey()
 // A quarter of the way down a 67.3° frame is atan(tan(33.65°) / 2) up.

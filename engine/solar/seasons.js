@@ -6,7 +6,7 @@ import {
   JULIAN_DAY_AT_1970,
   julianCenturiesSince2000,
 } from '../time/calendar.js'
-import { localClock } from '../time/index.js'
+import { localClock } from '../time/clock.js'
 
 // How far dynamical time runs ahead of UTC in the 2020s.
 const DELTA_T_MS = 69_000

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import { assertNear } from '../../testing/checks.mjs'
-import { seasonDates } from './index.js'
+import { seasonDates } from './seasons.js'
 
 test("2022's instants are within two minutes of JPL's DE405", () => {
   // As printed by neoprogrammics.com/equinoxes_and_solstices_calculator.

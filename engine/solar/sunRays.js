@@ -1,10 +1,10 @@
 // The sun's direct light through a year at a place, whatever stands there.
 import { directionVector, RAD_PER_DEG } from '../geometry/index.js'
-import { sunAtSlots } from '../sun/index.js'
 import { dayReport } from '../report/report.js'
 import { withColumns } from '../sky/map.js'
+import { sunAtSlots } from '../sun/position.js'
 import { datesOfYear } from '../time/calendar.js'
-import { SLOT_MINUTES } from '../time/index.js'
+import { SLOT_MINUTES } from '../time/slots.js'
 
 // The sun's path moves under 2° in four days, less than it does in one slot.
 const DAYS_SAMPLED_A_MONTH = 8

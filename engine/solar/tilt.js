@@ -1,7 +1,7 @@
 // The tilt and orientation factor (TOF), under an average sky that needs no weather data.
 import { checkCoordinates } from '../errors.js'
 import { DEG_PER_RAD, equatorDeg } from '../geometry/index.js'
-import { declinationCircle, TROPIC_DEG } from '../sun/index.js'
+import { declinationCircle, TROPIC_DEG } from '../sun/position.js'
 import { panelNormal } from './access.js'
 import { clearSkyBeam, SOLAR_CONSTANT } from './sunRays.js'
 

@@ -10,7 +10,7 @@ import {
   RAD_PER_DEG,
   vectorDirection,
 } from '../geometry/index.js'
-import { declinationCircle, sunPosition, sunTrack } from './index.js'
+import { declinationCircle, sunPosition, sunTrack } from './position.js'
 import { apparentDegOf, sunHeightAt } from './refraction.js'
 
 // NREL's Solar Position Algorithm for Auckland, from klausbrunner/solarpositioning's test data.

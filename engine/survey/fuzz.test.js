@@ -7,7 +7,7 @@ import { SEEDED } from '../../testing/checks.mjs'
 import { PROJECT_FILE, readRecords, withEntries, withRecords } from '../../testing/projectFiles.mjs'
 import { CodedError } from '../errors.js'
 import { buildHorizon, dayReport } from '../index.js'
-import { packProjectFile, unpackProjectFile } from './index.js'
+import { packProjectFile, unpackProjectFile } from './projectFile.js'
 
 const original = unpackProjectFile(PROJECT_FILE)
 

@@ -1,5 +1,5 @@
 // What a report must say about the survey behind it.
-import { meanOf } from '../pose/statistics.js'
+import { meanOf } from '../math/averages.js'
 import { missingDirections } from './shots.js'
 
 // Photos that do not say how north was found had a bare compass, which is often this far off.

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import { samplePhoto } from '../../testing/surveys.mjs'
-import { surveyGaps } from './index.js'
+import { surveyGaps } from './gaps.js'
 
 test('a survey is as doubtful as its worst photo', () => {
   const sighted = samplePhoto('N', { north: { method: 'sighting', uncertaintyDeg: 2 } })

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import { PNG } from 'pngjs'
 import { plainJpeg, withPositionTags } from '../../testing/surveys.mjs'
-import { bareJpeg } from './index.js'
+import { bareJpeg } from './jpeg.js'
 
 const plain = plainJpeg()
 

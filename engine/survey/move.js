@@ -1,6 +1,6 @@
 import { wrapDeg } from '../geometry/index.js'
-import { geomagneticField } from '../pose/index.js'
-import { sunPosition } from '../sun/index.js'
+import { geomagneticField } from '../pose/earthField.js'
+import { sunPosition } from '../sun/position.js'
 
 // The photos of a project whose coordinates have been corrected. Their north came from the
 // declination at the old place, or from where the sun stood there, so it turns with the place.

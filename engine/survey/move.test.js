@@ -2,7 +2,7 @@ import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import { assertNear } from '../../testing/checks.mjs'
 import { samplePhoto } from '../../testing/surveys.mjs'
-import { movePhotos } from './index.js'
+import { movePhotos } from './move.js'
 
 const southShot = (method) => samplePhoto('S', { north: { method, uncertaintyDeg: 2 } })
 

@@ -1,8 +1,8 @@
 // A project as one zip: survey.json and its photos. docs/data-format.md describes it.
 import { strToU8, zipSync } from 'fflate'
 import * as v from 'valibot'
-import { usableZone } from '../time/index.js'
 import { CodedError } from '../errors.js'
+import { usableZone } from '../time/zones.js'
 import { bareJpeg } from './jpeg.js'
 import { areMarksStorable, SURVEY_LIMITS } from './limits.js'
 import { Mark, marksOfOutlines } from './marks.js'

@@ -10,7 +10,8 @@ import {
   withRecords,
 } from '../../testing/projectFiles.mjs'
 import { plainJpeg, withPositionTags } from '../../testing/surveys.mjs'
-import { packProjectFile, SURVEY_LIMITS, unpackProjectFile } from './index.js'
+import { SURVEY_LIMITS } from './limits.js'
+import { packProjectFile, unpackProjectFile } from './projectFile.js'
 
 const opened = unpackProjectFile(PROJECT_FILE)
 const entries = Object.entries(unzipSync(PROJECT_FILE))

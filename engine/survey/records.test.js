@@ -2,14 +2,9 @@ import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import * as v from 'valibot'
 import { samplePhoto, sampleProject, sampleSurvey, sampleWall } from '../../testing/surveys.mjs'
-import {
-  checkOutlines,
-  checkProject,
-  placePhoto,
-  ProjectName,
-  reportBasis,
-  surveyStatus,
-} from './index.js'
+import { checkProject, placePhoto } from './edits.js'
+import { checkOutlines, ProjectName } from './records.js'
+import { reportBasis, surveyStatus } from './status.js'
 
 const CHARACTERS = [
   ...['a', '庭', 'e\u0301', 'ñ', 'بِ', 'שָׁ', 'น้ำ', 'क्षि', 'நி', '한', '\u1112\u1161\u11AB'],

@@ -3,7 +3,10 @@ import { test } from 'node:test'
 import fc from 'fast-check'
 import { SEEDED } from '../../testing/checks.mjs'
 import { DEVICE_ZONES, inDeviceZone } from '../../testing/clocks.mjs'
-import { addDays, epochAt, localClock, slotEpochs, usableZone, zoneOffsetMinutes } from './index.js'
+import { addDays } from './calendar.js'
+import { epochAt, localClock } from './clock.js'
+import { slotEpochs } from './slots.js'
+import { usableZone, zoneOffsetMinutes } from './zones.js'
 
 const iso = (epochMs) => new Date(epochMs).toISOString().slice(0, 16)
 

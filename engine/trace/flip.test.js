@@ -5,9 +5,10 @@ import { SEEDED } from '../../testing/checks.mjs'
 import { drawScene, rectangle } from '../../testing/scenes/drawings.mjs'
 import { paintScene } from '../../testing/scenes/index.mjs'
 import { assertEditable, rightShare } from '../../testing/scenes/scores.mjs'
-import { flipPatch, traceInSteps } from './index.js'
+import { flipPatch } from './flip.js'
 import { BLOCKED, maskOfOutlines } from './mask.js'
 import { finish } from './steps.js'
+import { traceInSteps } from './trace.js'
 
 const LAWN = { colour: '#4f7a35', points: rectangle(0, 0.6, 1, 1) }
 const SHED = { colour: '#96553f', points: rectangle(0.1, 0.3, 0.4, 0.6) }

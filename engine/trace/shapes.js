@@ -1,7 +1,7 @@
 // An outline is one ring of limited length. A shape is a list of rings, each a list of points:
 // these functions cut shapes that are too long, and thread each piece onto one ring.
-import { MAX_OUTLINE_POINTS } from '../outline/index.js'
 import { containsPoint, pointBetween } from '../outline/plane.js'
+import { MAX_OUTLINE_POINTS } from '../outline/stroke.js'
 
 // A small clump of leaves this near a larger shape shares its outline.
 const CLUMP_AREA_PX = 200

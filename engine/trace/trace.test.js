@@ -7,9 +7,10 @@ import { seededChance } from '../../testing/scenes/chance.mjs'
 import { drawPracticeGarden, drawScene, rectangle } from '../../testing/scenes/drawings.mjs'
 import { paintScene } from '../../testing/scenes/index.mjs'
 import { assertEditable, rightShare } from '../../testing/scenes/scores.mjs'
-import { buildHorizon, skyAt } from '../sky/index.js'
-import { traceInSteps, traceSkyline } from './index.js'
+import { buildHorizon } from '../sky/horizon.js'
+import { skyAt } from '../sky/map.js'
 import { finish } from './steps.js'
+import { traceInSteps, traceSkyline } from './trace.js'
 
 const LEVEL = {
   id: 'S',

@@ -1,5 +1,5 @@
 // Ranks the spots of a site. A spot is { project, sky }.
-import { meanOf } from '../pose/statistics.js'
+import { meanOf } from '../math/averages.js'
 import { growingMonthsOf, skyYear, summerMonths, WHOLE_YEAR, winterMonths } from './periods.js'
 import { panelVerdict } from './verdict.js'
 

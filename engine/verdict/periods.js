@@ -1,9 +1,9 @@
 // Sun a day over parts of a year. Months are { from, to }, 1 to 12, both included.
-import { meanOf } from '../pose/statistics.js'
+import { meanOf } from '../math/averages.js'
 import { likelySunMinutes } from '../report/likely.js'
 import { yearReport } from '../report/report.js'
-import { directSunlight } from '../solar/index.js'
-import { TROPIC_DEG } from '../sun/index.js'
+import { directSunlight } from '../solar/access.js'
+import { TROPIC_DEG } from '../sun/position.js'
 import { isInMonths } from '../time/calendar.js'
 
 export const WHOLE_YEAR = { from: 1, to: 12 }

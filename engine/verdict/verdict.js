@@ -1,9 +1,11 @@
 // The answer to the question that a project's subject asks. A verdict is { subject, value, range, ... },
 // where the value is minutes of sun a day, or for a panel its solar access from 0 to 1.
-import { runsWhere } from '../geometry/index.js'
-import { meanOf } from '../pose/statistics.js'
-import { defaultPanel, solarAccess, splitAtSolarNoon, tiltFactor } from '../solar/index.js'
-import { SLOT_MINUTES } from '../time/index.js'
+import { streaksWhere } from '../geometry/index.js'
+import { meanOf } from '../math/averages.js'
+import { defaultPanel, solarAccess } from '../solar/access.js'
+import { splitAtSolarNoon } from '../solar/dayFigures.js'
+import { tiltFactor } from '../solar/tilt.js'
+import { SLOT_MINUTES } from '../time/slots.js'
 import { growingMonthsOf, skyYear } from './periods.js'
 
 const EVENING_SLOT = (18 * 60) / SLOT_MINUTES
@@ -12,13 +14,13 @@ const WEEK_DAYS = 7
 
 const solstice = (lat, year, isSummer) => `${year}-${lat < 0 === isSummer ? 12 : '06'}-21`
 
-// Runs of items that pass a test, as [first, last, count]. One that crosses the new year is one run.
-function yearlyRuns(items, isWanted) {
-  const runs = runsWhere(items, isWanted)
-  if (runs.length > 1 && runs[0][0] === 0 && runs.at(-1)[1] === items.length) {
-    runs.at(-1)[1] += runs.shift()[1]
+// Streaks of items that pass a test, as [first, last, count]. One that crosses the new year is one streak.
+function yearlyStreaks(items, isWanted) {
+  const streaks = streaksWhere(items, isWanted)
+  if (streaks.length > 1 && streaks[0][0] === 0 && streaks.at(-1)[1] === items.length) {
+    streaks.at(-1)[1] += streaks.shift()[1]
   }
-  return runs.map(([first, end]) => [items[first], items[(end - 1) % items.length], end - first])
+  return streaks.map(([first, end]) => [items[first], items[(end - 1) % items.length], end - first])
 }
 
 function forPlants(ofYear, project) {
@@ -40,7 +42,7 @@ function forSeat(ofYear, { lat }) {
     LEAST_EVENING_MINUTES
   const middles = ofYear.days().filter((day) => day.date.endsWith('-15'))
   const monthOf = (day) => Number(day.date.slice(5, 7))
-  const eveningMonths = yearlyRuns(middles, hasEveningSun).map(([first, last]) => ({
+  const eveningMonths = yearlyStreaks(middles, hasEveningSun).map(([first, last]) => ({
     from: monthOf(first),
     to: monthOf(last),
   }))
@@ -50,7 +52,7 @@ function forSeat(ofYear, { lat }) {
 function forWindow(ofYear, { lat }) {
   const date = solstice(lat, ofYear.year, false)
   const { minutes, range } = ofYear.total(date)
-  const sunless = yearlyRuns(ofYear.days(), ({ sunMinutes }) => sunMinutes === 0)
+  const sunless = yearlyStreaks(ofYear.days(), ({ sunMinutes }) => sunMinutes === 0)
     .filter(([, , dayCount]) => dayCount >= WEEK_DAYS)
     .map(([first, last, dayCount]) => ({
       from: first.date,

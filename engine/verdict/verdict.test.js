@@ -3,7 +3,9 @@ import { test } from 'node:test'
 import { assertNear } from '../../testing/checks.mjs'
 import { sampleProject } from '../../testing/surveys.mjs'
 import { withColumns } from '../sky/map.js'
-import { compareSpots, growingMonthsOf, periodsFor, verdictOf } from './index.js'
+import { compareSpots, periodsFor } from './compare.js'
+import { growingMonthsOf } from './periods.js'
+import { verdictOf } from './verdict.js'
 
 const SURE = { northDeg: 0.7, lensShare: 0.02, doubtfulShare: 0 }
 

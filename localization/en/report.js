@@ -140,7 +140,7 @@ export default {
       'Sun Shadow is not allowed to add photos. You can still share the picture, which may show where the spot is.',
     share: 'Share',
   },
-  sheet: { kind: 'Sun Shadow report' },
+  picture: { kind: 'Sun Shadow report' },
   plants: {
     fullSun: 'Suits tomatoes, peppers, lavender and roses.',
     partSun: 'Suits carrots, peas, beetroot and raspberries.',

@@ -36,12 +36,12 @@ export default {
     left: {
       title: '1. Landmark in the left ring',
       text: 'Pick a sharp point, such as a chimney, more than {{distance}} away.',
-      mark: 'Mark left',
+      aim: 'Mark left',
     },
     right: {
       title: '2. Now in the right ring',
       text: 'Turn left on the spot until the same point is in it.',
-      mark: 'Mark right',
+      aim: 'Mark right',
     },
     restart: 'Start again',
     wrongTurn:

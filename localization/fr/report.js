@@ -147,7 +147,7 @@ export default {
       'Sun Shadow n’est pas autorisé à ajouter des photos. Vous pouvez tout de même partager l’image, qui peut montrer où se trouve le lieu.',
     share: 'Partager',
   },
-  sheet: { kind: 'Rapport Sun Shadow' },
+  picture: { kind: 'Rapport Sun Shadow' },
   plants: {
     fullSun: 'Convient aux tomates, poivrons, lavandes et rosiers.',
     partSun: 'Convient aux carottes, pois, betteraves et framboisiers.',

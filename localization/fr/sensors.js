@@ -37,12 +37,12 @@ export default {
     left: {
       title: '1. Repère dans le cercle gauche',
       text: 'Choisissez un point net, comme une cheminée, à plus de {{distance}}.',
-      mark: 'Marquer à gauche',
+      aim: 'Marquer à gauche',
     },
     right: {
       title: '2. Puis dans le cercle droit',
       text: 'Pivotez sur place vers la gauche pour y amener le même point.',
-      mark: 'Marquer à droite',
+      aim: 'Marquer à droite',
     },
     restart: 'Reprendre',
     wrongTurn:

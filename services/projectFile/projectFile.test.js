@@ -30,7 +30,7 @@ test('opening a file of a project that is here adds a copy and changes nothing',
   const [copy] = await importProjects()
   expect(copy.id).not.toBe(survey.project.id)
   await store.deleteProject(copy.id)
-  expect(await store.readSurvey(survey.project.id)).toEqual(survey)
+  expect(await store.loadSurvey(survey.project.id)).toEqual(survey)
   // No copy of the file stays in the cache either.
   expect(disk.files.size).toBe(5)
 })
@@ -40,7 +40,7 @@ test('a stale report stays behind', async () => {
   await store.updateProject(project.id, { lat: 60 })
   await exportProjects([project.id])
   exchange.toPick = exchange.shared[0].bytes
-  expect((await store.readSurvey((await importProjects())[0].id)).sun).toBeNull()
+  expect((await store.loadSurvey((await importProjects())[0].id)).sun).toBeNull()
 })
 
 test('no name in a file becomes a key or a path', async () => {

@@ -41,13 +41,13 @@ describe.each([
   test('is named in the list, and the others open', async () => {
     const [sound, damaged] = (await store.listProjects()).entries
     expect(damaged).toMatchObject({ id: 'project-1', name, problem, project: null })
-    expect((await store.readSurvey(sound.id)).problems).toEqual([])
+    expect((await store.loadSurvey(sound.id)).problems).toEqual([])
   })
 
   test('is never written, and nothing of it is swept', async () => {
     const before = copyOfDisk()
     const outcomes = await Promise.allSettled([
-      store.readSurvey('project-1'),
+      store.loadSurvey('project-1'),
       store.updateProject('project-1', { name: 'Other' }),
       store.savePhoto('project-1', samplePhoto('N'), plainJpeg()),
       saveOutlines('project-1', 'photo-S', []),
@@ -71,13 +71,13 @@ test.each([
   await generateReport('project-1')
   damage()
   const left = disk.values.get(OUTLINES_KEY)
-  expect(await store.readSurvey('project-1')).toMatchObject({
+  expect(await store.loadSurvey('project-1')).toMatchObject({
     project: { status: 'drawing' },
     problems: [{ code: 'damagedOutlines', photoId: 'photo-S', direction: 'S' }],
   })
   await saveOutlines('project-1', 'photo-S', [sampleWall('photo-S')], { reviewed: true })
   await store.sweepStore()
-  expect((await store.readSurvey('project-1')).problems).toEqual([])
+  expect((await store.loadSurvey('project-1')).problems).toEqual([])
   expect(disk.values.get(OUTLINES_KEY)).toBe(left)
 })
 
@@ -89,7 +89,7 @@ test('outlines from a newer release are not drawn over', async () => {
 
 test('a missing photo is named, and its outlines still count', async () => {
   disk.files.delete(`${PHOTO_FOLDER}project-1_photo-S.jpg`)
-  const { photos, polygons, problems } = await store.readSurvey('project-1')
+  const { photos, polygons, problems } = await store.loadSurvey('project-1')
   expect(problems).toEqual([{ code: 'missingPhoto', photoId: 'photo-S', direction: 'S' }])
   expect(polygons).toHaveLength(1)
   await expect(store.readPhotoBytes(photos[2])).rejects.toMatchObject({ code: 'missingPhoto' })
@@ -99,9 +99,9 @@ test('an unreadable report is named, left, and replaced by the next', async () =
   await generateReport('project-1')
   const key = [...disk.values.keys()].find((one) => one.includes(':report:'))
   spoil(key, () => '{')
-  expect((await store.readSurvey('project-1')).problems).toEqual([{ code: 'damagedReport' }])
+  expect((await store.loadSurvey('project-1')).problems).toEqual([{ code: 'damagedReport' }])
   await generateReport('project-1')
-  expect((await store.readSurvey('project-1')).problems).toEqual([])
+  expect((await store.loadSurvey('project-1')).problems).toEqual([])
   expect(disk.values.get(key)).toBe('{')
 })
 

@@ -2,7 +2,7 @@
 // Each call throws a CodedError whose `code` is a key of the `storage` namespace's `errors`.
 export { saveEdits } from './edits'
 export { newId } from './ids'
-export { listProjects, listSites, readPhotoBytes, readSurvey } from './read'
+export { listProjects, listSites, readPhotoBytes, loadSurvey } from './read'
 export { addProjectBundle, readProjectBundle } from './bundle'
 export { sweepStore } from './sweep'
 export { readValue, writeValue } from './values'

@@ -144,7 +144,7 @@ export async function surveyOf(record) {
 }
 
 // Resolves to surveyOf's answer for a project.
-export const readSurvey = (projectId) =>
+export const loadSurvey = (projectId) =>
   reading(async () => surveyOf(await requireProject(projectId)))
 
 // Resolves to a photo's JPEG, or throws 'missingPhoto'.

@@ -39,7 +39,7 @@ describe.each(readdirSync(RELEASED))('what release %s wrote', (release) => {
         ({ outlinesId }) =>
           (outlinesId && recordsOf(`outlines:${project.id}:${outlinesId}`)[0].polygons) ?? []
       )
-      expect(await store.readSurvey(project.id)).toMatchObject({
+      expect(await store.loadSurvey(project.id)).toMatchObject({
         project,
         photos,
         polygons,
@@ -51,7 +51,7 @@ describe.each(readdirSync(RELEASED))('what release %s wrote', (release) => {
   })
 
   test('its report is fresh, and its outlines give the same hours within a slot', async () => {
-    const { project, photos, polygons, sun } = await store.readSurvey(finished.project.id)
+    const { project, photos, polygons, sun } = await store.loadSurvey(finished.project.id)
     const { date, sunMinutes } = finished.lastReport
     expect([project.status, sun]).toMatchObject(['ready', { date, sunMinutes, stale: false }])
     const report = dayReport(project, buildHorizon(photos, polygons), date)
@@ -100,18 +100,18 @@ describe('the tree and the sighting of release 1.0.0', () => {
     disk.reset()
     disk.values = new Map(Object.entries(JSON.parse(readFileSync(`${folder}/values.json`))))
     const [{ id }] = (await store.listProjects()).entries
-    expectUpgraded(await store.readSurvey(id))
+    expectUpgraded(await store.loadSurvey(id))
     await store.updateProject(id, { name: 'Renamed' })
     await store.sweepStore()
     expect([...disk.values.keys()].filter((key) => key.includes(':marks:'))).toHaveLength(1)
-    expectUpgraded(await store.readSurvey(id))
-    expect((await store.readSurvey(id)).sun.stale).toBe(false)
+    expectUpgraded(await store.loadSurvey(id))
+    expect((await store.loadSurvey(id)).sun.stale).toBe(false)
   })
 
   test('open from the project file, in a script and in the app', async () => {
     disk.reset()
     exchange.toPick = readFileSync(`${folder}/project.sunshadow.zip`)
     expectUpgraded(unpackProjectFile(packProjectFile(unpackProjectFile(exchange.toPick))))
-    expectUpgraded(await store.readSurvey((await importProjects())[0].id))
+    expectUpgraded(await store.loadSurvey((await importProjects())[0].id))
   })
 })

@@ -21,7 +21,7 @@ const firstEntry = async () => (await store.listProjects()).entries[0]
 test('a project goes from capturing through drawing to ready', async () => {
   expect((await store.createProject(sampleProject())).status).toBe('capturing')
   const { project } = seedStore()
-  expect((await store.readSurvey(project.id)).project.status).toBe('drawing')
+  expect((await store.loadSurvey(project.id)).project.status).toBe('drawing')
   await generateReport(project.id)
   expect(await firstEntry()).toMatchObject({
     project: { status: 'ready' },
@@ -44,7 +44,7 @@ test('check 4: a retake replaces the photo, clears its outlines and makes the re
   const { project, photos } = await finishSurvey()
   const bytes = plainJpeg({ tint: 9 })
   const retaken = await store.savePhoto(project.id, samplePhoto('E'), bytes, photos[1].id)
-  const survey = await store.readSurvey(project.id)
+  const survey = await store.loadSurvey(project.id)
   expect(survey.photos[1]).toEqual({ ...retaken, direction: 'E', reviewed: false })
   expect(await store.readPhotoBytes(retaken)).toEqual(bytes)
   expect(survey.polygons).toHaveLength(4)
@@ -74,7 +74,7 @@ test.each([
 test('corrected coordinates turn the headings in the same write', async () => {
   const { id } = seedStore({ project: { lat: 42.36, lon: 71.06 } }).project
   await store.updateProject(id, { lon: -71.06 })
-  expect((await store.readSurvey(id)).photos[2].headingDeg).toBeLessThan(165)
+  expect((await store.loadSurvey(id)).photos[2].headingDeg).toBeLessThan(165)
 })
 
 test('a report that an edit overtakes is saved as stale', async () => {
@@ -111,7 +111,7 @@ test('changes made at once all land, in order, beside a sweep', async () => {
     store.savePhoto(project.id, samplePhoto('EXTRA'), plainJpeg()),
     store.updateProject(project.id, { name: 'Last' }),
   ])
-  const survey = await store.readSurvey(project.id)
+  const survey = await store.loadSurvey(project.id)
   expect(survey.polygons.map(({ points }) => points[0].y)).toEqual([0.2, 0.1, 0.1, 0.1, 0.1])
   expect([survey.project.name, survey.photos.length, survey.problems]).toEqual(['Last', 6, []])
 })
@@ -126,7 +126,7 @@ test('an edit made on outlines that another tab has since changed is refused', a
   await store.saveEdits(id, { sheets: sheet('photo-S', 0.2) }, base)
   const stale = store.saveEdits(id, { sheets: sheet('photo-N', 0.3) }, base)
   await expect(stale).rejects.toMatchObject({ code: 'changedElsewhere' })
-  expect((await store.readSurvey(id)).polygons.map(({ points }) => points[0].y)).toEqual([0.1, 0.2])
+  expect((await store.loadSurvey(id)).polygons.map(({ points }) => points[0].y)).toEqual([0.1, 0.2])
 })
 
 test('marks turn with the photo that they lie on', async () => {
@@ -136,7 +136,7 @@ test('marks turn with the photo that they lie on', async () => {
   ]
   const { id } = seedStore({ marks }).project
   await store.updatePhotos(id, () => [{ id: 'photo-S', headingDeg: 184 }])
-  expect((await store.readSurvey(id)).marks.map(({ ring }) => ring[0].azimuthDeg)).toEqual([
+  expect((await store.loadSurvey(id)).marks.map(({ ring }) => ring[0].azimuthDeg)).toEqual([
     174, 80,
   ])
 })
@@ -144,7 +144,7 @@ test('marks turn with the photo that they lie on', async () => {
 test('a double tap on the shutter leaves one photo of that direction', async () => {
   const { id } = await store.createProject(sampleProject())
   await Promise.all([0, 1].map(() => store.savePhoto(id, samplePhoto('N'), plainJpeg())))
-  expect((await store.readSurvey(id)).photos).toHaveLength(1)
+  expect((await store.loadSurvey(id)).photos).toHaveLength(1)
   expect(disk.photoNames()).toHaveLength(1)
 })
 
@@ -197,7 +197,7 @@ test('a photo’s outlines at every limit fit in a row that can be read back', a
   const points = Array(50).fill({ x: 0.1234, y: 0.5678 })
   const outlines = Array(200).fill({ points, label: '👨‍👩‍👧‍👦'.repeat(60) })
   await saveOutlines(project.id, 'photo-N', outlines)
-  expect((await store.readSurvey(project.id)).polygons).toHaveLength(200)
+  expect((await store.loadSurvey(project.id)).polygons).toHaveLength(200)
 })
 
 test('ids are UUIDs', () => {

@@ -7,7 +7,7 @@ import {
   wrapDeg,
 } from '../../../engine/app'
 import { newId } from '../../../services/store'
-import { createPoseFeed } from '../poseFeed'
+import { createPoseFeed } from '../../camera/poseFeed'
 import { takeSteadily } from './takeSteadily'
 
 // A shot is { photo, bytes, run }: a picture that has been taken, and is not yet stored.

@@ -3,7 +3,7 @@ import once from 'lodash/once'
 import { thinRoute, turnDeg } from '../../../engine/app'
 import { allCities } from '../../../services/routing/cities'
 import { PALETTE } from '../../../utils/palette'
-import { drawDisc, drawLabel, drawLines, labelWidth, withPaint } from '../../common/drawing'
+import { drawDisc, drawLabel, drawLines, labelWidth, withPaint } from '../../drawing/shapes'
 import { northingOf, toPixel, unbrokenLons } from './viewport'
 
 const MOST_TRACE_POINTS = 1000

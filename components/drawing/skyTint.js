@@ -1,0 +1,63 @@
+// The tint of blocked sky over a picture, straight from the map that the report reads.
+import range from 'lodash/range'
+import {
+  directionVector,
+  dot,
+  isWhatIf,
+  pinholeCamera,
+  projectPath,
+  skyShapes,
+} from '../../engine/app'
+import { PALETTE } from '../../utils/palette'
+import { drawLines, withPaint } from './shapes'
+
+export const TINT_OPACITY = 0.32
+export const TINT_STYLES = {
+  obstacle: { color: PALETTE.obstacle },
+  tree: { color: PALETTE.accent },
+  estimate: { color: PALETTE.obstacle, opacity: 0.5 },
+}
+
+function kindOf({ blocked, seen }, mark) {
+  if (mark && isWhatIf(mark)) return blocked ? 'added' : 'removed'
+  if (blocked) return mark ? 'tree' : seen ? 'obstacle' : 'estimate'
+  return !seen && !mark && 'unseen'
+}
+
+// A horizon's sky as skyShapes gives it, but for what is seen to be open. `marks` are those that it
+// was built with.
+export const tintOf = (horizon, marks) =>
+  skyShapes(horizon, (segment) => kindOf(segment, marks[segment.mark]))
+
+// The ground, which the map leaves out, so that a photo's outlines are tinted down to its foot.
+export const GROUND_TINT = range(0, 360, 10).map((west) => ({
+  kind: 'obstacle',
+  vectors: [
+    [west, 0],
+    [west + 10, 0],
+    [west + 10, -89],
+    [west, -89],
+  ].map((way) => directionVector(...way)),
+}))
+
+// Draws a tint over a picture of `size` that was taken with `view`.
+export function drawTint(canvas, { width, height }, view, tint) {
+  if (tint.length === 0) return
+  const camera = pinholeCamera(view)
+  const shown = tint.filter(({ vectors }) =>
+    vectors.some((vector) => dot(vector, camera.forward) > 0)
+  )
+  // Given bounds, saveLayer reads freed memory on a phone.
+  withPaint({ opacity: TINT_OPACITY }, (paint) => canvas.saveLayer(paint))
+  for (const [kind, style] of Object.entries(TINT_STYLES)) {
+    const rings = shown
+      .filter((shape) => shape.kind === kind)
+      .flatMap(({ vectors }) => projectPath(camera, vectors, { closed: true }))
+    drawLines(
+      canvas,
+      rings.map((points) => points.map(({ x, y }) => [x * width, y * height])),
+      style
+    )
+  }
+  canvas.restore()
+}

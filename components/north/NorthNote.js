@@ -1,0 +1,56 @@
+import meanBy from 'lodash/meanBy'
+import { useTranslation } from 'react-i18next'
+import { View } from 'react-native'
+import { redoCorrection, surveyGaps, turnDeg, undoCorrection } from '../../engine/app'
+import { useFormats } from '../../utils/formats'
+import { useSurveyActions } from '../../utils/surveys'
+import ActionButton from '../controls/ActionButton'
+import AppText from '../display/AppText'
+import Icon from '../display/Icon'
+
+// "North from the sun, ±0.8°", for the least certain photo. `t` is in the report's namespace.
+export function northTitle(photos, { t, formats }) {
+  const { method, uncertaintyDeg } = surveyGaps(photos).north
+  const degrees = formats.number(uncertaintyDeg, uncertaintyDeg < 2 ? 1 : 0)
+  return t(`sure.north.${method}`, { degrees })
+}
+
+// How north is known and how far the sun turned it, with the way to undo that or to bring it back.
+export default function NorthNote({ projectId, photos, text }) {
+  const { t } = useTranslation('report')
+  const formats = useFormats()
+  const { updatePhotos } = useSurveyActions()
+  const corrected = photos.filter(({ measured }) => measured)
+  const turnedDeg = meanBy(corrected, ({ measured, headingDeg }) =>
+    turnDeg(measured.headingDeg, headingDeg)
+  )
+  const [action, change] = corrected.length
+    ? ['undo', undoCorrection]
+    : photos.some(({ undone }) => undone)
+      ? ['redo', redoCorrection]
+      : []
+  const turned =
+    corrected.length > 0 && t('sure.turned', { degrees: formats.number(Math.abs(turnedDeg), 1) })
+  const details = [turned, text].filter(Boolean).join(' ')
+  return (
+    <View testID='note-north' className='flex-row items-center gap-3'>
+      <Icon
+        name={corrected.length ? 'sunny' : 'compass-outline'}
+        color={corrected.length ? 'sun' : 'muted'}
+      />
+      <View className='flex-1 gap-0.5'>
+        <AppText variant='strong'>{northTitle(photos, { t, formats })}</AppText>
+        {Boolean(details) && <AppText variant='detail'>{details}</AppText>}
+      </View>
+      {action && (
+        <ActionButton
+          tone='quiet'
+          label={t(`sure.${action}`)}
+          aria-label={t(`sure.${action}North`)}
+          className='-mx-3'
+          onPress={() => updatePhotos(projectId, (stored) => stored.map(change))}
+        />
+      )}
+    </View>
+  )
+}

@@ -1,0 +1,59 @@
+// What every exported picture has: its title, its cards and its way into bytes.
+import { ImageFormat, Skia } from '@shopify/react-native-skia'
+import { PALETTE } from '../../utils/palette'
+import { layOutLegend } from '../charts/legend'
+import { borrow } from '../drawing/shapes'
+import { beside, padded, picture, PIXELS_PER_POINT, stack, text } from './blocks'
+import { encodePng } from './encodePng'
+import { systemText } from './systemText'
+
+const JPEG_QUALITY = 88
+
+export const card = (parts) => padded('panel', 16, stack(12, parts))
+export const heading = (words) => text(words, 18, 'ink')
+export const legend = (keys, t) => (width) => layOutLegend(keys, width, t)
+export const dotted = (texts) => texts.filter(Boolean).join(' · ')
+export const chart = (draw, data, { formats }, height) =>
+  picture((canvas, size) => draw(canvas, size, data, formats), height)
+// The user's own text, in any script.
+export const ownText = (words, sizePx) => (width) =>
+  systemText(words, width, { sizePx, color: PALETTE.ink })
+
+// As Headline shows it.
+export const total = ({ headline, subject, range }) =>
+  stack(0, [text(headline, 32, 'sun'), text(dotted([subject, range]), 16, 'ink')])
+
+// Parts side by side, in equal columns.
+export const columns = ([first, ...rest]) =>
+  rest.length ? beside(1 / (rest.length + 1), first, columns(rest)) : first
+
+export const figure = ({ label, value }) => stack(0, [text(label, 13), text(value, 17, 'ink')])
+
+export const title = (name, lines, flags, t) =>
+  stack(2, [
+    text(t('picture.kind'), 14, 'accent'),
+    ownText(name, 26),
+    ...lines.map((line) => text(line)),
+    flags.length > 0 && text(dotted(flags), 16, 'caution'),
+  ])
+
+// A part's bytes, as a PNG or a JPEG. The surface is on the CPU, since a phone may have none to spare
+// on its GPU.
+export function toBytes(part, width, { isJpeg, scale = PIXELS_PER_POINT } = {}) {
+  const { height, draw } = part(width)
+  return borrow(
+    Skia.Surface.Make(Math.ceil(width * scale), Math.ceil(height * scale)),
+    (surface) => {
+      const canvas = surface.getCanvas()
+      canvas.clear(Skia.Color(isJpeg ? 'white' : 'transparent'))
+      canvas.scale(scale, scale)
+      draw(canvas)
+      return borrow(surface.makeImageSnapshot(), (image) =>
+        isJpeg ? image.encodeToBytes(ImageFormat.JPEG, JPEG_QUALITY) : encodePng(image)
+      )
+    }
+  )
+}
+
+export const pagePng = (parts, width, scale) =>
+  toBytes(padded('ground', 0, stack(12, parts)), width, { scale })

@@ -1,0 +1,39 @@
+// A total in words. A total is { value, range }: minutes of sun, or with `isShare` a share from 0 to 1.
+
+// A range this wide says more than its middle does.
+const WIDE_MINUTES = 120
+
+// An average is given to five minutes, and its range to ten, since it is no surer than that.
+export const roundedTotal = ({ value, range: [low, high] }) => ({
+  value: 5 * Math.round(value / 5),
+  range: [10 * Math.floor(low / 10 + 0.25), 10 * Math.ceil(high / 10 - 0.25)],
+})
+
+// { figure, range }, as "6 h 20" and "5 h 50–6 h 40". The range is null if it is a single value.
+export function briefWords(total, isShare, { formats }) {
+  const { value, range } = isShare ? total : roundedTotal(total)
+  const [show, showRange] = isShare
+    ? [formats.percent, formats.percentRange]
+    : [formats.brief, formats.briefRange]
+  return { figure: show(value), range: show(range[0]) === show(range[1]) ? null : showRange(range) }
+}
+
+// "6 h 20 (5 h 50–6 h 40)"
+export function briefText(total, isShare, words) {
+  const { figure, range } = briefWords(total, isShare, words)
+  return range ? `${figure} (${range})` : figure
+}
+
+// { headline, range } for Headline.
+export function totalWords(total, isShare, words) {
+  const { t, formats } = words
+  const { figure, range } = briefWords(total, isShare, words)
+  if (isShare) return { headline: figure, range: range && t('answer.likely', { range }) }
+  const {
+    value,
+    range: [low, high],
+  } = roundedTotal(total)
+  if (high - low >= WIDE_MINUTES)
+    return { headline: range, range: t('answer.best', { figure: formats.duration(value) }) }
+  return { headline: formats.duration(value), range: range && t('answer.likely', { range }) }
+}

@@ -1,0 +1,108 @@
+// A verdict in words. The card has only its { subject, value, range }.
+import { gardenClass } from '../../engine/app'
+import { briefText, roundedTotal, totalWords } from './totalWords'
+
+export const isShare = ({ subject }) => subject === 'panel'
+const isForPlants = ({ subject }) => subject === 'bed' || subject === 'pot'
+const classOf = (verdict) => gardenClass(roundedTotal(verdict).value)
+
+// "Full sun", or "Part sun or full sun" where the range lies across a limit.
+function classText(verdict, t) {
+  const [low, high] = roundedTotal(verdict).range.map(gardenClass)
+  if (low === high) return t(`class.${low}`)
+  return t('class.between', { low: t(`class.${low}`), high: t(`class.${high}`).toLowerCase() })
+}
+
+// One line for a card: "Full sun · 7 h 40 (7 h–8 h 20) a day in season".
+export function verdictLine(verdict, words) {
+  const { t } = words
+  const total = briefText(verdict, isShare(verdict), words)
+  if (!isForPlants(verdict)) return t(`verdict.line.${verdict.subject}`, { total })
+  return `${t(`class.${classOf(verdict)}`)} · ${total}`
+}
+
+function forPlants(verdict, { t, formats }) {
+  const { value } = roundedTotal(verdict)
+  const morningMinutes = Math.min(value, 5 * Math.round(verdict.morningMinutes / 5))
+  const halves = {
+    morning: formats.brief(morningMinutes),
+    afternoon: formats.brief(value - morningMinutes),
+  }
+  return {
+    title: classText(verdict, t),
+    subject: t('verdict.aDay', { months: formats.months(verdict.months) }),
+    lines: [value > 0 && t('verdict.halves', halves), t(`plants.${classOf(verdict)}`)],
+  }
+}
+
+function forSeat({ date, intervals, eveningMonths }, { t, formats }) {
+  const [arrives, leaves] = [intervals[0]?.start, intervals.at(-1)?.end]
+  const isAllDay = arrives === '00:00' && leaves === '24:00'
+  const times = () => ({ arrives: formats.time(arrives), leaves: formats.time(leaves) })
+  return {
+    title: !arrives
+      ? t('verdict.noSummerSun')
+      : isAllDay
+        ? t('verdict.midnightSun')
+        : t('verdict.summerSun', times()),
+    subject: t('verdict.onDate', { date: formats.date(date, 'short') }),
+    lines: [
+      eveningMonths.length
+        ? t('verdict.evening', {
+            time: formats.time('18:00'),
+            months: eveningMonths.map(formats.months).join(', '),
+          })
+        : t('verdict.noEvening', { time: formats.time('18:00') }),
+    ],
+  }
+}
+
+function forWindow({ date, march, sunless }, words) {
+  const { t, formats } = words
+  const day = (each) => formats.date(each, 'short')
+  return {
+    title: t('verdict.midwinter'),
+    subject: t('verdict.onDate', { date: day(date) }),
+    lines: [
+      `${briefText({ value: march.minutes, range: march.range }, false, words)} ${t('verdict.onDate', { date: day(march.date) })}.`,
+      ...sunless.map(({ from, to, weeks }) =>
+        t('verdict.sunless', { count: weeks, from: day(from), to: day(to) })
+      ),
+      sunless.length === 0 && t('verdict.noSunless'),
+    ],
+  }
+}
+
+const forPanel = ({ panel }, { t, formats }) => ({
+  title: t('verdict.panel', {
+    tilt: formats.number(panel.tiltDeg),
+    point: formats.compassPoint(panel.bearingDeg),
+    bearing: formats.number(panel.bearingDeg),
+  }),
+  subject: t('solar.access'),
+  lines: [],
+})
+
+const WORDINGS = {
+  bed: forPlants,
+  pot: forPlants,
+  seat: forSeat,
+  window: forWindow,
+  panel: forPanel,
+}
+
+// { title, headline, subject, range, lines }
+export function verdictWords(verdict, words) {
+  const { lines, ...rest } = WORDINGS[verdict.subject](verdict, words)
+  return { ...rest, ...totalWords(verdict, isShare(verdict), words), lines: lines.filter(Boolean) }
+}
+
+// [{ key, label, value }] of a panel's verdict, beside its solar access.
+export const panelFigures = ({ tof, tsrf, range }, words) => [
+  { key: 'tof', label: words.t('solar.tof'), value: words.formats.percent(tof) },
+  {
+    key: 'tsrf',
+    label: words.t('solar.tsrf'),
+    value: briefText({ value: tsrf, range: range.map((end) => end * tof) }, true, words),
+  },
+]

@@ -1,3 +1,0 @@
-export * from './coordinates.js'
-export * from './zone.js'
-export * from './length.js'

@@ -1,7 +1,0 @@
-export { blockerAt } from './blocker.js'
-export { buildHorizon, horizonMapper } from './horizon.js'
-export { skyAt, skyRuns } from './map.js'
-export { planExtraShots } from './plan.js'
-export { sunSkySeenShare } from './sunSky.js'
-export { bareTreesOn, horizonOn, isBareSeason, usualLeafMonths } from './leaves.js'
-export { skyShapes } from './shapes.js'
