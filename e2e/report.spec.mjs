@@ -172,7 +172,9 @@ test('a change of outline, coordinates, zone or heading rebuilds the report', as
     expect(after.intervals).not.toEqual(before.intervals)
     await expect.poll(() => readIntervals(page)).toEqual(after.intervals)
     const { date, sunMinutes, sunMinutesRange } = after
-    await expect.poll(stored).toMatchObject({ lastReport: { date, sunMinutes, sunMinutesRange } })
+    await expect
+      .poll(stored)
+      .toMatchObject({ lastReport: { date, card: { day: { value: sunMinutes } } } })
     before = after
   }
   async function reopen() {

@@ -37,8 +37,13 @@ export {
   vectorToPoint,
   wrapDeg,
 } from './geometry/index.js'
-export { correctFromSun } from './north/correction.js'
-export { northFromSunPhoto, turnSurvey } from './north/laterPhoto.js'
+export {
+  movedEvidence,
+  sightingOf,
+  withFoundSightings,
+  withOwnSightings,
+} from './north/evidence.js'
+export { northFromSunPhoto, skylineSighting } from './north/laterPhoto.js'
 export { readSurvey, readSurveyInSteps } from './north/readSurvey.js'
 export {
   findSun,
@@ -48,6 +53,7 @@ export {
   tappedSun,
   usableSun,
 } from './north/sighting.js'
+export { asMeasured, correctedViews } from './north/views.js'
 export { photoGuides } from './outline/guides.js'
 export { recordStep, redoStep, startHistory, undoStep } from './outline/history.js'
 export { containsPoint } from './outline/plane.js'
@@ -89,7 +95,7 @@ export {
   practiceShapes,
 } from './practice/site.js'
 export { meetsSolid } from './practice/solids.js'
-export { likelySun, likelySunMinutes } from './report/likely.js'
+export { dayTotal, likelySunMinutes } from './report/likely.js'
 export { dayReport, headingSpread, yearReport } from './report/report.js'
 export { sunlightFrom, sunlightInSlot, surveyDay, surveySky } from './report/surveySky.js'
 export { greatCircleLine, groundDistanceM } from './route/greatCircle.js'
@@ -122,38 +128,32 @@ export {
   sunTrack,
   TROPIC_DEG,
 } from './sun/position.js'
-export { asMeasured, redoCorrection, undoCorrection } from './survey/corrections.js'
-export {
-  checkProject,
-  checkReport,
-  findPhoto,
-  patchPhotos,
-  placePhoto,
-  unusedName,
-} from './survey/edits.js'
+export { cacheState, ENGINE_VERSION, reportKey, skyPictureKey } from './survey/cache.js'
+export { deriveSurvey, isNorthSound, lensAboveGroundM } from './survey/derive.js'
+export { findPhoto, placePhoto, reportRecords, unusedName } from './survey/edits.js'
 export { surveyGaps } from './survey/gaps.js'
 export { bareJpeg } from './survey/jpeg.js'
 export { checkProjectFileSize, outlineLimitPassed, SURVEY_LIMITS } from './survey/limits.js'
 export {
   checkStoredMarks,
+  isTree,
   isWhatIf,
   markCentre,
-  marksOfOutlines,
+  outlinedPhotos,
   turnMarks,
 } from './survey/marks.js'
-export { movePhotos } from './survey/move.js'
 export {
+  packBundle,
   packProjectFile,
   packSiteFile,
+  unpackBundles,
   unpackProjectFile,
-  unpackProjects,
 } from './survey/projectFile.js'
-export { checkOutlines, ProjectName, ProjectNote } from './survey/records.js'
-export { SHOT_DIRECTIONS } from './survey/shots.js'
-export { reportBasis, surveyStatus, viewsBasis } from './survey/status.js'
-export { decodeStored, encodeStored, salvageProjectName, summariseReport } from './survey/stored.js'
-export { MARKS_IN_OUTLINES } from './survey/upgrades.js'
-export { addDays, clockMinutes, clockText } from './time/calendar.js'
+export { checkOutlines, checkRecord, Project, ProjectName, ProjectNote } from './survey/records.js'
+export { isFinished, SHOT_DIRECTIONS, surveyStatus } from './survey/shots.js'
+export { checkStored, decodeStored, encodeStored, salvageProjectName } from './survey/stored.js'
+export { northEvidence, upgradeStored } from './survey/upgrades.js'
+export { addDays, clockMinutes, clockText, yearOf } from './time/calendar.js'
 export { epochAt, localClock } from './time/clock.js'
 export { SLOT_MINUTES, SLOTS_PER_DAY } from './time/slots.js'
 export { offsetZone, parseOffset, usableZone, zoneOffsetMinutes } from './time/zones.js'
@@ -162,4 +162,4 @@ export { TRACE_SIDE_PX } from './trace/shrink.js'
 export { traceInSteps, traceSkyline } from './trace/trace.js'
 export { compareSpots, periodsFor } from './verdict/compare.js'
 export { growingMonthsOf, skyYear, WHOLE_YEAR } from './verdict/periods.js'
-export { panelVerdict, verdictBasis, verdictOf } from './verdict/verdict.js'
+export { cardReport, panelVerdict, verdictOf } from './verdict/verdict.js'

@@ -9,15 +9,15 @@ import { useSaveFile } from '../components/handOver/useSaveFile'
 import { useExport } from '../components/picture/useExport'
 import { postcardPng } from '../components/report/reportPng'
 import ScreenFrame from '../components/shell/ScreenFrame'
-import { isFinished, useSpots } from '../components/sites/useSpots'
+import { isSpotFinished, useSpots } from '../components/sites/useSpots'
 import { withSkyImage } from '../components/sky/useSkyImage'
+import { yearOf } from '../engine/app'
 import { shareFile } from '../services/share'
 import { afterPaint } from '../utils/afterPaint'
 import { usePreferences } from '../utils/preferences'
 import { useSites, useSurveyActions } from '../utils/surveys'
 import { useErrorText } from '../utils/toasts'
 import { useToday } from '../utils/useChosenDate'
-import { yearOf } from '../utils/useReport'
 import { useWords } from '../utils/useWords'
 
 function Documents({ title, spots, date }) {
@@ -66,10 +66,10 @@ export default function HandOverScreen({ route: { params: { projectId, siteId } 
   const errorText = useErrorText()
   const saveFile = useSaveFile()
   const date = useToday(usePreferences().tzId)
-  const site = useSites(Boolean(siteId)).data?.find((each) => each.siteId === siteId)
+  const site = useSites(Boolean(siteId)).data?.find((each) => each.id === siteId)
   const projectIds = siteId ? site?.projects.map(({ id }) => id) : [projectId]
   const { data: spots, error } = useSpots(projectIds, yearOf(date))
-  const finished = spots?.filter(isFinished) ?? []
+  const finished = spots?.filter(isSpotFinished) ?? []
   return (
     <ScreenFrame title={t('handOver:title')}>
       {error ? <Notice tone='error' text={errorText(error)} /> : !spots && <Waiting />}
@@ -80,7 +80,7 @@ export default function HandOverScreen({ route: { params: { projectId, siteId } 
         />
       )}
       {finished.length > 0 && (
-        <Documents title={site?.siteName ?? spots[0].project.name} spots={finished} date={date} />
+        <Documents title={site?.name ?? spots[0].project.name} spots={finished} date={date} />
       )}
       {spots && (
         <Panel>

@@ -13,7 +13,9 @@ import SurveyGate from '../components/shell/SurveyGate'
 import { useAddSpot } from '../components/sites/useAddSpot'
 import SkyStill from '../components/sky/SkyStill'
 import { useSkyImage } from '../components/sky/useSkyImage'
+import { yearOf } from '../engine/app'
 import { useAfterPaint } from '../utils/afterPaint'
+import { useToday } from '../utils/useChosenDate'
 import { skyOf } from '../utils/useReport'
 import { useShownSurvey } from '../utils/useShownSurvey'
 
@@ -31,9 +33,10 @@ function nextStep({ project, photos }) {
 // Mapping the sky takes a moment, so the rest of the screen goes up first.
 function SkyView({ survey }) {
   const image = useSkyImage(survey)
+  const today = useToday(survey.project.tzId)
   const sky = useAfterPaint(true, false) && attempt(skyOf, survey)
   if (!sky?.horizon) return <View style={{ aspectRatio: 1 }} />
-  return <SkyStill sky={sky} year={new Date().getFullYear()} image={image} />
+  return <SkyStill sky={sky} year={yearOf(today)} image={image} />
 }
 
 function ProjectDetail({ latestSurvey, navigation }) {
@@ -41,7 +44,7 @@ function ProjectDetail({ latestSurvey, navigation }) {
   const saveFile = useSaveFile()
   const addSpot = useAddSpot()
   const survey = useShownSurvey(latestSurvey)
-  const { project, photos, sun } = latestSurvey
+  const { project, photos, card } = latestSurvey
   // The answer and the next step go up first.
   const hasRest = useAfterPaint(true, false)
   const step = nextStep(latestSurvey)
@@ -68,7 +71,7 @@ function ProjectDetail({ latestSurvey, navigation }) {
         />
       }
     >
-      <SunSummary isLarge project={project} sun={sun} />
+      <SunSummary isLarge project={project} card={card} />
       {hasRest && (
         <>
           {survey.project.status !== 'capturing' && (

@@ -19,7 +19,7 @@ const groupedBySite = (entries = []) =>
   Object.values(groupBy(entries, ({ id, project }) => `site ${project?.siteId ?? id}`)).flatMap(
     (spots) => {
       const { siteId, siteName } = spots[0].project ?? {}
-      return siteId ? [{ id: siteId, siteName: siteName ?? spots[0].name }, ...spots] : spots
+      return siteId ? [{ id: siteId, siteName }, ...spots] : spots
     }
   )
 

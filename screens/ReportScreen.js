@@ -14,11 +14,11 @@ import YearTab from '../components/report/YearTab'
 import ScreenFrame from '../components/shell/ScreenFrame'
 import SurveyGate from '../components/shell/SurveyGate'
 import { withSkyImage } from '../components/sky/useSkyImage'
-import { surveyGaps } from '../engine/app'
+import { surveyGaps, yearOf } from '../engine/app'
 import { useAfterPaint } from '../utils/afterPaint'
 import { useSurveyActions } from '../utils/surveys'
 import { useToday } from '../utils/useChosenDate'
-import { skyOf, useStoredReport, yearOf } from '../utils/useReport'
+import { skyOf, useStoredReport } from '../utils/useReport'
 import { useShownSurvey } from '../utils/useShownSurvey'
 import { useWords } from '../utils/useWords'
 
@@ -32,7 +32,7 @@ function scrollToTop(scroller) {
 const OpenTab = memo(function OpenTab({ tab, survey, choice, today, onOpenTab }) {
   const sky = skyOf(survey)
   const date = useStore(choice, (chosen) => chosen.date) ?? today
-  useStoredReport(survey, sky, date)
+  useStoredReport(survey, date)
   // Today is not kept, so that a report left open overnight moves on.
   const onDate = (chosen) => choice.setState({ date: chosen === today ? null : chosen })
   function onOpenDay(chosen) {

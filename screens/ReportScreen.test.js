@@ -27,10 +27,10 @@ test("it opens on today in the project's zone, stores the report and marks the p
   expect(screen.getByText('11 March 2027')).toBeTruthy()
   expect(await loadSurvey('project-1')).toMatchObject({
     project: { status: 'ready' },
-    sun: { date: '2027-03-11', stale: false },
+    card: { date: '2027-03-11', state: 'current' },
   })
   await press('Next day')
-  expect((await loadSurvey('project-1')).sun.date).toBe('2027-03-12')
+  expect((await loadSurvey('project-1')).card.date).toBe('2027-03-12')
 })
 
 test('an unreviewed photo counts as unseen, and nothing is stored', async () => {
@@ -108,7 +108,7 @@ test("a panel's angles are read as people type them, and a refused one keeps the
   expect(screen.getByText(/was not changed. Enter 0 to/)).toBeTruthy()
   expect(await loadSurvey('project-1')).toMatchObject({
     project: { panel: { tiltDeg: 22.5, bearingDeg: 270 } },
-    sun: { stale: false },
+    card: { state: 'current' },
   })
 })
 

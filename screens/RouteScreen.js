@@ -10,10 +10,8 @@ export default function RouteScreen() {
   const { data: saved, isPending } = useQuery({
     queryKey: ['last-route'],
     queryFn: readLastRoute,
-    networkMode: 'always',
     // Read once for each visit.
     staleTime: Infinity,
-    gcTime: 0,
   })
   return (
     <ScreenFrame title={t('title')} scroll={false}>

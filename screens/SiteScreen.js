@@ -1,3 +1,4 @@
+import partition from 'lodash/partition'
 import { useMemo, useState } from 'react'
 import ChoiceChips from '../components/controls/ChoiceChips'
 import RoundButton from '../components/controls/RoundButton'
@@ -12,26 +13,29 @@ import ScreenFrame from '../components/shell/ScreenFrame'
 import Comparison from '../components/sites/Comparison'
 import { comparisonPng } from '../components/sites/comparisonPng'
 import { useAddSpot } from '../components/sites/useAddSpot'
-import { isFinished, useSpots } from '../components/sites/useSpots'
-import { compareSpots, periodsFor } from '../engine/app'
+import { isSpotFinished, useSpots } from '../components/sites/useSpots'
+import { compareSpots, periodsFor, yearOf } from '../engine/app'
+import { useDeviceMutation } from '../utils/mutations'
 import { useSites, useSurveyActions } from '../utils/surveys'
 import { useErrorText } from '../utils/toasts'
 import { useToday } from '../utils/useChosenDate'
-import { yearOf } from '../utils/useReport'
 import { useWords } from '../utils/useWords'
 
-function useComparison(spots, period, year) {
-  return useMemo(() => {
-    const ranked = spots?.filter(isFinished) ?? []
-    return ranked.length > 0 && compareSpots(ranked, period, year)
-  }, [spots, period, year])
-}
+const useComparison = (spots = [], period, year) =>
+  useMemo(
+    () => spots.some(isSpotFinished) && compareSpots(spots.filter(isSpotFinished), period, year),
+    [spots, period, year]
+  )
 
-function Site({ site: { siteId, siteName, projects }, askedPeriod, navigation }) {
+function Site({ site, navigation }) {
+  const { id: siteId, name: siteName, projects, unreadCount } = site
   const words = useWords()
   const { t } = words
   const errorText = useErrorText()
-  const { updateProject } = useSurveyActions()
+  const { updateSite } = useSurveyActions()
+  const { mutate: keepPeriod } = useDeviceMutation((period) => updateSite(siteId, { period }))
+  // It shows at once, and on a full disk too.
+  const [askedPeriod, setAskedPeriod] = useState(site.period)
   const addSpot = useAddSpot()
   const [exportPicture, exportDialog] = useExport()
   const [isNaming, setIsNaming] = useState(false)
@@ -42,13 +46,14 @@ function Site({ site: { siteId, siteName, projects }, askedPeriod, navigation })
     projects.map(({ id }) => id),
     year
   )
-  const ranked = spots?.filter(isFinished) ?? []
+  const [ranked, unfinished] = partition(spots, isSpotFinished)
   const comparison = useComparison(spots, period, year)
-  const unfinished = spots?.filter((spot) => !isFinished(spot)) ?? []
 
   const open = (projectId) => navigation.navigate('Project', { projectId })
-  const rename = (name) =>
-    Promise.all(projects.map(({ id }) => updateProject(id, { siteName: name })))
+  function choosePeriod(chosen) {
+    setAskedPeriod(chosen)
+    keepPeriod(chosen)
+  }
   const exportComparison = () =>
     exportPicture(siteName, String(year), () => comparisonPng(siteName, ranked, comparison, words))
   const shortcuts = [
@@ -77,9 +82,12 @@ function Site({ site: { siteId, siteName, projects }, askedPeriod, navigation })
         label={t('sites:period')}
         options={periods.map((value) => ({ value, label: t(`sites:periods.${value}`) }))}
         value={period}
-        onChange={(chosen) => navigation.setParams({ period: chosen })}
+        onChange={choosePeriod}
       />
       {error ? <Notice tone='error' text={errorText(error)} /> : !spots && <Waiting />}
+      {unreadCount > 0 && (
+        <Notice tone='warning' text={t('sites:unread', { count: unreadCount })} />
+      )}
       {comparison && <Comparison comparison={comparison} onOpen={open} />}
       {unfinished.length > 0 && (
         <Panel title={t('sites:unfinished')}>
@@ -97,7 +105,7 @@ function Site({ site: { siteId, siteName, projects }, askedPeriod, navigation })
         <NameDialog
           title={t('sites:rename')}
           name={siteName}
-          onSave={rename}
+          onSave={(name) => updateSite(siteId, { name })}
           onClose={() => setIsNaming(false)}
         />
       )}
@@ -109,12 +117,17 @@ function Site({ site: { siteId, siteName, projects }, askedPeriod, navigation })
 // Compare: the spots of one site, ranked.
 export default function SiteScreen({ navigation, route }) {
   const { t } = useWords()
-  const { data: sites, isPending } = useSites()
-  const site = sites?.find(({ siteId }) => siteId === route.params.siteId)
-  if (site) return <Site site={site} askedPeriod={route.params.period} navigation={navigation} />
+  const { data: sites, isPending, error } = useSites()
+  const errorText = useErrorText()
+  const site = sites?.find(({ id }) => id === route.params.siteId)
+  if (site) return <Site site={site} navigation={navigation} />
   return (
     <ScreenFrame title={t('sites:compare')}>
-      {isPending ? <Waiting /> : <StateMessage icon='albums-outline' title={t('sites:gone')} />}
+      {isPending ? (
+        <Waiting />
+      ) : (
+        <StateMessage icon='albums-outline' title={error ? errorText(error) : t('sites:gone')} />
+      )}
     </ScreenFrame>
   )
 }

@@ -34,7 +34,7 @@ test('a spot added beside a project inherits its place, subject and panel, and o
   const panel = { tiltDeg: 40, bearingDeg: 200 }
   await openScreen('Project', { project: { subject: 'panel', panel } })
   await press('Add a spot here')
-  const [{ siteName, projects }] = await listSites()
+  const [{ name: siteName, projects }] = await listSites()
   expect(siteName).toBe('Back garden')
   expect(projects.find(({ name }) => name === 'Spot 2')).toMatchObject({
     lat: 40,
@@ -99,7 +99,7 @@ test('a site is saved as one file, which says what it left out and opens as a si
   const { bytes } = shared()
   for (let step = 0; step < 2; step++) await press('Back')
   await openFile(bytes)
-  const copy = (await listSites()).find(({ siteName }) => siteName === 'Roof (2)')
+  const copy = (await listSites()).find(({ name }) => name === 'Roof (2)')
   expect(copy.projects.map(({ name }) => name)).toEqual(['South 角 (2)', 'East (2)', 'West (2)'])
   expect((await loadSurvey(copy.projects[0].id)).polygons).toHaveLength(1)
 })

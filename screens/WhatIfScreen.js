@@ -15,11 +15,11 @@ import { useSkyImage } from '../components/sky/useSkyImage'
 import ChangePanel from '../components/whatIf/ChangePanel'
 import { isOn, whatIfName } from '../components/whatIf/changes'
 import WhatIfDialog from '../components/whatIf/WhatIfDialog'
-import { isWhatIf } from '../engine/app'
+import { isWhatIf, yearOf } from '../engine/app'
 import { newId } from '../services/store'
 import { useSurveyActions } from '../utils/surveys'
 import { askedDate, useToday } from '../utils/useChosenDate'
-import { skyOf, yearOf } from '../utils/useReport'
+import { skyOf } from '../utils/useReport'
 import { useRoom } from '../utils/useRoom'
 import { useWords } from '../utils/useWords'
 
@@ -29,8 +29,8 @@ const VIEW_SHARE_OF_SCREEN = 0.42
 function WhatIf({ survey, params }) {
   const words = useWords()
   const { t } = words
-  const { project, marks } = survey
-  const { saveEdits } = useSurveyActions()
+  const { project, marks, whatIfs } = survey
+  const { updateWhatIfs } = useSurveyActions()
   const today = useToday(project.tzId)
   const date = askedDate(params.date) ?? today
   // The kind that the next ring is for, and the what-if in the dialog.
@@ -41,18 +41,19 @@ function WhatIf({ survey, params }) {
   const image = useSkyImage(survey)
 
   const sky = skyOf(survey)
-  const whatIfs = useMemo(() => marks.filter(isWhatIf), [marks])
-  const changed = useMemo(() => sky.withWhatIfs(whatIfs), [sky, whatIfs])
+  const changed = useMemo(() => sky.withWhatIfs(marks.filter(isWhatIf)), [sky, marks])
   const year = yearOf(date)
   const skyView = useMemo(() => skyViewOf(changed, changed.horizon, year, true), [changed, year])
 
-  const isKnown = ({ id }) => marks.some((mark) => mark.id === id)
-  const store = (next) =>
-    saveEdits(project.id, { sheets: {}, marks: next }, { marks }).then(() => setOpen(null))
+  const isAmong = (list, { id }) => list.some((mark) => mark.id === id)
+  const store = (change) => updateWhatIfs(project.id, change).then(() => setOpen(null))
+  const patch = (list, fields) =>
+    list.map((mark) => (mark.id === fields.id ? { ...mark, ...fields } : mark))
   const save = (mark) =>
-    store(
-      isKnown(mark) ? marks.map((each) => (each.id === mark.id ? mark : each)) : [...marks, mark]
-    )
+    store((list) => (isAmong(list, mark) ? patch(list, mark) : [...list, mark]))
+  const remove = () => store((list) => list.filter(({ id }) => id !== open.id))
+  const turnOn = ({ id }, value) =>
+    updateWhatIfs(project.id, (list) => patch(list, { id, isOn: value }))
   function begin(kind, ring) {
     setCircling(null)
     setOpen({ id: newId(), kind, ...(ring && { ring }) })
@@ -116,7 +117,7 @@ function WhatIf({ survey, params }) {
                     <CheckRow
                       label={whatIfName(mark, words)}
                       value={isOn(mark)}
-                      onChange={(value) => save({ ...mark, isOn: value })}
+                      onChange={(value) => turnOn(mark, value)}
                     />
                   </View>
                 </View>
@@ -130,9 +131,7 @@ function WhatIf({ survey, params }) {
           mark={open}
           project={project}
           onSave={save}
-          onDelete={
-            isKnown(open) ? () => store(marks.filter(({ id }) => id !== open.id)) : undefined
-          }
+          onDelete={isAmong(whatIfs, open) ? remove : undefined}
           onClose={() => setOpen(null)}
         />
       )}

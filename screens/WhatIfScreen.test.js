@@ -35,7 +35,7 @@ test('a hedge is cut, switched off and on, and the report never shows it', async
   await press('Hedge', 'checkbox')
   await press('Back')
   expect(screen.getByTestId('answer-figure')).toHaveTextContent(/^5\sh/)
-  expect(await loadSurvey('project-1')).toMatchObject({ polygons, sun: { stale: false } })
+  expect(await loadSurvey('project-1')).toMatchObject({ polygons, card: { state: 'current' } })
 })
 
 test('a building is given in feet from the ground, and sizes that make no sense are refused', async () => {

@@ -72,7 +72,8 @@ function drawBent(canvas, image, photo, lat) {
   shader.dispose()
 }
 
-// Resolves to a JPEG, in the `background` colour where no photo shows. One photo is in memory at a time, and one that cannot be read is left out.
+// Resolves to a JPEG, in the `background` colour where no photo shows. One photo is in memory at a time, and
+// one that is lost or spoilt is left out.
 export async function joinPhotos(lat, photos, background) {
   const surface = Skia.Surface.Make(SKY_PICTURE_PX, SKY_PICTURE_PX)
   try {
@@ -80,7 +81,9 @@ export async function joinPhotos(lat, photos, background) {
     canvas.clear(Skia.Color('transparent'))
     // Level photos go last, since they show the skyline best.
     for (const photo of sortBy(photos, ({ pitchDeg }) => -pitchDeg)) {
-      const image = await decodePhoto(photo).catch(() => null)
+      const image = await decodePhoto(photo).catch((error) =>
+        error.code === 'readFailed' ? Promise.reject(error) : null
+      )
       if (image) drawBent(canvas, image, photo, lat)
       image?.dispose()
       await new Promise((resolve) => setTimeout(resolve))

@@ -5,7 +5,7 @@ import { plainJpeg, sampleSurvey, sampleWall } from './surveys.mjs'
 
 const survey = sampleSurvey({
   project: { name: '=庭 "🌻" ../x' },
-  polygons: [sampleWall('photo-S', 0.25, { label: 'Chêne', deciduous: true })],
+  polygons: [sampleWall('photo-S', 0.25, { label: 'Chêne' })],
 })
 
 export const WHOLE = {

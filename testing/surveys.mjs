@@ -1,6 +1,6 @@
 // Surveys for tests of every kind. A survey is { project, photos, polygons, marks }.
 import jpeg from 'jpeg-js'
-import { planExtraShots } from '../engine/app.js'
+import { northEvidence, planExtraShots } from '../engine/app.js'
 
 const TAKEN_AT = '2027-01-06T12:00:00.000Z'
 const HEADINGS_DEG = { N: 0, E: 90, S: 180, W: 270, HILL: 135 }
@@ -107,23 +107,50 @@ export function plainJpeg({ width = 48, height = 64, tint = 0 } = {}) {
 }
 
 // What the store holds for a survey, by docs/data-format.md: { values, files }, each as pairs.
-// `jpegs` maps a photo's id to its bytes; the others get a plain one.
-export function storedSurvey({ jpegs = {}, version = 2, ...parts } = {}) {
-  const { project, photos, polygons, marks } = sampleSurvey(parts)
-  const value = (key, record) => [`sun-shadow:${key}`, JSON.stringify({ version, ...record })]
-  const outlines = photos.map(({ id }) =>
+// `jpegs` maps a photo's id to its bytes; the others get a plain one. What-ifs are given from the lens,
+// as the engine takes them. A project with a `siteId` joins that site among the `stored` values.
+export function storedSurvey({ jpegs = {}, ...parts } = {}, stored = {}) {
+  const { polygons, marks, ...survey } = sampleSurvey(parts)
+  const { project, photos, sightings } = northEvidence(survey.project, survey.photos)
+  const value = (key, record) => [`sun-shadow:${key}`, JSON.stringify({ version: 3, ...record })]
+  const values = photos.map(({ id }) =>
     value(`outlines:${project.id}:${id}`, {
       polygons: polygons.filter(({ photoId }) => photoId === id),
     })
   )
-  const marksId = marks.length > 0 ? 'marks' : null
-  const listed = photos.map((photo) => ({ ...photo, outlinesId: photo.id }))
+  const fromGround = (mark, size) =>
+    mark[size] && { [size]: mark[size] + (project.lensHeightM ?? 0) + (mark.floorM ?? 0) }
+  function marksId(id, isWanted) {
+    const own = marks.filter(isWanted).map((mark) => ({
+      ...mark,
+      ...fromGround(mark, 'heightM'),
+      ...fromGround(mark, 'newHeightM'),
+    }))
+    if (own.length === 0) return null
+    values.push(value(`marks:${project.id}:${id}`, { marks: own, drawnOver: survey.photos }))
+    return id
+  }
+  const record = {
+    project,
+    photos: photos.map((photo) => ({ ...photo, outlinesId: photo.id })),
+    sightings: parts.sightings ?? sightings,
+    marksId: marksId('marks', ({ kind }) => kind === 'deciduous'),
+    whatIfsId: marksId('what-ifs', ({ kind }) => kind !== 'deciduous'),
+  }
+  values.push(value(`project:${project.id}`, record))
+  if (project.siteId) {
+    const { spotIds = [] } =
+      JSON.parse(stored[`sun-shadow:site:${project.siteId}`] ?? '{}').site ?? {}
+    const site = {
+      id: project.siteId,
+      name: project.siteName,
+      spotIds: [...spotIds, project.id],
+      serial: 1,
+    }
+    values.push(value(`site:${site.id}`, { site }))
+  }
   return {
-    values: [
-      ...outlines,
-      ...(marksId ? [value(`marks:${project.id}:${marksId}`, { marks })] : []),
-      value(`project:${project.id}`, { project, photos: listed, marksId, lastReport: null }),
-    ],
+    values,
     files: photos.map(({ id, fileUri }, tint) => [fileUri, jpegs[id] ?? plainJpeg({ tint })]),
   }
 }

@@ -2,9 +2,9 @@ import { useMutation } from '@tanstack/react-query'
 import { useRef } from 'react'
 import { useErrorToast } from './toasts'
 
-// A mutation that needs no network, and tells the user if it fails.
+// A mutation that tells the user if it fails.
 export const useDeviceMutation = (mutationFn) =>
-  useMutation({ mutationFn, onError: useErrorToast(), networkMode: 'always', gcTime: 0 })
+  useMutation({ mutationFn, onError: useErrorToast() })
 
 // [press, isPending] for a control. While an async `onPress` is under way, press does nothing.
 export function usePress(onPress) {

@@ -1,8 +1,8 @@
-import { createContext, useCallback, useContext, useMemo, useRef, useState } from 'react'
+import { createContext, useCallback, useContext, useMemo, useState } from 'react'
 import { usableZone } from '../engine/app'
 import i18next, { LANGUAGES } from '../localization/i18n'
 import { deviceSettings } from '../services/device'
-import { readValue, writeValue } from '../services/store'
+import { readValue, updateValue } from '../services/store'
 import { useDeviceMutation } from './mutations'
 
 const STORED_AS = 'preferences'
@@ -34,14 +34,15 @@ export async function loadPreferences() {
 
 export function PreferencesProvider({ loaded, children }) {
   const [chosen, setChosen] = useState(loaded)
-  const latest = useRef(loaded)
-  const { mutate: store } = useDeviceMutation((value) => writeValue(STORED_AS, value))
+  // Only the change is written, since another tab may have made its own.
+  const { mutate: store } = useDeviceMutation((patch) =>
+    updateValue(STORED_AS, (stored) => ({ ...stored, ...patch }))
+  )
   const setPreferences = useCallback(
     (patch) => {
-      latest.current = { ...latest.current, ...patch }
-      setChosen(latest.current)
+      setChosen((before) => ({ ...before, ...patch }))
       if (patch.language) i18next.changeLanguage(patch.language)
-      store(latest.current)
+      store(patch)
     },
     [store]
   )

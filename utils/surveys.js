@@ -7,18 +7,15 @@ import { createQueue } from '../services/queue'
 import * as store from '../services/store'
 
 const LIST_KEY = ['projects']
-const surveyKey = (projectId) => ['survey', projectId]
-// The store is on the device: it needs no network, and a second try would read the same.
-const LOCAL = { networkMode: 'always', retry: false }
+const SURVEYS_KEY = ['survey']
+const surveyKey = (projectId) => [...SURVEYS_KEY, projectId]
 const SWEEP_AFTER_MS = 1000
 
 const entriesOf = ({ pages }) => pages.flatMap(({ entries }) => entries)
 
-// A query of [{ id, name, project, thumbnail, sun, problem? }], last added first, a page at a time:
-// call its `fetchNextPage` near the end. With a `problem`, `project` is null and `name` may be.
+// A query of listProjects' entries, a page at a time: call its `fetchNextPage` near the end.
 export const useProjectList = () =>
   useInfiniteQuery({
-    ...LOCAL,
     queryKey: LIST_KEY,
     queryFn: ({ pageParam }) => store.listProjects(pageParam),
     initialPageParam: null,
@@ -28,18 +25,11 @@ export const useProjectList = () =>
 
 // A query of listSites' answer. Its key lies under the list's, so that it is refreshed with it.
 export const useSites = (enabled = true) =>
-  useQuery({
-    ...LOCAL,
-    enabled,
-    queryKey: [...LIST_KEY, 'sites'],
-    queryFn: store.listSites,
-    gcTime: 0,
-  })
+  useQuery({ enabled, queryKey: [...LIST_KEY, 'sites'], queryFn: store.listSites })
 
-// A query of { project, photos, polygons, marks, basis, sun, problems }. With no id it stays idle.
+// A query of loadSurvey's answer. With no id it stays idle.
 export const useSurvey = (projectId) =>
   useQuery({
-    ...LOCAL,
     queryKey: surveyKey(projectId),
     queryFn: () => store.loadSurvey(projectId),
     enabled: Boolean(projectId),
@@ -86,19 +76,25 @@ function surveyActions(client) {
     }
   const ofList = (action) => thenRefresh(action, () => [LIST_KEY])
   const ofProject = (action) => thenRefresh(action, (id) => [surveyKey(id), LIST_KEY])
+  const ofSite = (action) => thenRefresh(action, () => [SURVEYS_KEY, LIST_KEY])
 
   return {
-    createProject: ofList(store.createProject),
     updateProject: ofProject(store.updateProject),
+    savePhoto: ofProject(store.savePhoto),
+    amendNorth: ofProject(store.amendNorth),
+    saveEdits: ofProject(store.saveEdits),
+    updateWhatIfs: ofProject(store.updateWhatIfs),
+    saveReport: ofProject(store.saveReport),
+    saveSkyPicture: ofProject(store.saveSkyPicture),
+    updateSite: ofSite(store.updateSite),
+    joinSite: ofSite(store.joinSite),
+    leaveSite: ofSite(store.leaveSite),
+    addSpot: ofSite(store.addSpot),
+    createProject: ofList(store.createProject),
     deleteProject: ofList(async (id) => {
       await store.deleteProject(id)
       client.removeQueries({ queryKey: surveyKey(id) })
     }),
-    savePhoto: ofProject(store.savePhoto),
-    updatePhotos: ofProject(store.updatePhotos),
-    saveEdits: ofProject(store.saveEdits),
-    saveReport: ofProject(store.saveReport),
-    saveSkyPicture: ofProject(store.saveSkyPicture),
     currentSurvey: (id) => client.getQueryData(surveyKey(id)),
     exportProjects,
     importProjects: ofList(importProjects),

@@ -1,8 +1,9 @@
-import { onlineManager, QueryClient, QueryClientProvider } from '@tanstack/react-query'
+import { onlineManager, QueryClientProvider } from '@tanstack/react-query'
 import { act, renderHook, waitFor } from '@testing-library/react-native'
 import { disk } from '../testing/disk'
 import { PHOTO_FOLDER, seedStore } from '../testing/seed'
 import { sampleWall } from '../testing/surveys.mjs'
+import { createQueryClient } from './queryClient'
 import { usePhotoUri, useProjectList, useSurvey, useSurveyActions } from './surveys'
 
 const WALL = { sheets: { 'photo-S': { polygons: [sampleWall('photo-S')] } } }
@@ -20,9 +21,12 @@ const perform = (action, ...inputs) => {
 beforeEach(() => {
   disk.reset()
   seedStore()
-  client = new QueryClient({ defaultOptions: { queries: { gcTime: Infinity } } })
+  client = createQueryClient()
 })
-afterEach(() => onlineManager.setOnline(true))
+afterEach(() => {
+  onlineManager.setOnline(true)
+  client.clear()
+})
 
 test('the list shows a change after a save, with no network', async () => {
   onlineManager.setOnline(false)

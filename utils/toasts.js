@@ -50,7 +50,9 @@ export function useErrorText(namespace = 'storage') {
   const { t } = useTranslation()
   return useCallback(
     (error) =>
-      t([...[namespace, 'storage'].map((each) => `${each}:errors.${error?.code}`), 'failed']),
+      t([...[namespace, 'storage'].map((each) => `${each}:errors.${error?.code}`), 'failed'], {
+        cause: error?.message,
+      }),
     [t, namespace]
   )
 }

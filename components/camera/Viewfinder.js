@@ -28,8 +28,8 @@ export default function Viewfinder({ ref, source, feed, target, drawOverlay, chi
   const [hasFailed, setHasFailed] = useState(false)
 
   useEffect(() => {
-    source.readLens().then((read) => setLensOf(() => read))
-  }, [source])
+    if (!hasFailed) source.readLens().then((read) => setLensOf(() => read), setHasFailed)
+  }, [source, hasFailed])
   const lens = useMemo(
     () => cropFactor && lensOf?.({ widthPx: 3, heightPx: 4, cropFactor }),
     [lensOf, cropFactor]

@@ -83,7 +83,7 @@ export default function CaptureSummary({ capture, onFinish }) {
           </AppText>
         )}
         <View className='self-stretch pt-2'>
-          <NorthNote projectId={project.id} photos={photos} text={change} />
+          <NorthNote project={project} photos={photos} text={change} />
         </View>
       </ScrollView>
       <View className='gap-2 px-4 py-3'>

@@ -1,5 +1,6 @@
 import { useTranslation } from 'react-i18next'
 import { useFormats } from '../../utils/formats'
+import { useErrorText } from '../../utils/toasts'
 import PhotoCanvas from '../canvas/PhotoCanvas'
 import ActionButton from '../controls/ActionButton'
 import Blocked from '../display/Blocked'
@@ -10,6 +11,9 @@ export default function PhotoArea({ editor, room, onRetake }) {
   const { photoName } = useFormats()
   const { survey, photo, picture, sheet } = editor
   const name = photoName(photo, survey.photos)
+  const errorText = useErrorText()
+  if (picture.error?.code === 'readFailed')
+    return <Blocked icon='image-outline' title={name} text={errorText(picture.error)} />
   if (picture.error) {
     return (
       <Blocked

@@ -1,7 +1,6 @@
 // The shade report of a spot or a site, for a reader who was not there.
 import chunk from 'lodash/chunk'
-import { compareSpots, isWhatIf, periodsFor, verdictOf } from '../../engine/app'
-import { yearOf } from '../../utils/useReport'
+import { compareSpots, isWhatIf, periodsFor, verdictOf, yearOf } from '../../engine/app'
 import { northTitle } from '../north/NorthNote'
 import { chart, dotted, toBytes } from '../picture/page'
 import { accessByMonth, sunByMonth } from '../report/tabFigures'
@@ -10,13 +9,12 @@ import { drawSkyView, skyViewOf } from '../sky/SkyStill'
 import { changeRows, isOn, whatIfName } from '../whatIf/changes'
 import { coverageText, flagTitles } from '../words/certaintyWords'
 import { basisText } from '../words/dayWords'
+import { withRange } from '../words/totalWords'
 import { isShare, panelFigures, verdictWords } from '../words/verdictWords'
 import { openPdf } from './pdfPages'
 
 const SKY_VIEW_PX = 420
 const GREY = { isGrey: true, size: 9 }
-
-const withRange = ({ figure, range }) => (range ? `${figure} (${range})` : figure)
 
 async function writeComparison(pages, spots, year, words) {
   const [period] = periodsFor(spots.map(({ project }) => project))

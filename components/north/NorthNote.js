@@ -1,9 +1,8 @@
 import meanBy from 'lodash/meanBy'
-import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { redoCorrection, surveyGaps, turnDeg, undoCorrection } from '../../engine/app'
-import { useFormats } from '../../utils/formats'
+import { surveyGaps, turnDeg } from '../../engine/app'
 import { useSurveyActions } from '../../utils/surveys'
+import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import AppText from '../display/AppText'
 import Icon from '../display/Icon'
@@ -16,19 +15,14 @@ export function northTitle(photos, { t, formats }) {
 }
 
 // How north is known and how far the sun turned it, with the way to undo that or to bring it back.
-export default function NorthNote({ projectId, photos, text }) {
-  const { t } = useTranslation('report')
-  const formats = useFormats()
-  const { updatePhotos } = useSurveyActions()
+export default function NorthNote({ project, photos, text }) {
+  const { t, formats } = useWords()
+  const { updateProject } = useSurveyActions()
   const corrected = photos.filter(({ measured }) => measured)
   const turnedDeg = meanBy(corrected, ({ measured, headingDeg }) =>
     turnDeg(measured.headingDeg, headingDeg)
   )
-  const [action, change] = corrected.length
-    ? ['undo', undoCorrection]
-    : photos.some(({ undone }) => undone)
-      ? ['redo', redoCorrection]
-      : []
+  const action = corrected.length > 0 ? 'undo' : !project.isNorthCorrected && 'redo'
   const turned =
     corrected.length > 0 && t('sure.turned', { degrees: formats.number(Math.abs(turnedDeg), 1) })
   const details = [turned, text].filter(Boolean).join(' ')
@@ -48,7 +42,7 @@ export default function NorthNote({ projectId, photos, text }) {
           label={t(`sure.${action}`)}
           aria-label={t(`sure.${action}North`)}
           className='-mx-3'
-          onPress={() => updatePhotos(projectId, (stored) => stored.map(change))}
+          onPress={() => updateProject(project.id, { isNorthCorrected: action === 'redo' })}
         />
       )}
     </View>

@@ -11,11 +11,7 @@ import Panel from '../display/Panel'
 
 function StorageNotice({ onSaveFile }) {
   const { t } = useTranslation('projects')
-  const { data: isKept = true } = useQuery({
-    queryKey: ['isStorageKept'],
-    queryFn: isStorageKept,
-    networkMode: 'always',
-  })
+  const { data: isKept = true } = useQuery({ queryKey: ['isStorageKept'], queryFn: isStorageKept })
   if (isKept) return null
   return (
     <Notice tone='warning' text={t('detail.notKept')}>

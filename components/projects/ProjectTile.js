@@ -7,11 +7,11 @@ import AppText from '../display/AppText'
 import PhotoThumbnail from './PhotoThumbnail'
 import SunSummary from './SunSummary'
 
-// An entry of the project list. One that cannot be read has only its menu.
+// An entry of the project list. A damaged one has only its menu.
 export default memo(function ProjectTile({ entry, onOpen, onMenu }) {
   const { t } = useTranslation('projects')
   const formats = useFormats()
-  const { project, thumbnail, sun, problem } = entry
+  const { project, thumbnail, card, problem } = entry
   const name = entry.name ?? t('unnamed')
   const openMenu = () => onMenu({ ...entry, name })
   return (
@@ -21,7 +21,7 @@ export default memo(function ProjectTile({ entry, onOpen, onMenu }) {
       <Pressable
         role='button'
         testID='project'
-        onPress={problem ? openMenu : () => onOpen(entry.id)}
+        onPress={problem && problem !== 'readFailed' ? openMenu : () => onOpen(entry.id)}
         onLongPress={openMenu}
         className='flex-1 flex-row items-center gap-3 py-1.5 pl-2 active:opacity-70'
       >
@@ -48,10 +48,10 @@ export default memo(function ProjectTile({ entry, onOpen, onMenu }) {
           </View>
           {problem ? (
             <AppText variant='detail' color='alert'>
-              {t(`storage:errors.${problem}`)}
+              {t(problem === 'readFailed' ? 'unread' : `storage:errors.${problem}`)}
             </AppText>
           ) : (
-            <SunSummary project={project} sun={sun} />
+            <SunSummary project={project} card={card} />
           )}
         </View>
       </Pressable>

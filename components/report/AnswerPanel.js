@@ -1,6 +1,6 @@
 import { useMemo } from 'react'
 import { View } from 'react-native'
-import { likelySun } from '../../engine/app'
+import { dayTotal } from '../../engine/app'
 import { useWords } from '../../utils/useWords'
 import AppText from '../display/AppText'
 import { answerWords, leavesText, spellWords } from '../words/dayWords'
@@ -10,15 +10,12 @@ import Remedy from './Remedy'
 // A day's total with its range, and its spells of sun.
 export default function AnswerPanel({ project, sky, report }) {
   const words = useWords()
-  const { range, causes } = useMemo(
-    () => likelySun(sky.place, sky.horizon, report.date),
-    [sky, report]
-  )
-  const { note, ...total } = answerWords(report, range, words)
+  const total = useMemo(() => dayTotal(sky, report.date), [sky, report])
+  const { note, ...headline } = answerWords(report, total, words)
   const notes = [note, leavesText(sky, report.date, words)].filter(Boolean)
   return (
     <View className='gap-2'>
-      <Headline testID='answer' {...total} />
+      <Headline testID='answer' {...headline} />
       <View className='flex-row flex-wrap gap-x-4'>
         {spellWords(report, words).map(({ text, isEstimated }) => (
           <AppText key={text} testID='sun-interval' variant='strong'>
@@ -31,7 +28,7 @@ export default function AnswerPanel({ project, sky, report }) {
           {text}
         </AppText>
       ))}
-      <Remedy project={project} sky={sky} causes={causes} />
+      <Remedy project={project} sky={sky} causes={total.causes} />
     </View>
   )
 }

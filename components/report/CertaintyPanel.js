@@ -12,7 +12,7 @@ export default memo(function CertaintyPanel({ project, sky }) {
   return (
     <Panel title={words.t('sure.title')}>
       <AppText variant='detail'>{words.t('sure.range')}</AppText>
-      <NorthNote projectId={project.id} photos={sky.photos} />
+      <NorthNote project={project} photos={sky.photos} />
       {certaintyNotes(project, sky, words).map(({ key, icon, isWarning, title, text }) => (
         <View key={key} testID={`note-${key}`} className='flex-row gap-3'>
           <Icon name={icon} color={isWarning ? 'caution' : 'muted'} />

@@ -1,6 +1,6 @@
 import { useMemo } from 'react'
 import { Pressable, View } from 'react-native'
-import { yearOf } from '../../utils/useReport'
+import { yearOf } from '../../engine/app'
 import { useWords } from '../../utils/useWords'
 import Chart, { Legend } from '../charts/Chart'
 import { SLOT_KEYS } from '../charts/legend'

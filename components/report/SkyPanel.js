@@ -1,5 +1,4 @@
-import { sunInSlot } from '../../engine/app'
-import { yearOf } from '../../utils/useReport'
+import { sunInSlot, yearOf } from '../../engine/app'
 import Chart, { Legend, SunMarker } from '../charts/Chart'
 import { SKY_KEYS } from '../charts/legend'
 import { domePointer, drawDomePath } from '../charts/skyDome'

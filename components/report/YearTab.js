@@ -1,8 +1,7 @@
 import maxBy from 'lodash/maxBy'
 import minBy from 'lodash/minBy'
 import { useMemo } from 'react'
-import { clamp, skyYear, WHOLE_YEAR } from '../../engine/app'
-import { yearOf } from '../../utils/useReport'
+import { clamp, skyYear, WHOLE_YEAR, yearOf } from '../../engine/app'
 import { useWords } from '../../utils/useWords'
 import Chart, { Cursor, Legend, Scrubber } from '../charts/Chart'
 import { SLOT_KEYS } from '../charts/legend'
@@ -13,7 +12,7 @@ import Panel from '../display/Panel'
 import { totalWords } from '../words/totalWords'
 import Headline from './Headline'
 import MonthRows from './MonthRows'
-import { sunByMonth, totalOver } from './tabFigures'
+import { sunByMonth } from './tabFigures'
 
 const MAP_HEIGHT = 216
 
@@ -32,7 +31,7 @@ export default function YearTab({ sky, date, onDate, onOpenDay }) {
   const days = skyYear(sky, year).days()
   const label = useMemo(() => mapLabel(days, words), [days, words])
   const total = useMemo(
-    () => totalWords(totalOver(sky, year, WHOLE_YEAR), false, words),
+    () => totalWords(skyYear(sky, year).over(WHOLE_YEAR), false, words),
     [sky, year, words]
   )
   const months = useMemo(

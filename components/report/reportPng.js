@@ -2,15 +2,15 @@
 // A spot is { project, sky, date, image }, the last being its joined photos, or null.
 import chunk from 'lodash/chunk'
 import {
-  likelySunMinutes,
+  dayTotal,
   panelVerdict,
   skyYear,
   sunInSlot,
   surveyDay,
   verdictOf,
   WHOLE_YEAR,
+  yearOf,
 } from '../../engine/app'
-import { yearOf } from '../../utils/useReport'
 import { arcLayout, drawDayChart } from '../charts/dayArc'
 import { SKY_KEYS, SLOT_KEYS } from '../charts/legend'
 import { drawSun } from '../charts/parts'
@@ -44,7 +44,7 @@ import {
 import { totalWords } from '../words/totalWords'
 import { panelFigures, verdictWords } from '../words/verdictWords'
 import { brightestSlot } from './slotWords'
-import { accessByMonth, SEASON_COLUMNS, seasonRows, sunByMonth, totalOver } from './tabFigures'
+import { accessByMonth, SEASON_COLUMNS, seasonRows, sunByMonth } from './tabFigures'
 
 const WIDTH = 600
 const SCALE = 1.5
@@ -71,7 +71,7 @@ function drawDay(canvas, size, day, formats) {
 function dayCards({ project, sky, date, image }, words) {
   const day = surveyDay(sky, date)
   const { report } = day
-  const answer = answerWords(report, likelySunMinutes(sky.place, sky.horizon, date), words)
+  const answer = answerWords(report, dayTotal(sky, date), words)
   const spells = spellWords(report, words).map((spell) => spell.text)
   function drawDome(canvas, size, skyView, formats) {
     drawSkyView(canvas, size, { skyView, image }, formats)
@@ -96,7 +96,7 @@ function dayCards({ project, sky, date, image }, words) {
 
 function yearCards({ sky, date }, words) {
   const year = yearOf(date)
-  const average = totalWords(totalOver(sky, year, WHOLE_YEAR), false, words)
+  const average = totalWords(skyYear(sky, year).over(WHOLE_YEAR), false, words)
   return [
     card([
       total({ ...average, subject: words.t('year.aDay', { year }) }),

@@ -1,6 +1,6 @@
 // The figures of the Year, Seasons and Solar tabs, which their exports share.
 import range from 'lodash/range'
-import { dayReport, likelySunMinutes, seasonDates, skyYear } from '../../engine/app'
+import { dayReport, dayTotal, seasonDates, skyYear } from '../../engine/app'
 import { leavesText, riseAndSetWords } from '../words/dayWords'
 import { briefWords } from '../words/totalWords'
 
@@ -16,35 +16,21 @@ function monthRows(totals, isShare, words) {
   }))
 }
 
-export function totalOver(sky, year, months) {
-  const { minutes, range: likely } = skyYear(sky, year).over(months)
-  return { value: minutes, range: likely }
-}
-
 export const sunByMonth = (sky, year, words) =>
   monthRows(
-    range(1, 13).map((month) => totalOver(sky, year, { from: month, to: month })),
+    range(1, 13).map((month) => skyYear(sky, year).over({ from: month, to: month })),
     false,
     words
   )
 
-export const accessByMonth = ({ monthly }, words) =>
-  monthRows(
-    monthly.map((access) => access && { value: access.share, range: access.likely }),
-    true,
-    words
-  )
+export const accessByMonth = ({ monthly }, words) => monthRows(monthly, true, words)
 
 // [{ name, report, cells (sun, shade and day length), notes }]
 export const seasonRows = (sky, year, words) =>
   seasonDates(year, sky.place.tzId).map(({ season, date }) => {
     const { t, formats } = words
     const report = dayReport(sky.place, sky.horizon, date)
-    const total = {
-      value: report.sunMinutes,
-      range: likelySunMinutes(sky.place, sky.horizon, date),
-    }
-    const { range: likely } = briefWords(total, false, words)
+    const { range: likely } = briefWords(dayTotal(sky, date), false, words)
     const daylight = report.polar
       ? t(report.polar === 'day' ? 'answer.upAllDay' : 'answer.noSunrise')
       : Object.entries(riseAndSetWords(report, words))

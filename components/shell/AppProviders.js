@@ -1,4 +1,4 @@
-import { QueryClient, QueryClientProvider } from '@tanstack/react-query'
+import { QueryClientProvider } from '@tanstack/react-query'
 import * as SplashScreen from 'expo-splash-screen'
 import { useEffect, useState } from 'react'
 import { GestureHandlerRootView } from 'react-native-gesture-handler'
@@ -6,6 +6,7 @@ import { PaperProvider } from 'react-native-paper'
 import { SafeAreaProvider } from 'react-native-safe-area-context'
 import { loadFonts } from '../../utils/fonts'
 import { loadPreferences, PreferencesProvider } from '../../utils/preferences'
+import { createQueryClient } from '../../utils/queryClient'
 import { PAPER_THEME } from '../../utils/theme'
 import { ToastProvider } from '../../utils/toasts'
 import DialogHost from '../dialogs/DialogHost'
@@ -17,7 +18,7 @@ SplashScreen.preventAutoHideAsync()
 
 // What every screen relies on. The splash screen stays up until fonts and preferences are in.
 export default function AppProviders({ children }) {
-  const [queryClient] = useState(() => new QueryClient())
+  const [queryClient] = useState(createQueryClient)
   const [preferences, setPreferences] = useState(null)
 
   useEffect(() => {

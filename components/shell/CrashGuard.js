@@ -14,7 +14,7 @@ function WayBack({ error, resetErrorBoundary }) {
       <StateMessage
         icon='construct-outline'
         title={t('crash.title')}
-        text={t([`storage:errors.${error?.code}`, 'crash.text'])}
+        text={t([`storage:errors.${error?.code}`, 'crash.text'], { cause: error?.message })}
       >
         <ActionButton label={t('crash.home')} onPress={goHome} />
         <ActionButton tone='secondary' label={t('retry')} onPress={resetErrorBoundary} />

@@ -13,7 +13,7 @@ export default function SurveyGate({ projectId, children }) {
   const { t } = useTranslation()
   const navigation = useNavigation()
   const errorText = useErrorText()
-  const { data: survey, error } = useSurvey(projectId)
+  const { data: survey, error, refetch } = useSurvey(projectId)
   // The frame goes up first, so that the tap which opened the screen is answered at once.
   const [isFrameShown, setIsFrameShown] = useState(false)
   useEffect(() => void afterPaint().then(() => setIsFrameShown(true)), [])
@@ -26,7 +26,12 @@ export default function SurveyGate({ projectId, children }) {
           title={t('projectUnavailable')}
           text={errorText(error)}
         >
-          <ActionButton label={t('crash.home')} onPress={() => navigation.popTo('Projects')} />
+          {error.code === 'readFailed' && <ActionButton label={t('retry')} onPress={refetch} />}
+          <ActionButton
+            tone={error.code === 'readFailed' ? 'secondary' : 'primary'}
+            label={t('crash.home')}
+            onPress={() => navigation.popTo('Projects')}
+          />
         </StateMessage>
       ) : (
         <Waiting />

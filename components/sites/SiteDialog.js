@@ -1,6 +1,5 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { newId } from '../../services/store'
 import { useSites, useSurveyActions } from '../../utils/surveys'
 import ActionButton from '../controls/ActionButton'
 import { LinkRow } from '../controls/Rows'
@@ -11,28 +10,28 @@ import NameDialog from '../dialogs/NameDialog'
 export default function SiteDialog({ project, onClose }) {
   const { t } = useTranslation('sites')
   const { data: sites = [] } = useSites()
-  const { updateProject } = useSurveyActions()
+  const { joinSite, leaveSite } = useSurveyActions()
   const [isNaming, setIsNaming] = useState(false)
-  const join = (siteId, siteName) => updateProject(project.id, { siteId, siteName }).then(onClose)
+  const join = (site) => joinSite(project.id, site).then(onClose)
   if (isNaming)
     return (
       <NameDialog
         title={t('new')}
         name={project.name}
-        onSave={(name) => join(newId(), name)}
+        onSave={(name) => join({ name })}
         onClose={onClose}
       />
     )
   return (
     <AppDialog title={t('choose')} text={t('explain')} onDismiss={onClose}>
       {sites
-        .filter(({ siteId }) => siteId !== project.siteId)
-        .map(({ siteId, siteName }) => (
+        .filter(({ id }) => id !== project.siteId)
+        .map((site) => (
           <LinkRow
-            key={siteId}
+            key={site.id}
             icon='albums-outline'
-            label={siteName}
-            onPress={() => join(siteId, siteName)}
+            label={site.name}
+            onPress={() => join(site)}
           />
         ))}
       <ActionButton
@@ -42,7 +41,11 @@ export default function SiteDialog({ project, onClose }) {
         onPress={() => setIsNaming(true)}
       />
       {project.siteId && (
-        <ActionButton tone='secondary' label={t('leave')} onPress={() => join(null, null)} />
+        <ActionButton
+          tone='secondary'
+          label={t('leave')}
+          onPress={() => leaveSite(project.id).then(onClose)}
+        />
       )}
     </AppDialog>
   )

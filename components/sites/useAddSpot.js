@@ -1,38 +1,22 @@
 import { useNavigation } from '@react-navigation/native'
 import pick from 'lodash/pick'
 import { useTranslation } from 'react-i18next'
-import { listSites, newId } from '../../services/store'
 import { captureStack } from '../../utils/routes'
 import { useSurveyActions } from '../../utils/surveys'
 
-const INHERITED = [
-  'lat',
-  'lon',
-  'altitudeM',
-  'tzId',
-  'subject',
-  'panel',
-  'lensHeightM',
-  'growingMonths',
-  'practice',
-]
+const PLACE = ['lat', 'lon', 'altitudeM', 'tzId', 'practice']
+const SUBJECT = ['subject', 'panel', 'lensHeightM', 'growingMonths']
 
-// Gives a function that adds a spot beside a project, and opens Capture on it. A project that stood
-// alone gives its name to their new site.
+// Gives a function that adds a spot beside a project, with its place and subject, and opens Capture on it.
 export function useAddSpot() {
   const { t } = useTranslation('sites')
   const { reset } = useNavigation()
-  const { createProject, updateProject } = useSurveyActions()
+  const { addSpot } = useSurveyActions()
   return async (project) => {
-    const site = { siteId: project.siteId ?? newId(), siteName: project.siteName ?? project.name }
-    if (!project.siteId) await updateProject(project.id, site)
-    const { projects } = (await listSites()).find(({ siteId }) => siteId === site.siteId)
-    let number = projects.length + 1
-    while (projects.some(({ name }) => name === t('spotName', { number }))) number++
-    const { id } = await createProject({
-      ...pick(project, INHERITED),
-      ...site,
-      name: t('spotName', { number }),
+    const { id } = await addSpot(project, (spots) => {
+      let number = spots.length + 1
+      while (spots.some((spot) => spot?.name === t('spotName', { number }))) number++
+      return { ...pick(project, PLACE, SUBJECT), name: t('spotName', { number }) }
     })
     reset(captureStack(id))
   }

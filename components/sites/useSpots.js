@@ -24,11 +24,8 @@ export const useSpots = (projectIds, year) =>
     queryKey: ['spots', projectIds, year],
     queryFn: () => readSpots(projectIds, year),
     enabled: useIsFocused() && Boolean(projectIds),
-    networkMode: 'always',
-    retry: false,
-    gcTime: 0,
     structuralSharing: false,
     refetchOnWindowFocus: false,
   })
 
-export const isFinished = ({ sky }) => sky.gaps.isFinished
+export const isSpotFinished = ({ sky }) => sky.gaps.isFinished

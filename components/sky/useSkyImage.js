@@ -1,22 +1,24 @@
 import { useIsFocused } from '@react-navigation/native'
 import { useQuery } from '@tanstack/react-query'
-import { viewsBasis } from '../../engine/app'
+import { cacheState, skyPictureKey } from '../../engine/app'
 import { openPhotoImage } from '../../services/pixels'
 import { joinPhotos } from '../../services/skyPicture'
+import { readSoundJpeg } from '../../services/store'
 import { afterPaint } from '../../utils/afterPaint'
 import { PALETTE } from '../../utils/palette'
 import { useSurveyActions } from '../../utils/surveys'
 import { usePhotoImage } from '../drawing/usePhotoImage'
 
-// Resolves to the joined picture as openPhotoImage takes it, and stores a new one. If that fails, as
-// on a full disk, the picture is still shown.
+// Resolves to the joined picture's { bytes }. One that is outdated, lost or spoilt is made again and
+// stored. If that fails, as on a full disk, it is still shown.
 async function skyPictureOf(survey, { saveSkyPicture }) {
   const { project, photos, skyPicture } = survey
-  const basis = viewsBasis(survey)
-  if (skyPicture?.basis === basis) return skyPicture
+  const key = skyPictureKey(survey)
+  const stored = cacheState(skyPicture, key) === 'current' && (await readSoundJpeg(skyPicture))
+  if (stored) return { bytes: stored }
   await afterPaint()
   const bytes = await joinPhotos(project.lat, photos, PALETTE.openSky)
-  await saveSkyPicture(project.id, bytes, basis).catch(() => {})
+  await saveSkyPicture(project.id, key, bytes).catch(() => {})
   return { bytes }
 }
 
@@ -34,12 +36,10 @@ export async function withSkyImage(survey, actions, work) {
 export function useSkyImage(survey) {
   const actions = useSurveyActions()
   const { data } = useQuery({
-    queryKey: ['skyPicture', survey.project.id, viewsBasis(survey)],
+    queryKey: ['skyPicture', survey.project.id, skyPictureKey(survey)],
     queryFn: () => skyPictureOf(survey, actions),
     enabled: useIsFocused(),
-    networkMode: 'always',
     staleTime: Infinity,
-    gcTime: 0,
     structuralSharing: false,
   })
   return usePhotoImage(data ?? {}).image

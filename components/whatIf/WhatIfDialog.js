@@ -6,7 +6,7 @@ import { usePreferences } from '../../utils/preferences'
 import Stepper from '../controls/Stepper'
 import TextField from '../controls/TextField'
 import MarkDialog from '../sky/MarkDialog'
-import { largestM, readSizes, SIZES_OF_KIND, sizeTexts } from './sizes'
+import { LARGEST_M, readSizes, SIZES_OF_KIND, sizeTexts } from './sizes'
 
 const BEARING_STEP_DEG = 5
 
@@ -14,7 +14,7 @@ export default function WhatIfDialog({ mark, project, ...dialogProps }) {
   const { t } = useTranslation('whatIf')
   const formats = useFormats()
   const { units } = usePreferences()
-  const [start] = useState(() => sizeTexts(mark, project, formats))
+  const [start] = useState(() => sizeTexts(mark, formats))
   const [texts, setTexts] = useState(start)
   const [errors, setErrors] = useState({})
   const [bearingDeg, setBearingDeg] = useState(mark.bearingDeg ?? equatorDeg(project.lat))
@@ -33,7 +33,7 @@ export default function WhatIfDialog({ mark, project, ...dialogProps }) {
       })}
       defaultValue={start[name]}
       error={
-        errors[name] && t(`errors.${errors[name]}`, { most: formats.length(largestM(name), 0) })
+        errors[name] && t(`errors.${errors[name]}`, { most: formats.length(LARGEST_M[name], 0) })
       }
       inputMode='decimal'
       returnKeyType='done'

@@ -1,8 +1,6 @@
 // What some what-ifs would change, in words that the screen and the PDF share.
 import upperFirst from 'lodash/upperFirst'
-import { dayReport, likelySunMinutes, verdictOf, WHOLE_YEAR } from '../../engine/app'
-import { yearOf } from '../../utils/useReport'
-import { totalOver } from '../report/tabFigures'
+import { dayTotal, skyYear, verdictOf, WHOLE_YEAR, yearOf } from '../../engine/app'
 import { briefWords } from '../words/totalWords'
 import { isShare, verdictWords } from '../words/verdictWords'
 
@@ -18,10 +16,6 @@ export function changeRows(project, skies, date, words) {
   const { t, formats } = words
   const year = yearOf(date)
   const verdicts = skies.map((sky) => verdictOf(sky, project, year))
-  const onDate = ({ place, horizon }) => ({
-    value: dayReport(place, horizon, date).sunMinutes,
-    range: likelySunMinutes(place, horizon, date),
-  })
   const row = (key, label, totals, asShare = false) => {
     const [before, after] = totals.map((total) => briefWords(total, asShare, words))
     return { key, label, before, after }
@@ -35,11 +29,15 @@ export function changeRows(project, skies, date, words) {
       verdicts,
       isShare(project)
     ),
-    row('day', formats.date(date), skies.map(onDate)),
+    row(
+      'day',
+      formats.date(date),
+      skies.map((sky) => dayTotal(sky, date))
+    ),
     row(
       'year',
       upperFirst(t('year.aDay', { year })),
-      skies.map((sky) => totalOver(sky, year, WHOLE_YEAR))
+      skies.map((sky) => skyYear(sky, year).over(WHOLE_YEAR))
     ),
   ]
 }

@@ -59,7 +59,7 @@ export function certaintyNotes(project, sky, words) {
   ].filter(Boolean)
 }
 
-// What would narrow a range most: 'north', 'unseen', 'tracing' or null. `causes` are likelySun's.
+// What would narrow a range most: 'north', 'unseen', 'tracing' or null. `causes` are dayTotal's.
 export function bestRemedy(sky, causes) {
   const helps = {
     north: () => sky.gaps.north.uncertaintyDeg > 2,

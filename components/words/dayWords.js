@@ -23,16 +23,12 @@ function daylightText({ intervals, polar, slots, shadeMinutes }, { t, formats })
   return t(shadeMinutes > 0 ? 'answer.noSpell' : 'answer.grazes')
 }
 
-// { headline, subject, range, note } of a day's report and its likely range.
-export function answerWords(report, range, words) {
+// { headline, subject, range, note } of a day's report and its total.
+export function answerWords(report, total, words) {
   const { t } = words
   const note = daylightText(report, words)
   if (report.polar === 'night') return { headline: t('answer.noSunrise'), note }
-  return {
-    ...totalWords({ value: report.sunMinutes, range }, false, words),
-    subject: t('answer.ofDirectSun'),
-    note,
-  }
+  return { ...totalWords(total, false, words), subject: t('answer.ofDirectSun'), note }
 }
 
 // [{ text, isEstimated }] for each spell of sun.

@@ -18,11 +18,9 @@ export function briefWords(total, isShare, { formats }) {
   return { figure: show(value), range: show(range[0]) === show(range[1]) ? null : showRange(range) }
 }
 
-// "6 h 20 (5 h 50–6 h 40)"
-export function briefText(total, isShare, words) {
-  const { figure, range } = briefWords(total, isShare, words)
-  return range ? `${figure} (${range})` : figure
-}
+// "6 h 20 (5 h 50–6 h 40)", from briefWords' answer, and from a total.
+export const withRange = ({ figure, range }) => (range ? `${figure} (${range})` : figure)
+export const briefText = (total, isShare, words) => withRange(briefWords(total, isShare, words))
 
 // { headline, range } for Headline.
 export function totalWords(total, isShare, words) {

@@ -6,19 +6,19 @@ export const isShare = ({ subject }) => subject === 'panel'
 const isForPlants = ({ subject }) => subject === 'bed' || subject === 'pot'
 const classOf = (verdict) => gardenClass(roundedTotal(verdict).value)
 
-// "Full sun", or "Part sun or full sun" where the range lies across a limit.
+// "Full sun", or "Part sun to full sun" where the range lies across a limit.
 function classText(verdict, t) {
   const [low, high] = roundedTotal(verdict).range.map(gardenClass)
   if (low === high) return t(`class.${low}`)
   return t('class.between', { low: t(`class.${low}`), high: t(`class.${high}`).toLowerCase() })
 }
 
-// One line for a card: "Full sun · 7 h 40 (7 h–8 h 20) a day in season".
+// One line for a card: "Full sun · 7 h 40 (7 h–8 h 20)".
 export function verdictLine(verdict, words) {
   const { t } = words
   const total = briefText(verdict, isShare(verdict), words)
   if (!isForPlants(verdict)) return t(`verdict.line.${verdict.subject}`, { total })
-  return `${t(`class.${classOf(verdict)}`)} · ${total}`
+  return `${classText(verdict, t)} · ${total}`
 }
 
 function forPlants(verdict, { t, formats }) {
@@ -64,7 +64,7 @@ function forWindow({ date, march, sunless }, words) {
     title: t('verdict.midwinter'),
     subject: t('verdict.onDate', { date: day(date) }),
     lines: [
-      `${briefText({ value: march.minutes, range: march.range }, false, words)} ${t('verdict.onDate', { date: day(march.date) })}.`,
+      `${briefText(march, false, words)} ${t('verdict.onDate', { date: day(march.date) })}.`,
       ...sunless.map(({ from, to, weeks }) =>
         t('verdict.sunless', { count: weeks, from: day(from), to: day(to) })
       ),
@@ -98,11 +98,7 @@ export function verdictWords(verdict, words) {
 }
 
 // [{ key, label, value }] of a panel's verdict, beside its solar access.
-export const panelFigures = ({ tof, tsrf, range }, words) => [
+export const panelFigures = ({ tof, tsrf }, words) => [
   { key: 'tof', label: words.t('solar.tof'), value: words.formats.percent(tof) },
-  {
-    key: 'tsrf',
-    label: words.t('solar.tsrf'),
-    value: briefText({ value: tsrf, range: range.map((end) => end * tof) }, true, words),
-  },
+  { key: 'tsrf', label: words.t('solar.tsrf'), value: briefText(tsrf, true, words) },
 ]

@@ -1,3 +1,4 @@
+import { correctedViews } from '../../engine/app.js'
 import { sampleSurvey, storedSurvey } from '../../testing/surveys.mjs'
 
 const BLANK_PAGE = '/storage-of-the-app'
@@ -50,9 +51,8 @@ export async function seedPhotos(page, files) {
 
 // Stores a survey and returns it; open the app afterwards. It takes what storedSurvey takes.
 export async function seedSurvey(page, parts) {
-  const { values, files } = storedSurvey(parts)
-  await seedPhotos(page, files)
-  await inStore(page, 'records', values)
+  await seedPhotos(page, storedSurvey(parts).files)
+  await inStore(page, 'records', storedSurvey(parts, await storedRecords(page)).values)
   return sampleSurvey(parts)
 }
 
@@ -60,16 +60,18 @@ export const storedPhotoNames = async (page) =>
   (await inStore(page, 'photos')).map(([name]) => name)
 
 // Every stored project as { project, photos, polygons, marks, lastReport }, last added first.
+// Its photos have their corrected views.
 export async function storedSurveys(page) {
   const records = await storedRecords(page)
   const read = (...path) => JSON.parse(records[['sun-shadow', ...path].join(':')] ?? '{}')
   const keys = Object.keys(records).filter((key) => key.startsWith('sun-shadow:project:'))
   return keys.reverse().map((key) => {
     const record = JSON.parse(records[key])
-    const { project, photos, marksId } = record
+    const { project, photos, marksId, whatIfsId } = record
     const polygons = photos.flatMap(
       ({ outlinesId }) => read('outlines', project.id, outlinesId).polygons ?? []
     )
-    return { ...record, polygons, marks: read('marks', project.id, marksId).marks ?? [] }
+    const marks = [marksId, whatIfsId].flatMap((id) => read('marks', project.id, id).marks ?? [])
+    return { ...record, photos: correctedViews(record), polygons, marks }
   })
 }

@@ -1,12 +1,12 @@
 // North for a survey made under cloud. A later photo from the spot shows the sun, and so has a true
 // heading; its skyline is slid along the survey's until the two agree.
-import { RAD_PER_DEG, wrapDeg } from '../geometry/index.js'
+import { wrapDeg } from '../geometry/index.js'
 import { meanOf, median } from '../math/averages.js'
 import { buildHorizon } from '../sky/horizon.js'
 import { BLOCKED, COLUMNS_PER_DEG, columnsOf, listSegments, MAP_GRID, SEEN } from '../sky/map.js'
-import { withCorrection } from '../survey/corrections.js'
 import { traceSkyline } from '../trace/trace.js'
 import { findSun, sunMiss } from './sighting.js'
+import { asMeasured } from './views.js'
 
 const REACH_DEG = 25
 // Heights that differ by more than this are of different things, and count little more.
@@ -15,8 +15,6 @@ const SAME_HEIGHT_DEG = 0.6
 const RIVAL_DEG = 3
 const LEAST_LEAD = 0.2
 const LEAST_WIDTH_DEG = 25
-// How far a survey's headings differ among themselves: within a run, and between runs.
-const SPREAD_DEG = { ownRun: 0.7, otherRun: 4 }
 
 // The degrees of a column between two heights that pass a test of state.
 const degreesWhere = (column, { fromDeg, toDeg }, isWanted) =>
@@ -74,19 +72,17 @@ export function northFromSunPhoto(place, horizon, { photo, pixels }) {
   return { turnDeg: best.turnDeg, uncertaintyDeg: Math.hypot(sun.sigmaDeg, 0.4, 0.15 / lead) }
 }
 
-// The photos with such a turn in force. `headingDeg` is the way that the later photo faced.
-export function turnSurvey(photos, { turnDeg, uncertaintyDeg }, headingDeg) {
-  const facing = (photo) => Math.cos((photo.headingDeg - headingDeg) * RAD_PER_DEG)
-  const matched = photos.reduce((best, photo) => (facing(photo) > facing(best) ? photo : best))
-  return photos.map((photo) => {
-    const { pitchDeg, hFovDeg, vFovDeg } = photo
-    const spreadDeg = SPREAD_DEG[photo.runId === matched.runId ? 'ownRun' : 'otherRun']
-    return withCorrection(photo, {
-      ...{ pitchDeg, hFovDeg, vFovDeg, headingDeg: wrapDeg(photo.headingDeg + turnDeg) },
-      north: {
-        method: 'sun',
-        uncertaintyDeg: Math.ceil(10 * Math.hypot(uncertaintyDeg, spreadDeg)) / 10,
-      },
-    })
-  })
+// The sighting that a later sun shot makes in the run of a survey's photo `matched`, whose corrected
+// heading its skyline has shown to be short by `turnDeg`. The shot is turned to the way that this run's
+// compass would have seen it, so that the sighting still rests on the sun at the shot's own time.
+export function skylineSighting(place, sunShot, matched, { turnDeg, uncertaintyDeg }) {
+  const { capturedAt, headingDeg, runId, north } = asMeasured(matched)
+  const compassMissDeg = matched.headingDeg + turnDeg - headingDeg
+  return {
+    ...sunShot,
+    headingDeg: wrapDeg(sunShot.headingDeg + sunMiss(place, sunShot).turnDeg - compassMissDeg),
+    runId,
+    north,
+    skyline: { capturedAt, headingDeg, sigmaDeg: uncertaintyDeg },
+  }
 }

@@ -8,12 +8,14 @@ import {
 } from '../geometry/index.js'
 import { shotsOf } from '../sky/photos.js'
 import { TROPIC_DEG } from '../sun/position.js'
+import { northEvidence } from '../survey/upgrades.js'
 import { weightedMean } from '../trace/measures.js'
 import { finish } from '../trace/steps.js'
 import { traceTogether } from '../trace/together.js'
 import { checkImage } from '../trace/trace.js'
-import { correctFromSun } from './correction.js'
+import { sightingOf, withFoundSightings } from './evidence.js'
 import { findSun, mayShowSun } from './sighting.js'
+import { asMeasured, correctedViews } from './views.js'
 
 // A photo needs its own look if this share of it is likely wrong where the sun passes.
 const DOUBTFUL_SHARE = 0.02
@@ -36,20 +38,33 @@ function riskOnSunPaths({ scene, risks }, lat) {
   )
 }
 
-// Steps that end in { photos, traces }, with a trace as traceInSteps gives it for each shot.
-// `others` are the survey's photos that need no tracing, and come back corrected after the shots' own.
-export function* readSurveyInSteps(place, shots, { others = [], networks } = {}) {
-  const looked = []
+// A generator: yields progress, and returns { found, photos, traces }. These are the new sightings in
+// the shots [{ photo, pixels }], and each shot's corrected photo and its trace, as traceInSteps gives it.
+// `evidence` is { project, sightings }.
+export function* readSurveyInSteps(evidence, shots, networks) {
+  const { project: place, sightings } = evidence
+  const found = []
   for (const { photo, pixels } of shots) {
-    const sun = photo.sun ?? (mayShowSun(place, photo) ? findSun(place, { photo, pixels }) : null)
-    looked.push(sun ? { ...photo, sun } : photo)
+    const isNew = !sightings.some(({ photoId, sun }) => sun && photoId === photo.id)
+    const sun =
+      isNew &&
+      (photo.sun ??
+        (mayShowSun(place, photo) && findSun(place, { photo: asMeasured(photo), pixels })))
+    if (sun) found.push(sightingOf(photo, sun))
     yield 0
   }
-  const photos = correctFromSun(place, [...looked, ...others])
+  const photos = correctedViews({
+    ...withFoundSightings(evidence, found),
+    photos: shots.map(({ photo }) => asMeasured(photo)),
+  })
   const corrected = shots.map(({ pixels }, index) => ({ pixels, photo: photos[index] }))
   const traces = yield* traceTogether(corrected, networks)
   const isDoubtful = (trace) => riskOnSunPaths(trace, place.lat) > DOUBTFUL_SHARE
-  return { photos, traces: traces.map((trace) => ({ ...trace, doubtful: isDoubtful(trace) })) }
+  return {
+    found,
+    photos,
+    traces: traces.map((trace) => ({ ...trace, doubtful: isDoubtful(trace) })),
+  }
 }
 
 // { photos, polygons }, ready for buildHorizon, from [{ photo, pixels }].
@@ -58,7 +73,12 @@ export function readSurvey(place, shots, options) {
   checkList('invalidImage', 'Shots', shots)
   shots.forEach(({ pixels }) => checkImage(pixels))
   shotsOf(shots.map(({ photo }) => photo))
-  const { photos, traces } = finish(readSurveyInSteps(place, shots, options))
+  // Photos that come corrected stay so, unless their run shows the sun.
+  const evidence = northEvidence(
+    place,
+    shots.map(({ photo: { sun, ...view } }) => view)
+  )
+  const { photos, traces } = finish(readSurveyInSteps(evidence, shots, options?.networks))
   return {
     photos: photos.map((photo, at) => ({
       ...photo,

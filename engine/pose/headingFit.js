@@ -1,17 +1,20 @@
 // Fits north to a whole run of readings, so that later ones correct earlier ones.
 import { checkList, checkNumber, CodedError } from '../errors.js'
 import { turnDeg, wrapDeg } from '../geometry/index.js'
+import { fitSightings } from '../north/fit.js'
 import { isCarried, PAUSE_S } from './carry.js'
 import { compassErrorDeg } from './compass.js'
 import { fitNorth } from './northFit.js'
+import { poseFromOrientation } from './orientation.js'
 import { createRunLog } from './runLog.js'
-import { nearSightings, throughSightings } from './sightings.js'
 import { nearestIndex, straightBetween } from './timeSeries.js'
 
 const MOST_STRETCHES = 40
 const MOST_KNOTS = 80
+// A script's sightings are taken to be all but exact.
+const SIGHTING_NOISE_DEG = 0.01
 
-// The fit is slow to ask, so it is asked at a few knots and drawn straight between them.
+// The fit is slow, so evaluate it at a few points and interpolate.
 function fitRun(samples, earth) {
   const { entries, add } = createRunLog()
   const carriesDeg = samples.map(add)
@@ -32,16 +35,37 @@ const hasGyroscope = (samples) =>
   samples.filter((sample, index) => index && isCarried(samples[index - 1], sample)).length >
   samples.length / 2
 
+// The compass's fit, made straight between the first and last sighting, where they know better.
+function withoutCompassBetween(offsetAt, sightings) {
+  const ends = [sightings[0], sightings.at(-1)].map(({ t }) => ({ t, offsetDeg: offsetAt(t) }))
+  const lineAt = straightBetween(ends)
+  return (t) => (t > ends[0].t && t < ends[1].t ? lineAt(t) : offsetAt(t))
+}
+
 function runCorrections(samples, sightings, earth) {
-  const fit = fitRun(samples, earth)
-  const { carriesDeg } = fit
-  const isSighted = sightings.length > 0
-  const isCarriedOn = isSighted && hasGyroscope(samples)
-  const offsetAt = isCarriedOn ? throughSightings(samples, sightings, fit) : fit.offsetAt
+  const { carriesDeg, offsetAt: fittedAt, uncertaintyAt } = fitRun(samples, earth)
+  const isCarriedOn = sightings.length > 0 && hasGyroscope(samples)
+  const offsetAt = isCarriedOn ? withoutCompassBetween(fittedAt, sightings) : fittedAt
   const correctionsDeg = samples.map(({ t }, index) => turnDeg(0, carriesDeg[index] + offsetAt(t)))
-  return isSighted && !isCarriedOn
-    ? nearSightings(samples, sightings, correctionsDeg)
-    : correctionsDeg
+  if (sightings.length === 0) return correctionsDeg
+
+  const sigmaDeg = uncertaintyAt?.(sightings[0].t) ?? 0
+  const momentOf = ({ t, orientation }) => ({
+    timeS: t,
+    headingDeg: isCarriedOn ? 0 : poseFromOrientation(orientation).headingDeg || 0,
+    sigmaDeg,
+    hasGyroscope: isCarriedOn,
+  })
+  // Each miss is taken the short way from the last, so that a drift may pass half a turn.
+  let missDeg = 0
+  const { turnAt } = fitSightings(
+    sightings.map(({ t, correctionDeg }) => {
+      const at = nearestIndex(samples, t)
+      missDeg += turnDeg(correctionsDeg[at] + missDeg, correctionDeg)
+      return { moment: momentOf(samples[at]), missDeg, noiseDeg: SIGHTING_NOISE_DEG }
+    })
+  )
+  return samples.map((sample, at) => turnDeg(0, correctionsDeg[at] + turnAt(momentOf(sample))))
 }
 
 function splitAtPauses(samples) {
@@ -54,12 +78,14 @@ function splitAtPauses(samples) {
 }
 
 const sightingsDuring = (samples, sightings) =>
-  sightings.filter(
-    ({ t, correctionDeg }) =>
-      Number.isFinite(correctionDeg) &&
-      t > samples[0].t - PAUSE_S / 2 &&
-      t < samples.at(-1).t + PAUSE_S / 2
-  )
+  sightings
+    .filter(
+      ({ t, correctionDeg }) =>
+        Number.isFinite(correctionDeg) &&
+        t > samples[0].t - PAUSE_S / 2 &&
+        t < samples.at(-1).t + PAUSE_S / 2
+    )
+    .sort((a, b) => a.t - b.t)
 
 function checkSamples(samples) {
   checkList('invalidSample', 'Samples', samples)
@@ -94,16 +120,15 @@ export function headingCorrections(samples, earth, sightings) {
   return [].concat(...runs)
 }
 
-// The headings of the shots { id, t, rawHeadingDeg } of one of the tracker's runs, as
-// { id, headingDeg, north: { method, uncertaintyDeg } }. The uncertainty is one standard deviation.
+// The headings of the shots { t, rawHeadingDeg } of one of the tracker's runs, as
+// { headingDeg, north: { method, uncertaintyDeg } }. The uncertainty is one standard deviation.
 export function fitRunHeadings(samples, shots, earth) {
   if (shots.length === 0) return []
   const { carriesDeg, offsetAt, uncertaintyAt } = fitRun(samples, earth)
   const method = hasGyroscope(samples) ? 'gyroscope' : 'compass'
   // Without a gyroscope, nothing averages out the compass's error at the moment of the shot.
   const momentaryDeg = method === 'compass' ? compassErrorDeg(0, earth) : 0
-  return shots.map(({ id, t, rawHeadingDeg }) => ({
-    id,
+  return shots.map(({ t, rawHeadingDeg }) => ({
     headingDeg: wrapDeg(
       rawHeadingDeg - earth.declinationDeg + carriesDeg[nearestIndex(samples, t)] + offsetAt(t)
     ),

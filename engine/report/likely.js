@@ -40,8 +40,9 @@ export function aimSigmas(horizon) {
   }
 }
 
-// { range: [low, high], causes }, where `causes` has each one's [down, up] minutes.
-export function likelySun(place, horizon, date) {
+// A total is { value, range: [low, high] }. This is a day's, in minutes of sun, on a sky { place, horizon }.
+// It also has `causes`, with the [down, up] minutes of each.
+export function dayTotal({ place, horizon }, date) {
   const walk = dayWalker(place, horizon, date)
   const { slots, sunMinutes, shadeMinutes, sunMinutesRange } = walk()
   const { turnDeg, liftDeg, doubtfulShare } = aimSigmas(horizon)
@@ -82,10 +83,11 @@ export function likelySun(place, horizon, date) {
       Math.round(Math.hypot(...Object.values(causes).map((sides) => sides[side])) / SLOT_MINUTES)
   )
   return {
+    value: sunMinutes,
     range: [Math.max(0, sunMinutes - down), sunMinutes + Math.min(shadeMinutes, up)],
     causes,
   }
 }
 
 // [low, high] minutes, which hold the true total on nine days in ten.
-export const likelySunMinutes = (place, horizon, date) => likelySun(place, horizon, date).range
+export const likelySunMinutes = (place, horizon, date) => dayTotal({ place, horizon }, date).range

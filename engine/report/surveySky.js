@@ -7,14 +7,14 @@ import { planExtraShots } from '../sky/plan.js'
 import { sunSkySeenShare } from '../sky/sunSky.js'
 import { sunInSlot, sunPath } from '../sun/position.js'
 import { surveyGaps } from '../survey/gaps.js'
-import { isWhatIf } from '../survey/marks.js'
+import { isTree } from '../survey/marks.js'
 import { dayReport } from './report.js'
 
 // A sky is { place, photos, polygons, marks, horizon, gaps, coverage, withWhatIfs }: the survey as it
 // stands, with no what-if. `gaps` is from surveyGaps, coverage() gives { seenShare, shotsLeft }, and
 // withWhatIfs(marks) gives the sky as it would be.
 export function surveySky({ lat, lon, tzId }, { photos, polygons, marks }) {
-  const facts = marks.filter((mark) => !isWhatIf(mark))
+  const facts = marks.filter(isTree)
   const horizonWith = horizonMapper(photos, polygons)
   const [place, gaps] = [{ lat, lon, tzId }, surveyGaps(photos)]
   let known

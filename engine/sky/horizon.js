@@ -53,7 +53,7 @@ export function horizonMapper(photos = [], polygons = []) {
   const reviewed = shots.filter(isReviewed)
   const sigmas = sigmasOf(reviewed.map(({ photo }) => photo))
   const surveyed = { ...surveyedHorizon(reviewed, outlines), sigmas }
-  return (marks = []) => withMarks(surveyed, marks, outlines)
+  return (marks = []) => withMarks(surveyed, marks)
 }
 
 // { elevDeg, estimated, columns, sigmas, trees? }: the spec's height for each degree of azimuth, whether

@@ -1,7 +1,6 @@
 // Lays marks over a surveyed horizon. docs/engine.md gives each kind's fields and meaning.
 import { DEG_PER_RAD, directionVector, RAD_PER_DEG, turnDeg } from '../geometry/index.js'
 import { checkMarks } from '../survey/marks.js'
-import { raiseToOutline } from './evidence.js'
 import { BLOCKED, COLUMNS_PER_DEG, DEGREE_OF_COLUMN, listSegments, MAP_GRID, SEEN } from './map.js'
 import { forEachEnclosedSpan } from './meridians.js'
 import { blockedSpans, isBlocked, repaint, withColumnsChanged } from './repaint.js'
@@ -23,28 +22,7 @@ function spansInside(ring, keyOf) {
 }
 
 // An ordinary outline fills whole degrees, so a ring takes whole degrees too.
-const circledSpans = ({ ring }) => spansInside(ring, (column) => DEGREE_OF_COLUMN[column])
-
-// A tree that was drawn as an ordinary outline also blocks what lies beneath its ring, down to the
-// next obstacle. And what was drawn by hand as something else still stands when it is bare.
-function treeSpans(tree, marks, outlines) {
-  const inRing = circledSpans(tree)
-  if (!tree.polygonId) return inRing
-  const topsDeg = (isWanted) =>
-    outlines
-      .filter((outline) => outline.standsOnGround && isWanted(outline.polygon))
-      .reduce(raiseToOutline, new Array(360).fill(0))
-  const isOther = ({ id }) => !marks.some(({ polygonId }) => polygonId === id)
-  const own = topsDeg(({ id }) => id === tree.polygonId)
-  const others = topsDeg(isOther)
-  const drawn = topsDeg((polygon) => isOther(polygon) && polygon.source !== 'traced')
-  return (column) => {
-    const degree = DEGREE_OF_COLUMN[column]
-    return [...inRing(column), { fromDeg: others[degree], toDeg: own[degree] }]
-      .map(({ fromDeg, toDeg }) => ({ fromDeg: Math.max(fromDeg, drawn[degree]), toDeg }))
-      .filter(({ fromDeg, toDeg }) => fromDeg < toDeg)
-  }
-}
+export const circledSpans = ({ ring }) => spansInside(ring, (column) => DEGREE_OF_COLUMN[column])
 
 const obstaclesIn = (segments, span) =>
   blockedSpans(segments).filter(
@@ -89,7 +67,7 @@ const buildingSpans =
   }
 
 // A mark's strokes, each [spansAt(column), paint(segments, span)]. `mark` is its index.
-function strokesOf(fields, mark, marks, outlines) {
+function strokesOf(fields, mark) {
   const block = (segments, span) => repaint(segments, span, () => ({ state: SEEN | BLOCKED, mark }))
   const circle = (patch) => (segments, span) => repaintCircled(segments, span, patch)
   const { kind, ring, wasBare, heightM, newHeightM } = fields
@@ -102,7 +80,7 @@ function strokesOf(fields, mark, marks, outlines) {
         (segments, span) => resize(segments, span, newHeightM / heightM, mark),
       ],
     ]
-  const tag = [treeSpans(fields, marks, outlines), circle({ mark })]
+  const tag = [circledSpans(fields), circle({ mark })]
   return wasBare ? [tag, [spansInside(ring, Number), block]] : [tag]
 }
 
@@ -110,13 +88,13 @@ function strokesOf(fields, mark, marks, outlines) {
 const ORDER = ['deciduous', 'resize', 'remove', 'building']
 
 // The horizon with those marks that are on. It gains `trees`: [{ mark, leafMonths }], for horizonOn.
-export function withMarks(horizon, marks, outlines = []) {
+export function withMarks(horizon, marks) {
   checkMarks(marks)
   const used = ORDER.flatMap((wanted) =>
     [...marks.keys()].filter((at) => marks[at].kind === wanted && marks[at].isOn !== false)
   )
   if (used.length === 0) return horizon
-  const strokes = used.flatMap((at) => strokesOf(marks[at], at, marks, outlines))
+  const strokes = used.flatMap((at) => strokesOf(marks[at], at))
   const marked = withColumnsChanged(horizon, (column, at) => {
     let segments = null
     for (const [spansAt, paint] of strokes) {

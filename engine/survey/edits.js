@@ -1,12 +1,8 @@
-// Changes to a stored project, { project, photos, lastReport }. Each returns a checked copy.
+// Changes to a stored project.
 import { splitGraphemes } from 'unicode-segmenter/grapheme'
 import { CodedError } from '../errors.js'
 import { SURVEY_LIMITS } from './limits.js'
-import { checkRecord, HorizonProfile, Photo, Project, Report } from './records.js'
 import { isExtraShot, SHOT_DIRECTIONS } from './shots.js'
-
-// The project in its clean form, or a CodedError.
-export const checkProject = (project) => checkRecord(Project, project)
 
 // The photo with an id, or a CodedError.
 export function findPhoto(photos, photoId) {
@@ -20,7 +16,7 @@ const rank = ({ direction }) => [...SHOT_DIRECTIONS, 'EXTRA'].indexOf(direction)
 // The photos with a new one in its place: N, E, S, W, HILL, then extra shots as taken.
 // It replaces the shot of its direction, or the extra shot named, and starts unreviewed.
 export function placePhoto(photos, fields, replacesPhotoId) {
-  const photo = { ...checkRecord(Photo, fields), reviewed: false, outlinesId: null }
+  const photo = { ...fields, reviewed: false, outlinesId: null }
   const replaced = isExtraShot(photo)
     ? replacesPhotoId && findPhoto(photos.filter(isExtraShot), replacesPhotoId)
     : photos.find(({ direction }) => direction === photo.direction)
@@ -30,29 +26,10 @@ export function placePhoto(photos, fields, replacesPhotoId) {
   return [...before, photo, ...photos.filter((other) => rank(other) > rank(photo))]
 }
 
-// A patch for a photo that has since been retaken is dropped.
-export function patchPhotos(photos, patches) {
-  return photos.map((photo) => {
-    const patch = patches.find(({ id }) => id === photo.id)
-    if (!patch) return photo
-    const { projectId, direction, fileUri, outlinesId } = photo
-    return {
-      ...checkRecord(Photo, { ...photo, ...patch }),
-      projectId,
-      direction,
-      fileUri,
-      outlinesId,
-    }
-  })
-}
-
 // The HorizonProfile and the Report as they are kept. The map of the sky is rebuilt, never stored.
-export function checkReport({ id, projectId, builtAt }, horizon, report) {
+export function reportRecords({ id, projectId, builtAt }, horizon, report) {
   const elevDeg = Array.from(horizon.elevDeg, (degrees) => Math.round(degrees * 100) / 100)
-  return {
-    horizon: checkRecord(HorizonProfile, { projectId, elevDeg, builtAt }),
-    report: checkRecord(Report, { ...report, id, projectId }),
-  }
+  return { horizon: { projectId, elevDeg, builtAt }, report: { ...report, id, projectId } }
 }
 
 // A name that none of `names` is: the same, or with "(2)", "(3)" and so on, within the limit.

@@ -1,6 +1,6 @@
 // What a report must say about the survey behind it.
 import { meanOf } from '../math/averages.js'
-import { missingDirections } from './shots.js'
+import { isFinished, missingDirections } from './shots.js'
 
 // Photos that do not say how north was found had a bare compass, which is often this far off.
 const BARE_COMPASS = { method: 'compass', uncertaintyDeg: 10 }
@@ -32,7 +32,7 @@ const worse = (a, b) => (b.uncertaintyDeg > a.uncertaintyDeg ? b : a)
 // { isFinished, missingShots, unreviewed (photos), north, hasAssumedLens }. `north` is that of the least
 // certain photo, or null with none.
 export const surveyGaps = (photos) => ({
-  isFinished: missingDirections(photos).length === 0 && photos.every(({ reviewed }) => reviewed),
+  isFinished: isFinished(photos),
   missingShots: missingDirections(photos).length,
   unreviewed: photos.filter(({ reviewed }) => !reviewed),
   north: photos.length ? photos.map(northOf).reduce(worse) : null,

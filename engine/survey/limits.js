@@ -13,6 +13,8 @@ export const SURVEY_LIMITS = {
   polygonsPerPhoto: 200,
   pointsPerPolygon: 200,
   pointsPerPhoto: 10_000,
+  gapCharacters: 20_000,
+  sightings: 100,
   markPoints: 30_000,
   markSizeM: 10_000,
   recordsBytes: 16 * MB,
@@ -28,7 +30,8 @@ export function outlineLimitPassed(polygons) {
   const total = counts.reduce((sum, count) => sum + count, 0)
   const isPast =
     total > SURVEY_LIMITS.pointsPerPhoto || Math.max(...counts) > SURVEY_LIMITS.pointsPerPolygon
-  return isPast ? 'tooManyPoints' : null
+  const gapLength = polygons.reduce((sum, { gapShares = '' }) => sum + gapShares.length, 0)
+  return isPast || gapLength > SURVEY_LIMITS.gapCharacters ? 'tooManyPoints' : null
 }
 
 // Whether a project's marks fit one row of Android's database. A mark counts as ten points more.

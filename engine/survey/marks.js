@@ -1,15 +1,7 @@
 // A mark lies on the sky itself, so it spans photos. docs/engine.md gives each kind's meaning.
 import * as v from 'valibot'
 import { CodedError } from '../errors.js'
-import {
-  angleBetweenDeg,
-  directionVector,
-  pinholeCamera,
-  pointToVector,
-  turnDeg,
-  vectorDirection,
-  wrapDeg,
-} from '../geometry/index.js'
+import { angleBetweenDeg, directionVector, turnDeg, wrapDeg } from '../geometry/index.js'
 import { areMarksStorable, SURVEY_LIMITS } from './limits.js'
 import { between, checkRecord, Id, Months, text } from './records.js'
 
@@ -22,12 +14,7 @@ const ring = v.custom(
 )
 const sizeM = v.pipe(between(0, SURVEY_LIMITS.markSizeM), v.gtValue(0))
 const KINDS = {
-  deciduous: {
-    ring,
-    wasBare: v.optional(v.boolean()),
-    leafMonths: v.nullish(Months),
-    polygonId: v.nullish(v.string()),
-  },
+  deciduous: { ring, wasBare: v.optional(v.boolean()), leafMonths: v.nullish(Months) },
   remove: { ring },
   resize: { ring, heightM: sizeM, newHeightM: sizeM },
   building: {
@@ -38,22 +25,29 @@ const KINDS = {
     heightM: sizeM,
   },
 }
-const markWith = (shared) =>
+const variantsOf = (kinds, shared) =>
   v.variant(
     'kind',
-    Object.entries(KINDS).map(([kind, own]) =>
+    Object.entries(kinds).map(([kind, own]) =>
       v.object({ ...shared, kind: v.literal(kind), ...own })
     )
   )
+const BareMarks = v.array(variantsOf(KINDS, {}))
 
-export const Mark = markWith({
-  id: v.optional(Id),
-  name: v.nullish(text(SURVEY_LIMITS.labelCharacters, 'labelTooLong')),
-  isOn: v.optional(v.boolean()),
-  // How far the user's floor is above the ground, as they gave it with the heights.
-  floorM: v.optional(between(0, SURVEY_LIMITS.markSizeM)),
-})
-const BareMarks = v.array(markWith({}))
+// The schema of a mark's record, with any more fields. It has room for a fix tapped on the sky view.
+export const markWith = (more) =>
+  variantsOf(
+    { ...KINDS, fix: { ring, isSky: v.boolean() } },
+    {
+      id: v.optional(Id),
+      name: v.nullish(text(SURVEY_LIMITS.labelCharacters, 'labelTooLong')),
+      isOn: v.optional(v.boolean()),
+      // How far the user's floor is above the ground, as they gave it with the heights.
+      floorM: v.optional(between(0, SURVEY_LIMITS.markSizeM)),
+      ...more,
+    }
+  )
+export const Mark = markWith({})
 
 // Throws 'invalidMark', naming the field, unless a script's marks can be mapped.
 export function checkMarks(marks) {
@@ -72,8 +66,9 @@ export function checkStoredMarks(marks) {
   return checked
 }
 
-// Any mark but a tree's is a what-if, and must never be shown as fact.
-export const isWhatIf = ({ kind }) => kind !== 'deciduous'
+// A what-if must never be shown as fact.
+export const isWhatIf = ({ kind }) => ['remove', 'resize', 'building'].includes(kind)
+export const isTree = ({ kind }) => kind === 'deciduous'
 
 const toHundredths = (angleDeg) => Math.round(angleDeg * 100) / 100
 
@@ -83,16 +78,6 @@ export const ringPoint = ({ azimuthDeg, elevationDeg }) => ({
   elevationDeg: toHundredths(elevationDeg),
 })
 
-// A mark for each outline that is flagged `deciduous`, with the outline's own id.
-export const marksOfOutlines = (photos, polygons) =>
-  polygons
-    .filter(({ deciduous }) => deciduous)
-    .map(({ id, photoId, points, label }) => {
-      const camera = pinholeCamera(photos.find((photo) => photo.id === photoId))
-      const ring = points.map((point) => ringPoint(vectorDirection(pointToVector(camera, point))))
-      return { id, name: label ?? null, kind: 'deciduous', ring, polygonId: id }
-    })
-
 // The vector toward the middle of a mark.
 export function markCentre({ ring, bearingDeg }) {
   const vectors = (ring ?? [{ azimuthDeg: bearingDeg, elevationDeg: 0 }]).map((point) =>
@@ -101,16 +86,19 @@ export function markCentre({ ring, bearingDeg }) {
   return [0, 1, 2].map((axis) => vectors.reduce((sum, vector) => sum + vector[axis], 0))
 }
 
-// The marks, each turned as far as the nearest outlined photo has turned from `before` to `after`.
-// It is the same list if none has.
-export function turnMarks(marks, before, after) {
-  const turns = before.flatMap(({ id, headingDeg, pitchDeg, reviewed, trace }) => {
-    const now = (reviewed || trace) && after.find((photo) => photo.id === id)
+// The photos that marks are drawn over: those whose outlines the sky view shows.
+export const outlinedPhotos = (photos) => photos.filter(({ reviewed, trace }) => reviewed || trace)
+
+// The marks, each turned as far as the nearest of the photos `drawnOver` has turned since, to be as
+// it is among `photos`. It is the same list if none has.
+export function turnMarks({ marks, drawnOver }, photos) {
+  const turns = drawnOver.flatMap(({ id, headingDeg, pitchDeg }) => {
+    const now = photos.find((photo) => photo.id === id)
     return now
       ? { aim: directionVector(headingDeg, pitchDeg), byDeg: turnDeg(headingDeg, now.headingDeg) }
       : []
   })
-  if (marks.length === 0 || turns.every(({ byDeg }) => byDeg === 0)) return marks
+  if (turns.every(({ byDeg }) => byDeg === 0)) return marks
   return marks.map((mark) => {
     const centre = markCentre(mark)
     const gapDeg = ({ aim }) => angleBetweenDeg(aim, centre)

@@ -3,11 +3,21 @@ import { strToU8, zipSync } from 'fflate'
 import * as v from 'valibot'
 import { CodedError } from '../errors.js'
 import { usableZone } from '../time/zones.js'
+import { deriveSurvey } from './derive.js'
 import { bareJpeg } from './jpeg.js'
 import { areMarksStorable, SURVEY_LIMITS } from './limits.js'
-import { Mark, marksOfOutlines } from './marks.js'
-import { checkOutlines, checkRecord, HorizonProfile, Photo, Project, Report } from './records.js'
-import { FORMAT_VERSION, MARKS_IN_OUTLINES, upgraded } from './upgrades.js'
+import { Mark } from './marks.js'
+import {
+  checkRecord,
+  checkSurveyOutlines,
+  FiledPhoto,
+  FiledProject,
+  FORMAT_VERSION,
+  HorizonProfile,
+  Report,
+  Sightings,
+} from './records.js'
+import { evidenceOf } from './upgrades.js'
 import { damaged, listZip, readZipEntry } from './zip.js'
 
 const FORMAT = 'sun-shadow-project'
@@ -17,31 +27,25 @@ const ENTRY_DATE = '2020-01-01T12:00:00'
 const ASPECT_TOLERANCE = 0.02
 
 const Contents = v.object({
-  version: v.literal(FORMAT_VERSION),
-  project: Project,
-  photos: v.array(v.object({ ...Photo.entries, fileUri: v.nullable(Photo.entries.fileUri) })),
+  project: FiledProject,
+  photos: v.array(FiledPhoto),
+  sightings: Sightings,
   polygons: v.array(v.custom((polygon) => typeof polygon?.photoId === 'string')),
-  marks: v.union([v.literal(MARKS_IN_OUTLINES), v.pipe(v.array(Mark), v.check(areMarksStorable))]),
+  marks: v.pipe(v.array(Mark), v.check(areMarksStorable)),
   lastReport: v.nullish(v.object({ horizon: HorizonProfile, report: Report }), null),
 })
 
-// The zip's bytes. `jpegs` maps a photo's id to its bytes; a photo with none goes without a file.
-export function packProjectFile({
-  project,
-  photos,
-  polygons,
-  marks = marksOfOutlines(photos, polygons),
-  jpegs,
-  lastReport = null,
-}) {
+// The zip's bytes, from a bundle: a project's evidence { project, photos, sightings, polygons, marks },
+// its `lastReport`, and `jpegs` by photo id. A photo with no bytes goes without a file.
+export function packBundle({ photos, jpegs, ...rest }) {
   const files = {}
   const listed = photos.map((photo, index) => {
     const fileUri = jpegs[photo.id] ? `photos/${index + 1}-${photo.direction}.jpg` : null
     if (fileUri) files[fileUri] = [jpegs[photo.id], { level: 0 }]
     return { ...photo, fileUri }
   })
-  const contents = { version: FORMAT_VERSION, project, photos: listed, polygons, marks, lastReport }
-  const records = strToU8(JSON.stringify({ format: FORMAT, ...checkRecord(Contents, contents) }))
+  const contents = checkRecord(Contents, { ...rest, photos: listed })
+  const records = strToU8(JSON.stringify({ format: FORMAT, version: FORMAT_VERSION, ...contents }))
   return zipSync({ [RECORDS_NAME]: records, ...files }, { mtime: ENTRY_DATE })
 }
 
@@ -70,30 +74,16 @@ function checkContents(json) {
   if (Array.isArray(json.photos) && json.photos.length > SURVEY_LIMITS.photos) {
     throw new CodedError('tooManyPhotos')
   }
-  const { project, photos, polygons, marks, lastReport } = checkRecord(
-    Contents,
-    upgraded('file', json),
-    'fileInvalid'
-  )
+  if (!(json.version >= 1)) throw new CodedError('fileInvalid', 'no version')
+  const evidence = json.version < FORMAT_VERSION && evidenceOf(json, 'fileInvalid')
+  const contents = checkRecord(Contents, { ...json, ...evidence }, 'fileInvalid')
+  const { project } = contents
   const tzId = usableZone(project.tzId)
   if (!tzId) throw new CodedError('unknownZone', project.tzId)
-
-  const directions = photos.map(({ direction }) => direction).filter((one) => one !== 'EXTRA')
-  const outlines = new Map(photos.map(({ id }) => [id, []]))
-  if (outlines.size < photos.length || new Set(directions).size < directions.length) {
-    throw new CodedError('fileInvalid', 'a photo is listed twice')
-  }
-  for (const polygon of polygons) {
-    if (!outlines.has(polygon.photoId)) throw new CodedError('fileInvalid', 'a stray outline')
-    outlines.get(polygon.photoId).push(polygon)
-  }
-  const checked = [...outlines.values()].flatMap((list) => checkOutlines(list, 'fileInvalid'))
   return {
+    ...contents,
     project: { ...project, tzId },
-    photos,
-    polygons: checked,
-    marks: marks === MARKS_IN_OUTLINES ? marksOfOutlines(photos, checked) : marks,
-    lastReport,
+    polygons: checkSurveyOutlines(contents, 'fileInvalid'),
   }
 }
 
@@ -107,9 +97,9 @@ function readJpeg(bytes, entry, photo) {
   return jpeg.bytes
 }
 
-// What packProjectFile took, checked whole, or a CodedError that names the cause.
+// The bundle of a project file, checked whole, or a CodedError that names the cause.
 // A name in the file only ever picks an entry of the zip.
-export function unpackProjectFile(bytes) {
+function unpackBundle(bytes) {
   const entries = listZip(bytes)
   const records = findRecords(entries)
   const contents = checkContents(parseJson(readZipEntry(bytes, records)))
@@ -120,6 +110,13 @@ export function unpackProjectFile(bytes) {
     jpegs[photo.id] = readJpeg(bytes, entry, photo)
   }
   return { ...contents, jpegs }
+}
+
+// For scripts: a file's survey, with corrected views and heights from the lens, and the way back.
+export const unpackProjectFile = (bytes) => deriveSurvey(unpackBundle(bytes))
+export function packProjectFile({ photos, ...survey }) {
+  const unfiled = photos.map((photo) => ({ ...photo, fileUri: null }))
+  return packBundle({ ...survey, ...evidenceOf({ ...survey, photos: unfiled }) })
 }
 
 // A site's file is a zip of its spots' project files.
@@ -133,11 +130,11 @@ export function packSiteFile(projectFiles) {
   return bytes
 }
 
-// The projects of a project file, or of a zip of such files, as unpackProjectFile gives each.
-export function unpackProjects(bytes) {
+// The bundles of a project file, or of a zip of such files.
+export function unpackBundles(bytes) {
   const entries = listZip(bytes)
   // A Mac adds a small file of its own, whose name starts with a dot, for each that it zips.
   const inner = entries.filter(({ name }) => /(^|\/)[^./][^/]*\.zip$/i.test(name))
-  if (inner.length === 0 || entries.some(isRecords)) return [unpackProjectFile(bytes)]
-  return inner.map((entry) => unpackProjectFile(readZipEntry(bytes, entry)))
+  if (inner.length === 0 || entries.some(isRecords)) return [unpackBundle(bytes)]
+  return inner.map((entry) => unpackBundle(readZipEntry(bytes, entry)))
 }

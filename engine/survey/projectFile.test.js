@@ -2,6 +2,7 @@ import assert from 'node:assert/strict'
 import { readFileSync } from 'node:fs'
 import { test } from 'node:test'
 import { strToU8, unzipSync, Zip, ZipDeflate, zipSync } from 'fflate'
+import { assertNear } from '../../testing/checks.mjs'
 import {
   PROJECT_FILE,
   readRecords,
@@ -9,7 +10,9 @@ import {
   withEntries,
   withRecords,
 } from '../../testing/projectFiles.mjs'
-import { plainJpeg, withPositionTags } from '../../testing/surveys.mjs'
+import { plainJpeg, sampleWall, withPositionTags } from '../../testing/surveys.mjs'
+import { buildHorizon } from '../sky/horizon.js'
+import { horizonOn } from '../sky/leaves.js'
 import { SURVEY_LIMITS } from './limits.js'
 import { packProjectFile, unpackProjectFile } from './projectFile.js'
 
@@ -21,10 +24,44 @@ const NORTH = 'photos/1-N.jpg'
 
 test('a project comes out of its file as it went in', () => {
   const withoutFile = ({ fileUri, ...photo }) => photo
-  assert.deepEqual(opened.project, WHOLE.project)
+  assert.deepEqual(opened.project, { ...WHOLE.project, isNorthCorrected: true })
   assert.deepEqual(opened.photos.map(withoutFile), WHOLE.photos.map(withoutFile))
   assert.deepEqual(opened.polygons, WHOLE.polygons)
   assert.deepEqual({ ...opened.jpegs }, WHOLE.jpegs)
+})
+
+test('a script’s own turn of a corrected survey is kept, and its heights stay from the lens', () => {
+  const photos = WHOLE.photos.map((photo) => ({
+    ...photo,
+    measured: { ...photo },
+    headingDeg: photo.headingDeg + 4,
+  }))
+  const marks = [
+    { kind: 'building', bearingDeg: 9, distanceM: 9, widthM: 9, depthM: 9, heightM: 6, floorM: 3 },
+  ]
+  const first = unpackProjectFile(packProjectFile({ ...WHOLE, photos, marks }))
+  first.photos.forEach((photo) => (photo.headingDeg += 2))
+  const second = unpackProjectFile(packProjectFile(first))
+  assert.deepEqual(
+    second.photos.map(({ headingDeg }) => headingDeg),
+    [6, 96, 186, 276, 141]
+  )
+  assert.equal(second.photos[1].measured.headingDeg, 90)
+  assertNear(second.marks[0].heightM, 6, 1e-9)
+})
+
+test('an outline that a script flags as deciduous becomes a tree, above a wall that stays', () => {
+  // The photo is 67.3° tall, so these reach 28.0° and 7.6° at its middle.
+  const polygons = [
+    sampleWall('photo-S', 0.1, { id: 'tree', deciduous: true }),
+    sampleWall('photo-S', 0.4),
+  ]
+  const survey = unpackProjectFile(packProjectFile({ ...WHOLE, polygons, marks: undefined }))
+  const horizon = buildHorizon(survey.photos, survey.polygons, survey.marks)
+  const tops = ['2027-07-01', '2027-01-01'].map(
+    (date) => horizonOn(survey.project, horizon, date).elevDeg[180]
+  )
+  assert.deepEqual(tops.map(Math.round), [28, 8])
 })
 
 test('a project that has lost a photo still travels, outlines and all', () => {
@@ -100,7 +137,7 @@ const REFUSALS = [
   ['one wrong bit in a photo', 'fileDamaged', () => flipped(2000)],
   ['broken JSON', 'fileDamaged', () => withEntries({ 'survey.json': strToU8('{"format') })],
   ['a password', 'zipUnsupported', () => withListing(PROJECT_FILE, FLAGS, 1)],
-  ['a newer format', 'newerFormat', () => withRecords((all) => (all.version = 3))],
+  ['a newer format', 'newerFormat', () => withRecords((all) => (all.version = 4))],
   ['a latitude of 91', 'invalidLatitude', () => withRecords((all) => (all.project.lat = 91))],
   ['an unknown zone', 'unknownZone', () => withRecords((all) => (all.project.tzId = 'Mars/Gale'))],
   ['two north shots', 'fileInvalid', () => withRecords((all) => (all.photos[1].direction = 'N'))],

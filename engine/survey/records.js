@@ -6,6 +6,8 @@ import { CodedError } from '../errors.js'
 import { outlineLimitPassed, SURVEY_LIMITS, toFourDecimals } from './limits.js'
 import { SHOT_DIRECTIONS } from './shots.js'
 
+export const FORMAT_VERSION = 3
+
 // The longest emoji takes 15 code units. This stops endless marks piled on one letter.
 const UNITS_PER_CHARACTER = 16
 
@@ -49,6 +51,8 @@ export const ProjectName = v.pipe(
 )
 export const ProjectNote = text(SURVEY_LIMITS.noteCharacters, 'noteTooLong')
 
+const Plane = v.object({ tiltDeg: between(0, 90), bearingDeg: Turn })
+
 export const Project = v.object({
   id: Id,
   name: ProjectName,
@@ -63,14 +67,39 @@ export const Project = v.object({
   practice: flag,
   subject: v.optional(v.picklist(['bed', 'pot', 'seat', 'window', 'panel']), 'bed'),
   lensHeightM: orNull(between(0, 1000)),
-  panel: v.nullish(v.object({ tiltDeg: between(0, 90), bearingDeg: Turn })),
+  panel: v.nullish(Plane),
+  // A window's wall or a roof. With a time, it was measured in that run, and so turns with north.
+  surface: v.nullish(
+    v.object({ ...Plane.entries, capturedAt: v.nullish(Timestamp), runId: orNull(Id) })
+  ),
+  growingMonths: v.nullish(Months),
+  isNorthCorrected: v.optional(v.boolean(), true),
+})
+
+const Period = v.picklist(['access', 'growing', 'summer', 'winter', 'year'])
+
+export const Site = v.object({
+  id: Id,
+  name: ProjectName,
+  period: orNull(Period),
+  growingMonths: orNull(Months),
+  spotIds: v.array(Id),
+  // Spots that are still being stored. They are hidden until they move to `spotIds`.
+  arrivingIds: v.optional(v.array(Id), []),
+  // Counts up with each change of any site. Of two sites that list a spot, the later has it.
+  serial: v.number(),
+})
+
+// A project in a file, which names its site.
+export const FiledProject = v.object({
+  ...Project.entries,
   siteId: v.nullish(Id),
   siteName: v.nullish(ProjectName),
-  growingMonths: v.nullish(Months),
+  sitePeriod: v.nullish(Period),
 })
 
 // Where a photo looks and how much it takes in, with how that is known.
-const View = v.object({
+export const View = v.object({
   headingDeg: Turn,
   pitchDeg: between(-90, 90),
   rollDeg: Turn,
@@ -84,6 +113,15 @@ const View = v.object({
   ),
 })
 
+// A view as the sensors gave it, at a moment of a run.
+const Measured = v.object({
+  ...View.entries,
+  capturedAt: Timestamp,
+  rawHeadingDeg: v.nullish(Turn),
+  runId: orNull(Id),
+  lensSource: v.nullish(v.picklist(['calibrated', 'exif', 'assumed', 'practice'])),
+})
+
 export const Photo = v.object({
   id: Id,
   projectId: Id,
@@ -91,20 +129,36 @@ export const Photo = v.object({
   fileUri: v.pipe(v.string(), v.maxLength(255)),
   widthPx: Side,
   heightPx: Side,
-  ...View.entries,
-  // With a correction in force, the view as the sensors gave it. With one undone, that correction.
-  measured: v.nullish(View),
-  undone: v.nullish(View),
-  // Where the picture shows the sun's centre.
-  sun: v.nullish(v.object({ x: between(0, 1), y: between(0, 1), sigmaDeg: between(0, 90) })),
+  ...Measured.entries,
   heightDeltaM: orNull(between(-10_000, 10_000)),
+  exposureValue: v.nullish(between(-30, 50)),
+  cameraId: v.nullish(Id),
   reviewed: flag,
-  capturedAt: Timestamp,
-  rawHeadingDeg: v.nullish(Turn),
-  runId: v.nullish(Id),
-  lensSource: v.nullish(v.picklist(['calibrated', 'exif', 'assumed', 'practice'])),
   trace: v.nullish(v.picklist(['sure', 'doubtful'])),
 })
+
+// A photo in a file, which may have lost its picture.
+export const FiledPhoto = v.object({ ...Photo.entries, fileUri: v.nullable(Photo.entries.fileUri) })
+
+// Where a picture shows the sun's centre.
+export const SunPoint = v.object({ x: between(0, 1), y: between(0, 1), sigmaDeg: between(0, 90) })
+
+const Sighting = v.pipe(
+  v.object({
+    ...Measured.entries,
+    photoId: v.nullish(Id),
+    sun: v.nullish(SunPoint),
+    // The photo whose skyline carried a later day's sun into this run.
+    skyline: v.nullish(
+      v.object({ capturedAt: Timestamp, headingDeg: Turn, sigmaDeg: between(0.01, 90) })
+    ),
+    // The photo's true view, where that is known but the sighting behind it is not.
+    given: v.nullish(View),
+    isRejected: flag,
+  }),
+  v.check(({ sun, given }) => Boolean(sun ?? given))
+)
+export const Sightings = v.pipe(v.array(Sighting), v.maxLength(SURVEY_LIMITS.sightings))
 
 // A schema for each of thousands of points would be felt on a phone.
 const isShare = (value) => typeof value === 'number' && value >= 0 && value <= 1
@@ -118,7 +172,9 @@ export const Polygon = v.object({
   source: v.optional(v.picklist(['freehand', 'edited', 'traced']), 'freehand'),
   label: v.nullish(text(SURVEY_LIMITS.labelCharacters, 'labelTooLong')),
   overhead: v.optional(v.boolean()),
-  deciduous: v.optional(v.boolean()),
+  // Room for the user's word against the traces of other photos, and for the light in a traced crown.
+  overrules: v.optional(v.picklist(['blocked', 'sky'])),
+  gapShares: v.optional(v.pipe(v.string(), v.maxLength(SURVEY_LIMITS.gapCharacters))),
 })
 
 export const HorizonProfile = v.object({
@@ -149,6 +205,21 @@ export function checkRecord(schema, value, code = 'invalidRecord') {
   const isNamed = /^\w+$/.test(issue.message)
   const cause = isNamed ? issue.message : code
   throw new CodedError(cause, `${cause}: ${v.getDotPath(issue)}`)
+}
+
+// A survey's outlines as checkOutlines gives them. Throws `code` unless each photo is listed once, and
+// each outline names one of them.
+export function checkSurveyOutlines({ photos, polygons }, code = 'invalidRecord') {
+  const outlines = new Map(photos.map(({ id }) => [id, []]))
+  const directions = photos.map(({ direction }) => direction).filter((one) => one !== 'EXTRA')
+  if (outlines.size < photos.length || new Set(directions).size < directions.length) {
+    throw new CodedError(code, 'a photo is listed twice')
+  }
+  for (const polygon of polygons) {
+    if (!outlines.has(polygon.photoId)) throw new CodedError(code, 'a stray outline')
+    outlines.get(polygon.photoId).push(polygon)
+  }
+  return [...outlines.values()].flatMap((list) => checkOutlines(list, code))
 }
 
 // One photo's outlines as they are kept: within the limits, at four decimals.

@@ -2,15 +2,17 @@ import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import * as v from 'valibot'
 import { samplePhoto, sampleProject, sampleSurvey, sampleWall } from '../../testing/surveys.mjs'
-import { checkProject, placePhoto } from './edits.js'
-import { checkOutlines, ProjectName } from './records.js'
-import { reportBasis, surveyStatus } from './status.js'
+import { cacheState, reportKey } from './cache.js'
+import { placePhoto } from './edits.js'
+import { checkOutlines, checkRecord, Project, ProjectName } from './records.js'
+import { surveyStatus } from './shots.js'
 
 const CHARACTERS = [
   ...['a', '庭', 'e\u0301', 'ñ', 'بِ', 'שָׁ', 'น้ำ', 'क्षि', 'நி', '한', '\u1112\u1161\u11AB'],
   ...['🌻', '👍🏽', '🇫🇷', '👨‍👩‍👧‍👦', '1️⃣', '❤️', '🏴󠁧󠁢󠁳󠁣󠁴󠁿', '👩🏻‍❤️‍💋‍👨🏼'],
 ]
 
+const checkProject = (project) => checkRecord(Project, project)
 const refusalOf = (name) => v.safeParse(ProjectName, name).issues?.[0].message
 
 test('a name has 1 to 60 characters in any script', () => {
@@ -72,18 +74,39 @@ test('only the five shots end capturing, and any unreviewed photo means drawing'
   assert.equal(surveyStatus(photos, true), 'ready')
 })
 
-test('the basis of a report follows its inputs and nothing else', () => {
-  const basis = (project, photo, marksId) =>
-    reportBasis({ project: sampleProject(project), photos: [samplePhoto('S', photo)], marksId })
-  const changed = [
-    basis({}, {}, 'marks'),
-    ...[{ lat: 40.001 }, { lon: 3.7 }, { tzId: '+01:00' }].map((project) => basis(project)),
-    ...[{ headingDeg: 181 }, { hFovDeg: 50 }, { id: 'retake' }, { outlinesId: 'edit' }].map(
-      (photo) => basis({}, photo)
-    ),
+test('the key of a report follows its inputs and nothing else', () => {
+  const keyOf = (project, photo, rest) =>
+    reportKey({ project: sampleProject(project), photos: [samplePhoto('S', photo)], ...rest })
+  const projects = [
+    { lat: 40.001 },
+    { lon: 3.7 },
+    { tzId: '+01:00' },
+    { subject: 'seat' },
+    { panel: { tiltDeg: 30, bearingDeg: 180 } },
+    { isNorthCorrected: false },
   ]
-  assert.equal(new Set([basis(), ...changed]).size, changed.length + 1)
-  assert.equal(basis({ name: 'Other', panel: { tiltDeg: 30, bearingDeg: 180 } }), basis())
+  const photos = [
+    { headingDeg: 181 },
+    { hFovDeg: 50 },
+    { id: 'retake' },
+    { outlinesId: 'edit' },
+    { north: { method: 'compass', uncertaintyDeg: 9 } },
+    { trace: 'doubtful' },
+  ]
+  const changed = [
+    ...[{ marksId: 'trees' }, { sightings: [{}] }].map((rest) => keyOf({}, {}, rest)),
+    ...projects.map((project) => keyOf(project)),
+    ...photos.map((photo) => keyOf({}, photo)),
+  ]
+  assert.equal(new Set([keyOf(), ...changed]).size, changed.length + 1)
+  assert.equal(keyOf({ name: 'Other', note: 'Note' }, {}, { whatIfsId: 'what-ifs' }), keyOf())
+  const states = [keyOf(), changed[0], keyOf().replace(/^\d+/, '1')].map((key) =>
+    cacheState({ key }, keyOf())
+  )
+  assert.deepEqual(
+    [...states, cacheState(null, keyOf())],
+    ['current', 'stale', 'missing', 'missing']
+  )
 })
 
 test('photos keep their order, and a full project still allows a retake', () => {

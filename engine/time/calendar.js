@@ -84,3 +84,6 @@ export function datesOfYear(year) {
   }
   return dates
 }
+
+// The year of 'YYYY-MM-DD'.
+export const yearOf = (date) => Number(date.slice(0, 4))

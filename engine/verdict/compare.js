@@ -25,12 +25,12 @@ function measure({ project, sky }, period, months, year) {
   const ofYear = skyYear(sky, year)
   if (period === 'access') {
     const { value, range, monthly } = panelVerdict(ofYear, project)
-    return { project, value, range, monthly: monthly.map((access) => access?.share ?? 0) }
+    return { project, value, range, monthly: monthly.map((access) => access?.value ?? 0) }
   }
-  const { minutes, range } = ofYear.over(months)
+  const { value, range } = ofYear.over(months)
   const sums = Array.from({ length: 12 }, () => [])
   for (const day of ofYear.days()) sums[Number(day.date.slice(5, 7)) - 1].push(day.sunMinutes)
-  return { project, value: minutes, range, monthly: sums.map((days) => meanOf(days, Number)) }
+  return { project, value, range, monthly: sums.map((days) => meanOf(days, Number)) }
 }
 
 // { period, months, rows, mean }. The rows are { project, value, range, monthly, isTied }, sunniest

@@ -1,6 +1,6 @@
 // Sun a day over parts of a year. Months are { from, to }, 1 to 12, both included.
 import { meanOf } from '../math/averages.js'
-import { likelySunMinutes } from '../report/likely.js'
+import { dayTotal } from '../report/likely.js'
 import { yearReport } from '../report/report.js'
 import { directSunlight } from '../solar/access.js'
 import { TROPIC_DEG } from '../sun/position.js'
@@ -21,32 +21,29 @@ const years = new WeakMap()
 
 // A sky's year, each part of which is worked out once and only when it is needed:
 //   days()        its day reports
-//   total(date)   { minutes, range }
-//   over(months)  { minutes, range, days }, a day on average
+//   total(date)   dayTotal's
+//   over(months)  the total of a day on average, and those `days`
 //   sunlight()    directSunlight's
 export function skyYear(sky, year) {
   if (years.get(sky)?.year !== year) years.set(sky, createYear(sky, year))
   return years.get(sky)
 }
 
-function createYear({ place, horizon }, year) {
+function createYear(sky, year) {
+  const { place, horizon } = sky
   const known = {}
   const days = () => (known.days ??= yearReport(place, horizon, year).days)
-  const total = (date) =>
-    (known[date] ??= {
-      minutes: days().find((day) => day.date === date).sunMinutes,
-      range: likelySunMinutes(place, horizon, date),
-    })
+  const total = (date) => (known[date] ??= dayTotal(sky, date))
   // A survey errs the same way on every day, so its range does not shrink in an average. Each month
   // takes the margins of its 15th.
   function over(months) {
     const within = days().filter(({ date }) => isInMonths(date, months))
-    const minutes = meanOf(within, ({ sunMinutes }) => sunMinutes)
+    const value = meanOf(within, ({ sunMinutes }) => sunMinutes)
     const middles = within.filter(({ date }) => date.endsWith('-15')).map(({ date }) => total(date))
     const range = [0, 1].map((end) =>
-      Math.max(0, minutes + meanOf(middles, (day) => day.range[end] - day.minutes))
+      Math.max(0, value + meanOf(middles, (day) => day.range[end] - day.value))
     )
-    return { minutes, range, days: within }
+    return { value, range, days: within }
   }
   return {
     year,

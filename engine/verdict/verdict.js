@@ -2,9 +2,12 @@
 // where the value is minutes of sun a day, or for a panel its solar access from 0 to 1.
 import { streaksWhere } from '../geometry/index.js'
 import { meanOf } from '../math/averages.js'
+import { dayTotal } from '../report/likely.js'
+import { dayReport } from '../report/report.js'
 import { defaultPanel, solarAccess } from '../solar/access.js'
 import { splitAtSolarNoon } from '../solar/dayFigures.js'
 import { tiltFactor } from '../solar/tilt.js'
+import { yearOf } from '../time/calendar.js'
 import { SLOT_MINUTES } from '../time/slots.js'
 import { growingMonthsOf, skyYear } from './periods.js'
 
@@ -25,17 +28,16 @@ function yearlyStreaks(items, isWanted) {
 
 function forPlants(ofYear, project) {
   const months = growingMonthsOf(project)
-  const { minutes, range, days } = ofYear.over(months)
+  const { days, ...total } = ofYear.over(months)
   const weekly = days.filter((_, at) => at % WEEK_DAYS === 3)
   const morningShare =
     meanOf(weekly, (day) => splitAtSolarNoon(day).morningMinutes) /
     meanOf(weekly, (day) => day.sunMinutes)
-  return { value: minutes, range, months, morningMinutes: minutes * (morningShare || 0) }
+  return { ...total, months, morningMinutes: total.value * (morningShare || 0) }
 }
 
 function forSeat(ofYear, { lat }) {
   const date = solstice(lat, ofYear.year, true)
-  const { minutes, range } = ofYear.total(date)
   const { intervals } = ofYear.days().find((day) => day.date === date)
   const hasEveningSun = ({ slots }) =>
     slots.slice(EVENING_SLOT).filter((state) => state === 'sun').length * SLOT_MINUTES >=
@@ -46,12 +48,11 @@ function forSeat(ofYear, { lat }) {
     from: monthOf(first),
     to: monthOf(last),
   }))
-  return { value: minutes, range, date, intervals, eveningMonths }
+  return { ...ofYear.total(date), date, intervals, eveningMonths }
 }
 
 function forWindow(ofYear, { lat }) {
   const date = solstice(lat, ofYear.year, false)
-  const { minutes, range } = ofYear.total(date)
   const sunless = yearlyStreaks(ofYear.days(), ({ sunMinutes }) => sunMinutes === 0)
     .filter(([, , dayCount]) => dayCount >= WEEK_DAYS)
     .map(([first, last, dayCount]) => ({
@@ -60,21 +61,20 @@ function forWindow(ofYear, { lat }) {
       weeks: Math.round(dayCount / WEEK_DAYS),
     }))
   const marchDate = `${ofYear.year}-03-21`
-  return {
-    value: minutes,
-    range,
-    date,
-    march: { date: marchDate, ...ofYear.total(marchDate) },
-    sunless,
-  }
+  const march = { date: marchDate, ...ofYear.total(marchDate) }
+  return { ...ofYear.total(date), date, march, sunless }
 }
 
-// `tof` is the tilt and orientation factor, and `tsrf` its product with solar access.
+const accessTotal = (access) => access && { value: access.share, range: access.likely }
+
+// `tof` is the tilt and orientation factor, and `tsrf` the total of its product with solar access.
 export function panelVerdict(ofYear, project) {
   const panel = project.panel ?? defaultPanel(project)
   const { year, months } = solarAccess(ofYear.sunlight(), panel)
-  const [value, tof] = [year?.share ?? 0, tiltFactor(project, panel)]
-  return { value, range: year?.likely ?? [0, 0], panel, tof, tsrf: tof * value, monthly: months }
+  const { value, range } = accessTotal(year) ?? { value: 0, range: [0, 0] }
+  const tof = tiltFactor(project, panel)
+  const tsrf = { value: tof * value, range: range.map((end) => tof * end) }
+  return { value, range, panel, tof, tsrf, monthly: months.map(accessTotal) }
 }
 
 const VERDICTS = {
@@ -90,12 +90,11 @@ export const verdictOf = (sky, project, year) => ({
   ...VERDICTS[project.subject](skyYear(sky, year), project),
 })
 
-// A text that changes whenever a project's own fields would change its verdict.
-export const verdictBasis = ({ subject, panel, growingMonths }) =>
-  JSON.stringify([
-    subject,
-    panel?.tiltDeg,
-    panel?.bearingDeg,
-    growingMonths?.from,
-    growingMonths?.to,
-  ])
+// All that is stored of a project's report for a date: the spec's { horizon, report }, and the card's
+// totals { day, verdict }.
+export const cardReport = (sky, project, date) => ({
+  horizon: sky.horizon,
+  report: dayReport(sky.place, sky.horizon, date),
+  day: dayTotal(sky, date),
+  verdict: verdictOf(sky, project, yearOf(date)),
+})

@@ -56,7 +56,7 @@ test('a window’s sunless weeks are one spell across the new year', () => {
     `${sunless[0].from} ${sunless[0].to} ${sunless[0].weeks}`,
     /^2027-11-0\d 2027-02-0\d 14$/
   )
-  assert.ok(march.minutes > 300)
+  assert.ok(march.value > 300)
 })
 
 test('a panel’s TSRF is its solar access times its tilt factor', () => {
@@ -66,7 +66,7 @@ test('a panel’s TSRF is its solar access times its tilt factor', () => {
   })
   assertNear(value, 0.5, 0.02)
   assertNear(tof, 0.87, 0.03)
-  assert.equal(tsrf, value * tof)
+  assert.equal(tsrf.value, value * tof)
 })
 
 test('spots are ranked, and two are too close to call only while north is unsure', () => {

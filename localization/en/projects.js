@@ -7,10 +7,12 @@ export default {
     text: 'Stand at a spot, photograph the horizon, and learn when the sun reaches it on any day of the year.',
   },
   listFailed: 'Your projects could not be read',
+  unread: 'The storage did not answer. Tap to try again.',
   unnamed: 'Unreadable project',
   practice: { name: 'Practice garden', start: 'Try the practice garden', badge: 'Practice' },
   status: { capturing: 'Capturing', drawing: 'Drawing', ready: 'Ready' },
   sun: {
+    missing: 'Working out the sun…',
     stale: 'Report out of date: open it to update',
     capturing: 'Photos still to take',
     drawing: 'No report yet',

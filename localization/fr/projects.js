@@ -7,10 +7,12 @@ export default {
     text: 'Placez-vous à un endroit, photographiez l’horizon et découvrez quand le soleil l’atteint, chaque jour de l’année.',
   },
   listFailed: 'Impossible de lire vos projets',
+  unread: 'Le stockage n’a pas répondu. Touchez pour réessayer.',
   unnamed: 'Projet illisible',
   practice: { name: 'Jardin d’essai', start: 'Découvrir le jardin d’essai', badge: 'Essai' },
   status: { capturing: 'Prise de vue en cours', drawing: 'Tracé en cours', ready: 'Prêt' },
   sun: {
+    missing: 'Calcul du soleil…',
     stale: 'Rapport périmé\u00a0: ouvrez-le pour l’actualiser',
     capturing: 'Il reste des photos à prendre',
     drawing: 'Pas encore de rapport',

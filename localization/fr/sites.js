@@ -9,6 +9,8 @@ export default {
   leave: 'Quitter son site',
   rename: 'Renommer le site',
   gone: 'Ce site n’a plus d’emplacement',
+  unread_one: '{{count}} emplacement de ce site est illisible, et n’est pas compté.',
+  unread_other: '{{count}} emplacements de ce site sont illisibles, et ne sont pas comptés.',
   period: 'Période',
   periods: {
     access: 'Accès solaire',

@@ -5,9 +5,11 @@ export default {
     diskFull:
       'Cet appareil manque d’espace : rien n’a été enregistré. Libérez de l’espace, puis réessayez.',
     writeFailed: 'L’enregistrement a échoué. Votre projet est inchangé. Réessayez.',
-    readFailed: 'Impossible de lire vos projets. Rien n’a été modifié. Réessayez.',
+    readFailed:
+      'Le stockage de cet appareil n’a pas répondu\u00a0: rien n’a été lu ni modifié. Réessayez. Son message\u00a0: {{cause}}',
     shareFailed: 'Impossible de partager le fichier. Réessayez.',
     notFound: 'Ce projet n’est plus sur cet appareil.',
+    siteNotFound: 'Ce site n’est plus sur cet appareil.',
     photoNotFound: 'Cette photo a été remplacée. Rouvrez le projet.',
     damaged: 'Ce projet est endommagé et illisible. Il a été laissé tel quel.',
     newerFormat:
@@ -15,11 +17,10 @@ export default {
     damagedOutlines: 'Les contours d’une photo sont illisibles. Retracez-les.',
     damagedMarks:
       'Les arbres et les hypothèses de ce projet sont illisibles. Marquez-les de nouveau.',
-    changedElsewhere: 'Un autre onglet a modifié les mêmes contours.',
+    changedElsewhere: 'Un autre onglet a modifié les mêmes contours ou arbres.',
     tooManyMarks:
       'Ce projet ne peut contenir plus d’arbres et d’hypothèses. Supprimez-en un d’abord.',
     tooIntricate: 'Les contours zigzaguent trop pour être reportés. Refaites-les.',
-    damagedReport: 'Le dernier rapport est illisible. Ouvrez le rapport pour le recalculer.',
     missingPhoto:
       'Une photo est introuvable. Ses contours comptent toujours. Reprenez-la pour les modifier.',
     invalidRecord: 'L’enregistrement a échoué, car une des valeurs n’est pas valide.',

@@ -1,8 +1,9 @@
 // Photo files in IndexedDB. They are kept as bytes: Safari's private windows refuse a Blob.
-import { createStore, del, get, keys, promisifyRequest, set } from 'idb-keyval'
+import { del, get, keys, promisifyRequest, set } from 'idb-keyval'
 import once from 'lodash/once'
+import { indexedStore } from './indexedStore'
 
-const photos = createStore('sun-shadow', 'photos')
+const photos = indexedStore('sun-shadow', 'photos')
 
 // Asks the browser to keep the site's data, and resolves to whether it will. If not, it may clear
 // that data when it runs short of space.

@@ -1,8 +1,8 @@
 import { getDocumentAsync } from 'expo-document-picker'
-import { packProjectFile, packSiteFile, unpackProjects, unusedName } from '../../engine/app'
+import { packBundle, packSiteFile, unpackBundles } from '../../engine/app'
 import { withNamedFailure } from '../files/namedFailure'
 import { safeFileName, shareFile } from '../share'
-import { addProjectBundle, deleteProject, listSites, newId, readProjectBundle } from '../store'
+import { addBundles, readBundle } from '../store'
 import { readPickedFile } from './readPickedFile'
 
 const ZIP = 'application/zip'
@@ -30,8 +30,8 @@ export const exportProjects = oneAtATime((projectIds) =>
     const files = []
     let [title, lostPhotos] = ['', 0]
     for (const projectId of projectIds) {
-      const bundle = await readProjectBundle(projectId)
-      files.push(packProjectFile(bundle))
+      const bundle = await readBundle(projectId)
+      files.push(packBundle(bundle))
       title = projectIds.length > 1 ? bundle.project.siteName : bundle.project.name
       lostPhotos += bundle.photos.filter(({ id }) => !bundle.jpegs[id]).length
     }
@@ -41,31 +41,10 @@ export const exportProjects = oneAtATime((projectIds) =>
   })
 )
 
-// A site that is opened becomes a new one, so that it does not mix with an earlier copy.
-async function asNewSite(bundles) {
-  const { siteId, siteName } = bundles[0].project
-  if (bundles.length === 1 || !siteName || bundles.some(({ project }) => project.siteId !== siteId))
-    return bundles
-  const names = (await listSites()).map((site) => site.siteName)
-  const site = { siteId: newId(), siteName: unusedName(siteName, names) }
-  return bundles.map((bundle) => ({ ...bundle, project: { ...bundle.project, ...site } }))
-}
-
 // Asks for a file and adds its projects as new ones, which it returns; null if the user cancels.
 export const importProjects = oneAtATime(() =>
   withNamedFailure('openFailed', async () => {
     const { canceled, assets } = await getDocumentAsync({ type: ZIP_TYPES, base64: false })
-    if (canceled) return null
-    const added = []
-    try {
-      for (const bundle of await asNewSite(unpackProjects(await readPickedFile(assets[0])))) {
-        added.push(await addProjectBundle(bundle))
-      }
-    } catch (error) {
-      // Half a site would pass for the whole.
-      for (const { id } of added) await deleteProject(id)
-      throw error
-    }
-    return added
+    return canceled ? null : addBundles(unpackBundles(await readPickedFile(assets[0])))
   })
 )

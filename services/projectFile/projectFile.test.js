@@ -1,8 +1,9 @@
 import { exportProjects, importProjects } from '.'
+import { unpackProjectFile } from '../../engine/app'
 import { disk } from '../../testing/disk'
 import { exchange } from '../../testing/exchange'
 import { PROJECT_FILE, withEntries, withRecords } from '../../testing/projectFiles.mjs'
-import { finishSurvey, visibleState } from '../../testing/storedState'
+import { finishSurvey, generateReport, visibleState } from '../../testing/storedState'
 import * as store from '../store'
 
 beforeEach(() => {
@@ -10,7 +11,7 @@ beforeEach(() => {
   exchange.reset()
 })
 
-test('a project reaches another phone whole, report included', async () => {
+test('a project reaches another phone whole, and its card is then made for the same day', async () => {
   const { project } = await finishSurvey({ name: '=Сад "🌻" a/b' })
   const sent = await visibleState()
   await exportProjects([project.id])
@@ -19,7 +20,9 @@ test('a project reaches another phone whole, report included', async () => {
 
   disk.reset()
   exchange.toPick = bytes
-  expect(await importProjects()).toMatchObject([{ name: '=Сад "🌻" a/b', status: 'ready' }])
+  const [{ id }] = await importProjects()
+  expect((await store.loadSurvey(id)).card).toMatchObject({ state: 'missing', date: '2027-06-21' })
+  await generateReport(id)
   expect(await visibleState()).toBe(sent)
 })
 
@@ -39,8 +42,7 @@ test('a stale report stays behind', async () => {
   const { project } = await finishSurvey()
   await store.updateProject(project.id, { lat: 60 })
   await exportProjects([project.id])
-  exchange.toPick = exchange.shared[0].bytes
-  expect((await store.loadSurvey((await importProjects())[0].id)).sun).toBeNull()
+  expect(unpackProjectFile(exchange.shared[0].bytes).lastReport).toBeNull()
 })
 
 test('no name in a file becomes a key or a path', async () => {

@@ -12,8 +12,7 @@ const routingQuery = (settings, queryKey, call) => ({
   retry: (failures, { code }) => failures < 1 && WORTH_RETRYING.includes(code),
   retryDelay: 500,
   staleTime: Infinity,
-  // The screen enables these only while the device is connected.
-  networkMode: 'always',
+  gcTime: 300_000,
 })
 
 export const searchQuery = (settings, text) =>

@@ -1,73 +1,75 @@
-// A project with all that belongs to it, as a project file holds it:
-// { project, photos, polygons, marks, jpegs: { [photoId]: bytes }, lastReport: { horizon, report } | null }
-import {
-  bareJpeg,
-  checkReport,
-  reportBasis,
-  summariseReport,
-  CodedError,
-  unusedName,
-} from '../../engine/app'
-import { readPhotoFile } from '../files'
-import { commit } from './commit'
+// A project with all that belongs to it, as the engine's packBundle takes it.
+import { cacheState, CodedError, isFinished, reportKey, unusedName } from '../../engine/app'
 import { newId } from './ids'
-import { everyProject, readLastReport, surveyOf, withStatus } from './read'
-import { keyOf, photoFileName, reading, requireProject, writing } from './records'
+import { readPart, requireProject } from './parts'
+import { readEvidence, readShelf, readSoundJpeg } from './read'
+import { keyOf, marksByField, photoFileName, reading } from './records'
+import { readStoredSites, siteWith } from './siteRecords'
+import { changeSite, newSite } from './sites'
 
-// A lost or spoilt photo must not keep the rest of a survey from reaching another phone.
-function soundJpeg(bytes) {
-  try {
-    return bytes && bareJpeg(bytes).bytes
-  } catch {
-    return null
-  }
-}
-
-// Resolves to that bundle. A stale report is left out, and a spoilt photo's bytes are null.
-export const readProjectBundle = (projectId) =>
+// Resolves to that bundle. A report that is not current is left out, and a spoilt photo's bytes are
+// null, since it must not keep the rest of a survey from reaching another phone.
+export const readBundle = (projectId) =>
   reading(async () => {
     const record = await requireProject(projectId)
-    const { project, photos, polygons, marks, sun, problems } = await surveyOf(record)
+    const { problems, ...evidence } = await readEvidence(record)
     if (problems.some(({ code }) => code === 'newerFormat')) throw new CodedError('newerFormat')
     const jpegs = {}
-    for (const { id, fileUri } of photos) jpegs[id] = soundJpeg(await readPhotoFile(fileUri))
-    const lastReport = sun?.stale ? null : (await readLastReport(record)).record
-    return { project, photos, polygons, marks, jpegs, lastReport }
+    for (const photo of evidence.photos) jpegs[photo.id] = await readSoundJpeg(photo)
+    const card = record.lastReport?.card
+    const isCurrent = cacheState(card, reportKey(record)) === 'current'
+    const lastReport = isCurrent ? (await readPart(record, 'report', card.reportId)).record : null
+    const sitePeriod = siteWith(await readStoredSites(), projectId)?.period
+    return { ...evidence, project: { ...evidence.project, sitePeriod }, jpegs, lastReport }
   })
 
-// Stores a checked project as a new one. Every key and file name is made here.
-export const addProjectBundle = (bundle) =>
-  writing(async () => {
-    const names = (await everyProject()).map(({ name }) => name)
-    const project = { ...bundle.project, id: newId(), name: unusedName(bundle.project.name, names) }
-    const [records, files] = [{}, {}]
-    const polygonIds = new Map(bundle.polygons.map((polygon) => [polygon, newId()]))
-    const photos = bundle.photos.map((photo) => {
-      const [id, outlinesId] = [newId(), newId()]
-      const fileUri = photoFileName(project.id, id)
-      const polygons = bundle.polygons
-        .filter(({ photoId }) => photoId === photo.id)
-        .map((polygon) => ({ ...polygon, id: polygonIds.get(polygon), photoId: id }))
-      records[keyOf('outlines', project.id, outlinesId)] = { polygons }
-      if (bundle.jpegs[photo.id]) files[fileUri] = bundle.jpegs[photo.id]
-      return { ...photo, id, projectId: project.id, fileUri, outlinesId }
-    })
+// The change that stores a bundle as a new project. Every key and file name is made here.
+function arrivalOf(bundle, name) {
+  const project = { ...bundle.project, id: newId(), name }
+  const [records, files] = [{}, {}]
+  const photoIds = new Map(bundle.photos.map(({ id }) => [id, newId()]))
+  const photos = bundle.photos.map((photo) => {
+    const [id, outlinesId] = [photoIds.get(photo.id), newId()]
+    const fileUri = photoFileName(project.id, id)
+    const polygons = bundle.polygons
+      .filter(({ photoId }) => photoId === photo.id)
+      .map((polygon) => ({ ...polygon, id: newId(), photoId: id }))
+    records[keyOf('outlines', project.id, outlinesId)] = { polygons }
+    if (bundle.jpegs[photo.id]) files[fileUri] = bundle.jpegs[photo.id]
+    return { ...photo, id, projectId: project.id, fileUri, outlinesId }
+  })
+  const sightings = bundle.sightings.map((each) => ({
+    ...each,
+    photoId: photoIds.get(each.photoId),
+  }))
+  const { marksId: marks, whatIfsId: whatIfs } = marksByField(
+    bundle.marks.map((mark) => ({ ...mark, id: newId() }))
+  )
+  // The file's report may be another engine's, so the card is left to renew itself.
+  const date = bundle.lastReport?.report.date ?? null
+  const lastReport = isFinished(photos) ? { date, card: null } : null
+  return { project, photos, sightings, marks, whatIfs, lastReport, records, files }
+}
 
-    const after = { project, photos, marksId: null, lastReport: null }
-    if (bundle.marks.length > 0) {
-      const marks = bundle.marks.map((mark) => {
-        const outline = bundle.polygons.find(({ id }) => id === mark.polygonId)
-        return { ...mark, id: newId(), ...(outline && { polygonId: polygonIds.get(outline) }) }
-      })
-      after.marksId = newId()
-      records[keyOf('marks', project.id, after.marksId)] = { marks }
-    }
-    if (bundle.lastReport) {
-      const { horizon, report } = bundle.lastReport
-      const ids = { id: newId(), projectId: project.id, builtAt: horizon.builtAt }
-      records[keyOf('report', project.id, ids.id)] = checkReport(ids, horizon, report)
-      after.lastReport = summariseReport({ ...report, ...ids }, reportBasis(after))
-    }
-    await commit({ after, records, files })
-    return withStatus(after)
+// Stores all of some bundles as new projects, or none, and resolves to them. Several spots of one site
+// make a new site, so that they never mix with an earlier copy. One spot stands alone.
+export const addBundles = (bundles) =>
+  changeSite(async (sites) => {
+    const names = (await readShelf()).stored.map(({ record }) => record?.project.name)
+    const arrivals = bundles.map((bundle) => {
+      names.push(unusedName(bundle.project.name, names))
+      return arrivalOf(bundle, names.at(-1))
+    })
+    const { name, siteId, siteName, sitePeriod } = bundles[0].project
+    const isSite =
+      siteId && bundles.length > 1 && bundles.every(({ project }) => project.siteId === siteId)
+    const spotIds = isSite ? arrivals.map(({ project }) => project.id) : []
+    const site = newSite(
+      unusedName(
+        siteName ?? name,
+        sites.map((each) => each.name)
+      ),
+      spotIds
+    )
+    return { site: { ...site, period: sitePeriod }, arrivals }
   })

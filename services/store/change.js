@@ -1,37 +1,51 @@
-import { MARKS_IN_OUTLINES, reportBasis, turnMarks } from '../../engine/app'
+import isEqual from 'lodash/isEqual'
+import pick from 'lodash/pick'
+import { checkStored, correctedViews, outlinedPhotos } from '../../engine/app'
 import { commit } from './commit'
 import { newId } from './ids'
-import { readMarks } from './read'
-import { keyOf, requireProject, writing } from './records'
+import { readMarks, requireProject } from './parts'
+import { keyOf, partsOf, writing } from './records'
+import { saveUpgradedSite } from './siteRecords'
 
-// The marks to write with a change that brings none, or null if those stored still hold.
-async function carriedMarks(before, after) {
-  const marks = (await readMarks(before)).record?.marks
-  const turned = marks && turnMarks(marks, before.photos, after.photos)
-  return turned !== marks || before.marksId === MARKS_IN_OUTLINES ? turned : null
+const outlinedIds = ({ photos }) => outlinedPhotos(photos).map(({ id }) => id)
+
+// Stores a change to a record, or a new project if there is none, and gives the new record. A change has
+// any of the record's fields to replace, new `marks` or `whatIfs`, and commit's `records` and `files`.
+// Call it inside `writing`.
+export async function applyChange(before, { marks, whatIfs, records = {}, files, ...fields }) {
+  const after = checkStored('project', { ...before, ...fields })
+  const views = correctedViews(after)
+  // Marks lean on the outlined photos, so they are stored afresh when those come or go.
+  const hasNewPhotos = before && !isEqual(outlinedIds(before), outlinedIds(after))
+  for (const [field, own] of Object.entries({ marksId: marks, whatIfsId: whatIfs })) {
+    const kept = own ?? (hasNewPhotos && (await readMarks(before, field, views)).marks)
+    if (!kept) continue
+    after[field] = kept.length > 0 ? newId() : null
+    if (!after[field]) continue
+    const stored = checkStored('marks', { marks: kept, drawnOver: outlinedPhotos(views) })
+    records[keyOf('marks', after.project.id, after[field])] = stored
+  }
+  const unsaved = pick(before?.unsaved?.parts, partsOf(after).keys)
+  if (before?.unsaved?.site) await saveUpgradedSite(before)
+  await commit({ before, after, records: { ...unsaved, ...records }, files })
+  return after
+}
+
+// The change that makes a project from its fields.
+export function newProject(fields) {
+  const createdAt = new Date().toISOString()
+  return { project: { ...fields, id: newId(), createdAt, updatedAt: createdAt }, photos: [] }
 }
 
 // Changes a project in one write, and gives its record. A record that cannot be read is never
-// written. changeOf(record) gives null, or any of { project, photos, lastReport, skyPicture } to replace, with
-// new `marks`, and commit's `records` and `files`.
+// written. changeOf(record) gives a change, or null for none.
 export const changeProject = (projectId, changeOf) =>
   writing(async () => {
     const before = await requireProject(projectId)
     const change = await changeOf(before)
     if (!change) return before
-    const { marks: ownMarks, records = {}, files, ...fields } = change
-    const after = { ...before, ...fields }
-    if (!fields.lastReport && !fields.skyPicture)
-      after.project = { ...after.project, updatedAt: new Date().toISOString() }
-
-    const marks = ownMarks ?? (await carriedMarks(before, after))
-    if (marks) {
-      // Marks that only move to a key of their own leave a report as fresh as it was.
-      const staysFresh = !ownMarks && after.lastReport?.basis === reportBasis(after)
-      after.marksId = marks.length > 0 ? newId() : null
-      if (after.marksId) records[keyOf('marks', projectId, after.marksId)] = { marks }
-      if (staysFresh) after.lastReport = { ...after.lastReport, basis: reportBasis(after) }
-    }
-    await commit({ before, after, records, files })
-    return after
+    // A cache is not the user's work.
+    if (change.lastReport || change.skyPicture) return applyChange(before, change)
+    const project = { ...(change.project ?? before.project), updatedAt: new Date().toISOString() }
+    return applyChange(before, { ...change, project })
   })

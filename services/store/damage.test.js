@@ -1,3 +1,4 @@
+import AsyncStorage from '@react-native-async-storage/async-storage'
 import * as store from '.'
 import { disk } from '../../testing/disk'
 import { PHOTO_FOLDER, seedStore } from '../../testing/seed'
@@ -6,7 +7,7 @@ import { plainJpeg, samplePhoto, sampleWall } from '../../testing/surveys.mjs'
 
 const PROJECT_KEY = 'sun-shadow:project:project-1'
 const OUTLINES_KEY = 'sun-shadow:outlines:project-1:photo-S'
-const NEWER = '{"version":3,"project":{"name":"Back garden"}}'
+const NEWER = '{"version":4,"project":{"name":"Back garden"}}'
 
 beforeEach(() => {
   disk.reset()
@@ -33,7 +34,7 @@ describe.each([
     'Balcony',
     () => spoil(PROJECT_KEY, () => disk.values.get('sun-shadow:project:project-2')),
   ],
-  ['refused by the system', 'damaged', null, () => disk.unreadableKeys.add(PROJECT_KEY)],
+  ['refused by the system', 'readFailed', null, () => disk.unreadableKeys.add(PROJECT_KEY)],
   ['from a newer release', 'newerFormat', 'Back garden', () => spoil(PROJECT_KEY, () => NEWER)],
 ])('a project record that is %s', (_, problem, name, damage) => {
   beforeEach(() => void damage())
@@ -95,14 +96,35 @@ test('a missing photo is named, and its outlines still count', async () => {
   await expect(store.readPhotoBytes(photos[2])).rejects.toMatchObject({ code: 'missingPhoto' })
 })
 
-test('an unreadable report is named, left, and replaced by the next', async () => {
+test('an unreadable report is only a cache: nothing is said, and the next replaces it', async () => {
   await generateReport('project-1')
   const key = [...disk.values.keys()].find((one) => one.includes(':report:'))
   spoil(key, () => '{')
-  expect((await store.loadSurvey('project-1')).problems).toEqual([{ code: 'damagedReport' }])
-  await generateReport('project-1')
   expect((await store.loadSurvey('project-1')).problems).toEqual([])
-  expect(disk.values.get(key)).toBe('{')
+  await generateReport('project-1')
+  expect((await store.readBundle('project-1')).lastReport.report.date).toBe('2027-06-21')
+})
+
+test('a read that fails once is tried again', async () => {
+  jest.spyOn(AsyncStorage, 'getItem').mockRejectedValueOnce(new Error('database is locked'))
+  expect((await store.loadSurvey('project-1')).problems).toEqual([])
+})
+
+test('outlines that the system will not read are not called damaged, nor drawn over', async () => {
+  disk.unreadableKeys.add(OUTLINES_KEY)
+  const refusal = { code: 'readFailed', message: 'Failed to read storage file.' }
+  await expect(store.loadSurvey('project-1')).rejects.toMatchObject(refusal)
+  await expect(saveOutlines('project-1', 'photo-S', [])).rejects.toMatchObject(refusal)
+  disk.unreadableKeys.clear()
+  expect((await store.loadSurvey('project-1')).polygons).toHaveLength(1)
+})
+
+test('a preference that the system will not read is not written over', async () => {
+  await store.writeValue('preferences', { units: 'imperial' })
+  disk.unreadableKeys.add('sun-shadow:value:preferences')
+  await expect(store.writeValue('preferences', {})).rejects.toMatchObject({ code: 'readFailed' })
+  disk.unreadableKeys.clear()
+  expect(await store.readValue('preferences')).toEqual({ units: 'imperial' })
 })
 
 test('the sweep takes files that nothing refers to, unless a newer release may own them', async () => {

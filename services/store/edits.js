@@ -1,20 +1,20 @@
-// Saves the editor's work. A sheet is one photo's { polygons, reviewed, trace }.
+// Saves the user's outlines and marks. A sheet is one photo's { polygons, reviewed, trace }.
 import isEqual from 'lodash/isEqual'
 import { checkOutlines, checkStoredMarks, CodedError, findPhoto } from '../../engine/app'
 import { changeProject } from './change'
 import { newId } from './ids'
-import { readMarks, readOutlines } from './read'
+import { readMarks, readOutlines } from './parts'
 import { keyOf } from './records'
 
-// `stored` is { record } or { problem }, and `base` the list that the editor last knew to be there.
-function checkReplaceable({ record, problem }, field, base, clean) {
+// `base` is the list that the editor last knew to be stored, if it gave one.
+function checkReplaceable(stored, problem, base, clean) {
   if (problem === 'newerFormat') throw new CodedError(problem)
-  if (base && record && !isEqual(clean(record[field]), clean(base)))
+  if (base && stored && !isEqual(clean(stored), clean(base)))
     throw new CodedError('changedElsewhere')
 }
 
-// Stores { sheets: { [photoId]: sheet }, marks? } in one write. With `base`, the same as the editor
-// last read or saved them, it refuses to write over what another browser tab has changed since.
+// Stores { sheets: { [photoId]: sheet }, marks? } in one write, where the marks leave out what-ifs. With
+// `base`, the same as the editor last read or saved them, it refuses to write over what has changed since.
 export const saveEdits = (projectId, { sheets, marks }, base) =>
   changeProject(projectId, async (before) => {
     const records = {}
@@ -22,14 +22,32 @@ export const saveEdits = (projectId, { sheets, marks }, base) =>
     for (const [photoId, { polygons, ...review }] of Object.entries(sheets)) {
       const photo = findPhoto(before.photos, photoId)
       const checked = checkOutlines(polygons)
-      const stored = await readOutlines(photo)
-      checkReplaceable(stored, 'polygons', base?.sheets[photoId].polygons, checkOutlines)
+      const stored = await readOutlines(before, photo)
+      checkReplaceable(
+        stored.polygons,
+        stored.problem,
+        base?.sheets[photoId].polygons,
+        checkOutlines
+      )
       saved[photoId] = { ...photo, ...review }
-      if (isEqual(stored.record?.polygons, checked)) continue
+      if (isEqual(stored.polygons, checked)) continue
       saved[photoId].outlinesId = newId()
       records[keyOf('outlines', projectId, saved[photoId].outlinesId)] = { polygons: checked }
     }
-    if (marks) checkReplaceable(await readMarks(before), 'marks', base?.marks, checkStoredMarks)
-    const photos = before.photos.map((photo) => saved[photo.id] ?? photo)
-    return { photos, records, marks: marks && checkStoredMarks(marks) }
+    if (marks) {
+      const stored = await readMarks(before, 'marksId')
+      checkReplaceable(stored.marks, stored.problem, base?.marks, checkStoredMarks)
+      checkStoredMarks([...marks, ...((await readMarks(before, 'whatIfsId')).marks ?? [])])
+    }
+    return { photos: before.photos.map((photo) => saved[photo.id] ?? photo), records, marks }
+  })
+
+// Stores change(whatIfs), from those stored just then, so that one change never undoes another.
+export const updateWhatIfs = (projectId, change) =>
+  changeProject(projectId, async (before) => {
+    const { marks = [], problem } = await readMarks(before, 'whatIfsId')
+    if (problem === 'newerFormat') throw new CodedError(problem)
+    const whatIfs = change(marks)
+    checkStoredMarks([...whatIfs, ...((await readMarks(before, 'marksId')).marks ?? [])])
+    return { whatIfs }
   })

@@ -1,10 +1,11 @@
 // AsyncStorage's interface on IndexedDB. The library's own web build uses localStorage, which holds
 // only about 5 MB however much room the device has. Release 1.0.0 kept its records there.
-import { createStore, del, get, keys, promisifyRequest, set } from 'idb-keyval'
+import { del, get, keys, promisifyRequest, set } from 'idb-keyval'
 import once from 'lodash/once'
 import union from 'lodash/union'
+import { indexedStore } from '../files/indexedStore'
 
-const records = createStore('sun-shadow-records', 'records')
+const records = indexedStore('sun-shadow-records', 'records')
 
 // Should 1.0.0 be served here again, it would find no projects and sweep all their photos away.
 // It sweeps nothing while it sees a project from a newer release, so this one stays behind.

@@ -1,151 +1,147 @@
-import groupBy from 'lodash/groupBy'
+// What the screens read: the list, the sites, and one project's survey.
+import attempt from 'lodash/attempt'
 import {
-  MARKS_IN_OUTLINES,
-  marksOfOutlines,
-  reportBasis,
-  salvageProjectName,
+  bareJpeg,
+  cacheState,
   CodedError,
+  deriveSurvey,
+  isFinished,
+  isWhatIf,
+  reportKey,
+  salvageProjectName,
   surveyStatus,
-  verdictBasis,
 } from '../../engine/app'
 import { hasPhotoFile, readPhotoFile } from '../files'
 import { withNamedFailure } from '../files/namedFailure'
-import { keyOf, listKeys, ownerOfKey, reading, readRecord, requireProject } from './records'
+import { listProjectIds, readMarks, readOutlines, readProjects, requireProject } from './parts'
+import { reading } from './records'
+import { readStoredSites, resolveSites, siteWith } from './siteRecords'
 
 const PAGE_SIZE = 20
 
-// The project of a stored record, with its `status`.
-export const withStatus = ({ project, photos, lastReport }) => ({
-  ...project,
-  status: surveyStatus(photos, lastReport !== null),
-})
+// The project of a record, with its `status` and the `siteId` and `siteName` of any site that has it.
+export function projectOf({ project, photos, lastReport }, sites = []) {
+  const { id: siteId = null, name: siteName = null } = siteWith(sites, project.id) ?? {}
+  return { ...project, siteId, siteName, status: surveyStatus(photos, lastReport !== null) }
+}
 
-function sunOf(record) {
+// A project's card, or null before its first report: { state, date, day?, verdict?, key? }, where the state
+// is cacheState's. Only a current card has its totals, and only a finished survey can renew a missing one.
+function cardOf(record) {
   if (!record.lastReport) return null
-  const { id, basis, verdict, ...figures } = record.lastReport
-  const isFresh = verdict?.basis === verdictBasis(record.project)
-  return { ...figures, ...(isFresh && { verdict }), stale: basis !== reportBasis(record) }
+  const { date, card } = record.lastReport
+  const key = reportKey(record)
+  const state = cacheState(card, key)
+  if (state === 'current') return { state, date, day: card.day, verdict: card.verdict }
+  return { state: isFinished(record.photos) ? state : 'stale', date, key }
 }
 
-async function readListEntry(key) {
-  const id = ownerOfKey(key)
-  const { record, problem, text } = await readRecord(key)
-  if (problem) {
-    return {
-      id,
-      name: salvageProjectName(text),
-      project: null,
-      thumbnail: null,
-      sun: null,
-      problem,
-    }
+async function listEntry({ id, record, problem, text }, sites) {
+  if (problem) return { id, name: salvageProjectName(text), project: null, problem }
+  const { project, photos, skyPicture } = record
+  const sunward = photos.find(({ direction }) => direction === (project.lat < 0 ? 'N' : 'S'))
+  const hasPicture = skyPicture && (await hasPhotoFile(skyPicture.fileUri))
+  const thumbnail = hasPicture ? skyPicture : (sunward ?? photos[0])
+  return {
+    id,
+    name: project.name,
+    project: projectOf(record, sites),
+    thumbnail,
+    card: cardOf(record),
   }
-  const sunward = record.project.lat < 0 ? 'N' : 'S'
-  const thumbnail =
-    record.skyPicture ??
-    record.photos.find(({ direction }) => direction === sunward) ??
-    record.photos[0]
-  const project = withStatus(record)
-  return { id, name: project.name, project, thumbnail: thumbnail ?? null, sun: sunOf(record) }
 }
 
-// { entries, nextAfterId }: a page of projects, last added first. Ids sort by time, so a page
-// reads only its own records.
+// { sites, stored }: every site, and readProjects' answer for the ids that choose(all ids) gives.
+export async function readShelf(choose = (ids) => ids) {
+  const storedSites = await readStoredSites()
+  const arrivingIds = storedSites.flatMap((site) => site.arrivingIds)
+  const ids = (await listProjectIds()).filter((id) => !arrivingIds.includes(id))
+  // iOS still lists a key whose removal was cut short.
+  const stored = (await readProjects(choose(ids))).filter(({ problem }) => problem !== 'notFound')
+  return {
+    sites: resolveSites(
+      storedSites,
+      stored.map(({ record }) => record)
+    ),
+    stored,
+  }
+}
+
+// { entries, nextAfterId }: a page of [{ id, name, project, thumbnail, card }], last added first. With a
+// `problem`, an entry's project is null. Ids sort by time, so a page reads only its own records.
 export const listProjects = (afterId) =>
   reading(async () => {
-    const newestFirst = (await listKeys('project')).sort().reverse()
-    const keys = afterId ? newestFirst.filter((key) => ownerOfKey(key) < afterId) : newestFirst
-    const page = await Promise.all(keys.slice(0, PAGE_SIZE).map(readListEntry))
-    return {
-      // iOS still lists a key whose removal was cut short.
-      entries: page.filter(({ problem }) => problem !== 'notFound'),
-      nextAfterId: keys.length > PAGE_SIZE ? page[PAGE_SIZE - 1].id : null,
-    }
+    let nextAfterId = null
+    const { sites, stored } = await readShelf((ids) => {
+      const left = ids.filter((id) => !afterId || id < afterId).reverse()
+      if (left.length > PAGE_SIZE) nextAfterId = left[PAGE_SIZE - 1]
+      return left.slice(0, PAGE_SIZE)
+    })
+    return { entries: await Promise.all(stored.map((each) => listEntry(each, sites))), nextAfterId }
   })
 
-// Every project that can be read, oldest first. Call it inside `reading` or `writing`.
-export async function everyProject() {
-  const stored = await Promise.all((await listKeys('project')).sort().map(readRecord))
-  return stored.flatMap(({ record }) => (record ? withStatus(record) : []))
-}
-
-// Resolves to [{ siteId, siteName, projects }].
+// Resolves to the sites, each with those of its `projects` that can be read, and an `unreadCount` of the rest.
 export const listSites = () =>
   reading(async () => {
-    const spots = (await everyProject()).filter(({ siteId }) => siteId)
-    return Object.values(groupBy(spots, 'siteId')).map((projects) => ({
-      siteId: projects[0].siteId,
-      siteName: projects[0].siteName ?? projects[0].name,
-      projects,
-    }))
+    const { sites, stored } = await readShelf()
+    return sites.flatMap((site) => {
+      const spots = stored.filter(({ id }) => site.spotIds.includes(id))
+      const projects = spots.flatMap(({ record }) => (record ? projectOf(record, sites) : []))
+      return projects.length
+        ? { ...site, projects, unreadCount: spots.length - projects.length }
+        : []
+    })
   })
 
-// { record } or { problem }, as readRecord gives them, of a photo's outlines.
-export async function readOutlines({ id, projectId, outlinesId }) {
-  if (!outlinesId) return { record: { polygons: [] } }
-  const stored = await readRecord(keyOf('outlines', projectId, outlinesId))
-  const isMisfiled = stored.record?.polygons.some(({ photoId }) => photoId !== id)
-  return isMisfiled ? { problem: 'damaged' } : stored
-}
+const problemOf = (problem, damagedCode) => (problem === 'newerFormat' ? problem : damagedCode)
 
 // A photo whose outlines cannot be read counts as unreviewed, or it would pass for open sky.
-async function readView(photo) {
-  const [{ record, problem }, hasFile] = await Promise.all([
-    readOutlines(photo),
-    hasPhotoFile(photo.fileUri),
-  ])
+async function readPhoto(record, photo) {
+  const { polygons = [], problem } = await readOutlines(record, photo)
   const codes = [
-    problem && (problem === 'newerFormat' ? problem : 'damagedOutlines'),
-    !hasFile && 'missingPhoto',
+    problem && problemOf(problem, 'damagedOutlines'),
+    !(await hasPhotoFile(photo.fileUri)) && 'missingPhoto',
   ].filter(Boolean)
   return {
     photo: problem ? { ...photo, reviewed: false } : photo,
-    polygons: record?.polygons ?? [],
+    polygons,
     problems: codes.map((code) => ({ code, photoId: photo.id, direction: photo.direction })),
   }
 }
 
-// { record: { horizon, report } | null } or { problem }, of a project's last report.
-export async function readLastReport({ project, lastReport }) {
-  return lastReport ? readRecord(keyOf('report', project.id, lastReport.id)) : { record: null }
-}
-
-// { record: { marks } } or { problem }, of a project's marks.
-export async function readMarks({ project, photos, marksId }) {
-  if (!marksId) return { record: { marks: [] } }
-  if (marksId !== MARKS_IN_OUTLINES) return readRecord(keyOf('marks', project.id, marksId))
-  const outlines = await Promise.all(photos.map(readOutlines))
-  const marks = marksOfOutlines(
-    photos,
-    outlines.flatMap(({ record }) => record?.polygons ?? [])
-  )
-  return { record: { marks } }
-}
-
-// { project, photos, polygons, marks, basis, skyPicture, sun, problems: [{ code, photoId?, direction? }] }
-export async function surveyOf(record) {
-  const views = await Promise.all(record.photos.map(readView))
-  const photos = views.map(({ photo }) => photo)
-  const problems = views.flatMap((view) => view.problems)
-  if ((await readLastReport(record)).problem) problems.push({ code: 'damagedReport' })
-  const marks = await readMarks(record)
-  if (marks.problem)
-    problems.push({ code: marks.problem === 'newerFormat' ? marks.problem : 'damagedMarks' })
+// A record's evidence { project, photos, sightings, polygons, marks }, with the `problems` met in
+// reading it, as [{ code, photoId?, direction? }].
+export async function readEvidence(record) {
+  const read = await Promise.all(record.photos.map((photo) => readPhoto(record, photo)))
+  const photos = read.map(({ photo }) => photo)
+  const lists = await Promise.all(['marksId', 'whatIfsId'].map((field) => readMarks(record, field)))
+  const marksProblem = lists.find(({ problem }) => problem)?.problem
   return {
-    project: withStatus({ ...record, photos }),
+    project: projectOf({ ...record, photos }, resolveSites(await readStoredSites(), [record])),
     photos,
-    polygons: views.flatMap(({ polygons }) => polygons),
-    marks: marks.record?.marks ?? [],
-    basis: reportBasis(record),
-    skyPicture: record.skyPicture ?? null,
-    sun: sunOf(record),
-    problems,
+    sightings: record.sightings,
+    polygons: read.flatMap(({ polygons }) => polygons),
+    marks: lists.flatMap(({ marks = [] }) => marks),
+    problems: read
+      .flatMap(({ problems }) => problems)
+      .concat(marksProblem ? { code: problemOf(marksProblem, 'damagedMarks') } : []),
   }
 }
 
-// Resolves to surveyOf's answer for a project.
+// Resolves to deriveSurvey's answer for a project, with `whatIfs` as they were typed, its report's `key`,
+// its `card`, and any stored `skyPicture`.
 export const loadSurvey = (projectId) =>
-  reading(async () => surveyOf(await requireProject(projectId)))
+  reading(async () => {
+    const record = await requireProject(projectId)
+    const evidence = await readEvidence(record)
+    return {
+      ...deriveSurvey(evidence),
+      whatIfs: evidence.marks.filter(isWhatIf),
+      key: reportKey(record),
+      card: cardOf(record),
+      skyPicture: record.skyPicture,
+    }
+  })
 
 // Resolves to a photo's JPEG, or throws 'missingPhoto'.
 export const readPhotoBytes = ({ fileUri }) =>
@@ -154,3 +150,9 @@ export const readPhotoBytes = ({ fileUri }) =>
     if (!bytes?.length) throw new CodedError('missingPhoto')
     return bytes
   })
+
+// Resolves to a stored JPEG, or to null if it is lost or spoilt.
+export async function readSoundJpeg({ fileUri }) {
+  const bytes = await withNamedFailure('readFailed', () => readPhotoFile(fileUri))
+  return (bytes && attempt(bareJpeg, bytes).bytes) ?? null
+}

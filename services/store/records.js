@@ -1,5 +1,5 @@
 // Keys and values in AsyncStorage. A key is `sun-shadow:KIND:OWNER[:ID]`.
-import { decodeStored, encodeStored, CodedError } from '../../engine/app'
+import { decodeStored, encodeStored, isWhatIf } from '../../engine/app'
 import { withNamedFailure } from '../files/namedFailure'
 import AsyncStorage from './keyValues'
 import { exclusively } from './lock'
@@ -21,30 +21,22 @@ export const writing = (work) => withNamedFailure('writeFailed', () => exclusive
 // Resolves to all keys of those kinds.
 export async function listKeys(...kinds) {
   const prefixes = kinds.map((kind) => keyOf(kind, ''))
-  const keys = await AsyncStorage.getAllKeys()
+  const keys = await withNamedFailure('readFailed', AsyncStorage.getAllKeys)
   return keys.filter((key) => prefixes.some((prefix) => key.startsWith(prefix)))
 }
 
-// { record }, or { problem: 'notFound' | 'damaged' | 'newerFormat', text? }.
-// Keys are read one by one: on Android, one bad row fails a whole multiGet.
-export async function readRecord(key) {
-  try {
-    const text = await AsyncStorage.getItem(key)
-    if (text === null) return { problem: 'notFound' }
-    const { record, problem } = decodeStored(kindOfKey(key), text)
-    // Such a record would send its changes, and its sweep, to the other project.
-    const isMisfiled = record?.project && record.project.id !== ownerOfKey(key)
-    return problem || isMisfiled ? { problem: problem ?? 'damaged', text } : { record }
-  } catch {
-    return { problem: 'damaged' }
-  }
-}
+// Resolves to a key's text, or null. Keys are read one by one: on Android, one bad row fails a whole
+// multiGet. A read that fails says nothing of the value, so it throws.
+export const readText = (key) => withNamedFailure('readFailed', () => AsyncStorage.getItem(key))
 
-// A project's record, { project, photos, marksId, lastReport }, or a CodedError.
-export async function requireProject(projectId) {
-  const { record, problem } = await readRecord(projectKey(projectId))
-  if (problem) throw new CodedError(problem)
-  return record
+// { record }, or { problem: 'notFound' | 'damaged' | 'newerFormat' | 'olderFormat', text? }.
+export async function readRecord(key) {
+  const text = await readText(key)
+  if (text === null) return { problem: 'notFound' }
+  const { record, problem } = decodeStored(kindOfKey(key), text)
+  // Such a record would send its changes, and its sweep, to the other project.
+  const isMisfiled = record?.project && record.project.id !== ownerOfKey(key)
+  return problem || isMisfiled ? { problem: problem ?? 'damaged', text } : { record }
 }
 
 // iOS keeps a value of over 1,024 characters in a file that it replaces in one step. When a value
@@ -56,24 +48,37 @@ export const writeRecord = (key, record) =>
 export const removeRecord = (key) => AsyncStorage.removeItem(key)
 
 // After a failed write, iOS still answers from memory with the value that it could not save.
-// Writing the old one puts that right, even if it fails too.
-export async function replaceRecord(key, before, after) {
+// Writing the old text puts that right, even if it fails too.
+export async function replaceRecord(key, record) {
+  const before = await readText(key)
   try {
-    await writeRecord(key, after)
+    await writeRecord(key, record)
   } catch (error) {
-    await Promise.allSettled([before ? writeRecord(key, before) : removeRecord(key)])
+    await Promise.allSettled([
+      before === null ? removeRecord(key) : AsyncStorage.setItem(key, before),
+    ])
     throw error
   }
 }
 
+// Marks by the field of a project's record that names their value. What-ifs are kept apart, so that
+// they leave the report as fresh as it was.
+export const marksByField = (marks) => ({
+  marksId: marks.filter((mark) => !isWhatIf(mark)),
+  whatIfsId: marks.filter(isWhatIf),
+})
+
 // What a project's record refers to: { keys, files }.
-export function partsOf({ project, photos, marksId, lastReport, skyPicture }) {
-  const outlined = photos.filter(({ outlinesId }) => outlinesId)
+export function partsOf({ project, photos, marksId, whatIfsId, lastReport, skyPicture }) {
+  const keysOf = (kind, ids) => ids.filter(Boolean).map((id) => keyOf(kind, project.id, id))
   return {
     keys: [
-      ...outlined.map(({ outlinesId }) => keyOf('outlines', project.id, outlinesId)),
-      ...(marksId ? [keyOf('marks', project.id, marksId)] : []),
-      ...(lastReport ? [keyOf('report', project.id, lastReport.id)] : []),
+      ...keysOf(
+        'outlines',
+        photos.map(({ outlinesId }) => outlinesId)
+      ),
+      ...keysOf('marks', [marksId, whatIfsId]),
+      ...keysOf('report', [lastReport?.card?.reportId]),
     ],
     files: photos.concat(skyPicture ?? []).map(({ fileUri }) => fileUri),
   }

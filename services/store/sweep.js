@@ -1,23 +1,20 @@
-import groupBy from 'lodash/groupBy'
-import { clearExchangedFiles, listPhotoFiles } from '../files'
-import { removeUnused } from './commit'
+import { clearExchangedFiles } from '../files'
+import { applyChange } from './change'
+import { leaveToSweep, partsByProject, removeUnused } from './commit'
 import { isOnlyInstance } from './lock'
-import { listKeys, ownerOfFile, ownerOfKey, projectKey, readRecord, writing } from './records'
+import { listProjectIds, readProjects } from './parts'
+import { writing } from './records'
+import { tidySites } from './sites'
 
-// Every stored key and file but the projects' own records: a Map from id to { keys, files }.
-export async function partsByProject() {
-  const keys = groupBy(await listKeys('outlines', 'marks', 'report'), ownerOfKey)
-  const files = groupBy(await listPhotoFiles(), ownerOfFile)
-  const owners = Object.keys({ ...keys, ...files })
-  return new Map(owners.map((id) => [id, { keys: keys[id] ?? [], files: files[id] ?? [] }]))
-}
-
-// Removes those of `parts` that the project does not use, if its record says so or is gone.
+// Stores a project's upgrade, and removes those of `parts` that it does not use, if its record says so
+// or is gone.
 const sweepProject = (projectId, parts) =>
   writing(async () => {
-    const { record, problem } = await readRecord(projectKey(projectId))
-    if (parts && (record || problem === 'notFound') && (await isOnlyInstance())) {
-      await removeUnused(parts, record)
+    const [{ record, problem }] = await readProjects([projectId])
+    if ((record || problem === 'notFound') && (await isOnlyInstance())) {
+      // The old record needs parts that the upgraded one does not.
+      const isStored = !record?.unsaved || (await applyChange(record, {}).catch(leaveToSweep))
+      if (parts && isStored) await removeUnused(parts, record)
     }
     return problem
   })
@@ -25,11 +22,12 @@ const sweepProject = (projectId, parts) =>
 // Removes what an interrupted change left behind. It takes one project at a time, so that the
 // user's own saves never wait long.
 export async function sweepStore() {
-  const [parts, projectKeys] = await writing(() =>
-    Promise.all([partsByProject(), listKeys('project'), clearExchangedFiles()])
-  )
+  const [parts, projectIds] = await writing(async () => {
+    if (await isOnlyInstance()) await tidySites()
+    return Promise.all([partsByProject(), listProjectIds(), clearExchangedFiles()])
+  })
   let hasNewerFormat = false
-  for (const projectId of projectKeys.map(ownerOfKey)) {
+  for (const projectId of projectIds) {
     if ((await sweepProject(projectId, parts.get(projectId))) === 'newerFormat') {
       hasNewerFormat = true
     }

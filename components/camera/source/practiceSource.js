@@ -61,11 +61,7 @@ export function createPracticeSource(isSurvey) {
     },
     watchHeight: () => () => {},
     fitRunHeadings: (_samples, shots) =>
-      shots.map(({ id, rawHeadingDeg }) => ({
-        id,
-        headingDeg: rawHeadingDeg,
-        north: COMPASS_NORTH,
-      })),
+      shots.map(({ rawHeadingDeg }) => ({ headingDeg: rawHeadingDeg, north: COMPASS_NORTH })),
     readLens: async () => () => GARDEN_LENS,
     Gate: Fragment,
     Camera: (props) => <PracticeCamera gaze={gaze} {...props} />,

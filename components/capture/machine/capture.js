@@ -3,6 +3,7 @@
 import isEqual from 'lodash/isEqual'
 import { createStore } from 'zustand'
 import {
+  findPhoto,
   findSun,
   hillsideTarget,
   isOnTarget,
@@ -50,13 +51,7 @@ export function createCapture({ survey, source, request, actions, onError }) {
   return createStore((set, get, store) => {
     const recorder = createRecorder(source, project, actions, onError)
     const heights = watchHeightDrift(source, (drift) => set({ drift }))
-    const readSunShot = sunShotSteps({
-      project,
-      getSurvey: () => get().survey,
-      recorder,
-      actions,
-      isLater,
-    })
+    const readSunShot = sunShotSteps({ project, getSurvey: () => get().survey, recorder, isLater })
 
     function update(patch) {
       const target = targetOf({ ...get(), ...patch })
@@ -82,8 +77,9 @@ export function createCapture({ survey, source, request, actions, onError }) {
       const sun = mayShowSun(project, shot.photo)
         ? findSun(project, { photo: shot.photo, pixels: await pixelsOf(shot) })
         : null
-      const photo = await recorder.store({ ...shot, photo: { ...shot.photo, sun } }, replacesId)
+      const id = await recorder.store(shot, replacesId, sun)
       const after = actions.currentSurvey(project.id)
+      const photo = findPhoto(after.photos, id)
       const isPlanned = photo.direction === 'EXTRA' && !replacesId
       return {
         plan: isPlanned ? plannedAfterShot(project, after.photos, plan) : planFor(after),

@@ -1,9 +1,12 @@
-// Follows the sensors, and stores photos with the best north that their readings and the sun give.
+// Follows the sensors, and stores photos and sightings with the best pose that their readings give.
 import {
   asMeasured,
-  correctFromSun,
+  correctedViews,
   createPoseTracker,
+  sightingOf,
   turnDeg,
+  withFoundSightings,
+  withOwnSightings,
   wrapDeg,
 } from '../../../engine/app'
 import { newId } from '../../../services/store'
@@ -13,47 +16,52 @@ import { takeSteadily } from './takeSteadily'
 // A shot is { photo, bytes, run }: a picture that has been taken, and is not yet stored.
 export function createRecorder(source, project, actions, onError) {
   const feed = createPoseFeed()
-  // They are taken from beside the spot, so they count toward north and are no part of the survey.
-  let sunShots = []
   let tracker = null
   let run = null
   // What the sun has shown of the compass's error, which the guide allows for.
   let knownTurnDeg = 0
 
-  // Later readings correct earlier ones, so each save fits the whole run again.
-  function refitted({ id, samples, timesS, leastSigmaDeg }, photos) {
-    const shots = photos
-      .filter(({ runId }) => runId === id)
-      .map((photo) => ({ ...photo, t: timesS[photo.capturedAt] }))
+  // Later readings correct earlier ones, so each save fits the whole run again. It takes any list of
+  // measured views, and changes those of that run.
+  function refitted({ id, samples, timesS, leastSigmaDeg }, views) {
+    const own = views.filter(({ runId, capturedAt }) => runId === id && capturedAt in timesS)
+    const shots = own.map(({ rawHeadingDeg, capturedAt }) => ({
+      rawHeadingDeg,
+      t: timesS[capturedAt],
+    }))
     const fits = source.fitRunHeadings(samples, shots)
-    return photos.map((photo) => {
-      const fit = fits.find((each) => each.id === photo.id)
-      if (!fit) return photo
-      const uncertaintyDeg = Math.max(fit.north.uncertaintyDeg, leastSigmaDeg)
-      return { ...asMeasured(photo), ...fit, north: { ...fit.north, uncertaintyDeg } }
+    return views.map((view) => {
+      const { headingDeg, north } = fits[own.indexOf(view)] ?? {}
+      if (!north) return view
+      const uncertaintyDeg = Math.max(north.uncertaintyDeg, leastSigmaDeg)
+      return { ...view, headingDeg, north: { ...north, uncertaintyDeg } }
     })
   }
 
-  const corrected = (ofRun) => (photos) => {
-    const all = refitted(ofRun, [...photos, ...sunShots])
-    sunShots = all.slice(photos.length)
-    return correctFromSun(project, all.slice(0, photos.length), sunShots)
+  function settled(ofRun, { project: stored, photos, sightings }) {
+    const views = refitted(ofRun, [...photos, ...sightings])
+    return {
+      project: stored,
+      photos: views.slice(0, photos.length),
+      sightings: views.slice(photos.length),
+    }
   }
 
   function steerBySun() {
-    const { photos } = actions.currentSurvey(project.id)
-    const latest = [...photos, ...sunShots].at(-1)
+    const survey = actions.currentSurvey(project.id)
+    const latest = survey.photos.at(-1)
     if (!latest || !run) return
-    const now = { ...asMeasured(latest), sun: null, runId: run.id, capturedAt: source.now() }
+    const now = { ...asMeasured(latest), id: null, runId: run.id, capturedAt: source.now() }
     knownTurnDeg = turnDeg(
       now.headingDeg,
-      correctFromSun(project, [...photos, now], sunShots).at(-1).headingDeg
+      correctedViews({ ...survey, photos: [now] })[0].headingDeg
     )
   }
 
   function saveRun() {
-    if (Object.keys(run.timesS).length > 0)
-      actions.updatePhotos(project.id, corrected(run)).catch(onError)
+    const ended = run
+    if (Object.keys(ended.timesS).length > 0)
+      actions.amendNorth(project.id, (evidence) => settled(ended, evidence)).catch(onError)
   }
 
   function beginRun(leastSigmaDeg) {
@@ -90,26 +98,27 @@ export function createRecorder(source, project, actions, onError) {
       const pose = { headingDeg, pitchDeg, rollDeg, rawHeadingDeg, runId: shotRun.id, capturedAt }
       const { bytes, ...picture } = await takeSteadily(camera, feed)
       shotRun.timesS[capturedAt] = t
-      const [photo] = refitted(shotRun, [{ id: newId(), ...pose, ...picture, ...fields }])
+      const [photo] = refitted(shotRun, [{ ...pose, ...picture, ...fields }])
       return { photo, bytes, run: shotRun }
     },
-    // Resolves to the stored photo.
-    async store(shot, replacesId) {
-      const photo = await actions.savePhoto(
+    // Resolves to the stored photo's id. `sun` is where the picture shows it, if it does.
+    async store(shot, replacesId, sun) {
+      const id = await actions.savePhoto(
         project.id,
         shot.photo,
         shot.bytes,
         replacesId,
-        corrected(shot.run)
+        (evidence, photo) =>
+          settled(shot.run, withFoundSightings(evidence, sun ? [sightingOf(photo, sun)] : []))
       )
       steerBySun()
-      return photo
+      return id
     },
-    // The user asked for this north, so it takes the place of any that they have undone.
-    async addSunShot(shot) {
-      sunShots = [shot.photo]
-      const afresh = (photo) => ({ ...photo, sun: null, undone: null })
-      await actions.updatePhotos(project.id, (photos) => corrected(shot.run)(photos.map(afresh)))
+    // Stores sightings that the user took or vouched for.
+    async addSightings(shot, sightings) {
+      await actions.amendNorth(project.id, (evidence) =>
+        settled(shot.run, withOwnSightings(evidence, sightings))
+      )
       steerBySun()
     },
   }

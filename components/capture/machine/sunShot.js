@@ -1,27 +1,28 @@
 // The steps from a picture of the sun to a corrected north. Each gives a patch of the capture's state.
+import minBy from 'lodash/minBy'
 import {
+  aimGapDeg,
   CodedError,
   findSun,
   northFromSunPhoto,
   plausibleTurnDeg,
+  skylineSighting,
   sunMiss,
   surveySky,
   tappedSun,
   TRACE_SIDE_PX,
-  turnSurvey,
 } from '../../../engine/app'
 import { readPhotoPixels } from '../../../services/pixels'
 
 export const pixelsOf = (shot) => readPhotoPixels(shot, TRACE_SIDE_PX)
 
 // With `isLater`, the survey is from another day, and the picture's skyline ties the two together.
-export function sunShotSteps({ project, getSurvey, recorder, actions, isLater }) {
+export function sunShotSteps({ project, getSurvey, recorder, isLater }) {
   async function apply(shot, match) {
     const before = getSurvey()
-    const { headingDeg } = shot.photo
-    if (isLater)
-      await actions.updatePhotos(project.id, (photos) => turnSurvey(photos, match, headingDeg))
-    else await recorder.addSunShot(shot)
+    const matched = minBy(before.photos, (photo) => aimGapDeg(photo, shot.photo))
+    const sighting = isLater ? skylineSighting(project, shot.photo, matched, match) : shot.photo
+    await recorder.addSightings(shot, [sighting])
     return { question: null, chosen: null, before }
   }
 

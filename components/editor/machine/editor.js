@@ -4,6 +4,7 @@
 import debounce from 'lodash/debounce'
 import { createStore } from 'zustand'
 import {
+  isWhatIf,
   outlineLimitPassed,
   recordStep,
   redoStep,
@@ -25,7 +26,10 @@ function workOf({ photos, polygons, marks }) {
     id,
     { polygons: polygons.filter(({ photoId }) => photoId === id), reviewed, trace },
   ]
-  return { sheets: Object.fromEntries(photos.map(sheetOf)), marks }
+  return {
+    sheets: Object.fromEntries(photos.map(sheetOf)),
+    marks: marks.filter((mark) => !isWhatIf(mark)),
+  }
 }
 
 // A zustand store. `opening` is the route's { photoId? }, and `actions` are the survey's.

@@ -1,5 +1,5 @@
 // Confirming the sky view, and marking its trees.
-import { isBareSeason, isWhatIf, localClock } from '../../../engine/app'
+import { isBareSeason, isTree, localClock } from '../../../engine/app'
 import { newId } from '../../../services/store'
 import { isUntouched, SKY } from './work'
 
@@ -39,7 +39,7 @@ export function review(set, get) {
     confirmSky() {
       const isFirst = photosWhere(({ reviewed }) => reviewed).length === 0
       // Bare trees look like open sky, so January would promise a sunny June.
-      if (!hasAskedOfTrees && isFirst && marks().every(isWhatIf) && wasBareSeason()) {
+      if (!hasAskedOfTrees && isFirst && !marks().some(isTree) && wasBareSeason()) {
         hasAskedOfTrees = true
         return set({ dialog: 'bare' })
       }

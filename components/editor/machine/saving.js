@@ -1,12 +1,12 @@
 // The editor's one save: whatever differs from what is stored goes in a single write.
 import isEqual from 'lodash/isEqual'
 import pickBy from 'lodash/pickBy'
-import { reportBasis, startHistory } from '../../../engine/app'
+import { reportKey, startHistory } from '../../../engine/app'
 import { createQueue } from '../../../services/queue'
 
 export function saving(set, get, { saveEdits, workOf, survey }) {
   const inTurn = createQueue()
-  let stored = { work: workOf(survey), basis: survey.basis }
+  let stored = { work: workOf(survey), key: survey.key }
 
   async function write(overwrites) {
     const work = get().history.present
@@ -18,7 +18,7 @@ export function saving(set, get, { saveEdits, workOf, survey }) {
         { sheets, marks },
         overwrites ? undefined : stored.work
       )
-      stored = { work, basis: reportBasis(record) }
+      stored = { work, key: reportKey(record) }
     }
     set({ isSaved: get().history.present === work, saveError: null })
     return true
@@ -30,7 +30,7 @@ export function saving(set, get, { saveEdits, workOf, survey }) {
   }
 
   function startFrom(latest) {
-    stored = { work: workOf(latest), basis: latest.basis }
+    stored = { work: workOf(latest), key: latest.key }
     set({ history: startHistory(stored.work), isSaved: true, saveError: null })
   }
 
@@ -43,7 +43,7 @@ export function saving(set, get, { saveEdits, workOf, survey }) {
     // Takes the survey each time that it is read again, and follows a change made elsewhere.
     receive(latest) {
       set({ survey: latest })
-      if (get().isSaved && latest.basis !== stored.basis) startFrom(latest)
+      if (get().isSaved && latest.key !== stored.key) startFrom(latest)
     },
   }
 }

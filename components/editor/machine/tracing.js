@@ -1,6 +1,5 @@
 // Traces photos, and flips patches of them. The screen stays usable meanwhile.
 import {
-  correctFromSun,
   flipAcross,
   flipPatch,
   isInPicture,
@@ -8,6 +7,7 @@ import {
   sheetUnderTap,
   toDome,
   TRACE_SIDE_PX,
+  withFoundSightings,
 } from '../../../engine/app'
 import { readPhotoPixels } from '../../../services/pixels'
 import { afterPaint } from '../../../utils/afterPaint'
@@ -23,8 +23,8 @@ const SAME_SPOT = 0.04
 
 const pause = () => new Promise((resolve) => setTimeout(resolve))
 
-// { photos, traces } of those photos that can be read, or null once `job` is cancelled.
-async function readWithPauses({ project, photos: all }, photos, job, onProgress) {
+// { found, photos, traces } of those photos that can be read, or null once `job` is cancelled.
+async function readWithPauses(survey, photos, job, onProgress) {
   await afterPaint()
   const shots = []
   for (const [index, photo] of photos.entries()) {
@@ -34,8 +34,7 @@ async function readWithPauses({ project, photos: all }, photos, job, onProgress)
     onProgress((DECODING_SHARE * (index + 1)) / photos.length)
     await pause()
   }
-  const others = all.filter(({ id }) => !shots.some(({ photo }) => photo.id === id))
-  const steps = readSurveyInSteps(project, shots, { others })
+  const steps = readSurveyInSteps(survey, shots)
   let pauseAtMs = 0
   while (!job.isCancelled) {
     const { done, value } = steps.next()
@@ -51,14 +50,14 @@ async function readWithPauses({ project, photos: all }, photos, job, onProgress)
 // What the user has named stays, beside the new outlines.
 const tracedSheet = (photo, { outlines, doubtful }, { polygons }) => ({
   polygons: [
-    ...polygons.filter(({ label, deciduous }) => label || deciduous),
+    ...polygons.filter(({ label }) => label),
     ...outlines.map((outline) => newPolygon(photo, 'traced', outline)),
   ],
   reviewed: false,
   trace: doubtful ? 'doubtful' : 'sure',
 })
 
-export function tracing(set, get, { updatePhotos }) {
+export function tracing(set, get, { amendNorth }) {
   const traces = new Map()
   let running = null
   let lastFlip = null
@@ -70,16 +69,11 @@ export function tracing(set, get, { updatePhotos }) {
   }
 
   // Capture looks for the sun itself, so this finds only that of a survey from elsewhere.
-  function keepNewSuns(read) {
-    const { project, photos } = get().survey
-    const sunOf = ({ id }) => read.find((photo) => photo.id === id)?.sun
-    if (!photos.some((photo) => !photo.sun && isUntouched(get().sheetOf(photo.id)) && sunOf(photo)))
-      return
-    const withSuns = (stored) =>
-      stored.map((photo) => ({ ...photo, sun: photo.sun ?? sunOf(photo) }))
-    return updatePhotos(project.id, (stored) => correctFromSun(project, withSuns(stored))).catch(
-      () => {}
-    )
+  async function keepSightings(found) {
+    const added = found.filter(({ photoId }) => isUntouched(get().sheetOf(photoId)))
+    if (added.length === 0) return
+    const amend = (evidence) => withFoundSightings(evidence, added)
+    await amendNorth(get().survey.project.id, amend).catch(() => {})
   }
 
   // Traces the photos that need it, then awaits onTraced(those that could be read), unless cancelled.
@@ -93,7 +87,7 @@ export function tracing(set, get, { updatePhotos }) {
       const read = await readWithPauses(get().survey, missing, job, report)
       if (!read) return
       read.traces.forEach((trace, at) => traces.set(read.photos[at].id, trace))
-      await keepNewSuns(read.photos)
+      await keepSightings(read.found)
     }
     const failed = photos.find(({ id }) => !traces.has(id))
     const traced = photos.filter(({ id }) => traces.has(id))
@@ -158,7 +152,7 @@ export function tracing(set, get, { updatePhotos }) {
 
     traceAgain: () =>
       withTraces([get().openPhoto()], async ([photo]) => {
-        const isLost = ({ source, label, deciduous }) => source !== 'traced' && !label && !deciduous
+        const isLost = ({ source, label }) => source !== 'traced' && !label
         const losesWork = get().sheetOf(photo.id).polygons.some(isLost)
         await adoptTraces([photo])
         set({ tool: 'fix' })

@@ -1,0 +1,88 @@
+import * as store from '.'
+import { disk } from '../../testing/disk'
+import { exchange } from '../../testing/exchange'
+import { seedStore } from '../../testing/seed'
+import { exportProjects, importProjects } from '../projectFile'
+
+const namesBySite = async () =>
+  (await store.listSites()).map(({ name, projects }) => [name, projects.map((each) => each.name)])
+
+async function openAgain(projectIds) {
+  await exportProjects(projectIds)
+  exchange.toPick = exchange.shared.at(-1).bytes
+  return importProjects()
+}
+
+beforeEach(() => {
+  disk.reset()
+  for (const [id, siteId] of [
+    ['a', 'Roof'],
+    ['b', 'Roof'],
+    ['c', 'Yard'],
+  ]) {
+    seedStore({ project: { id, name: id, siteId, siteName: siteId } })
+  }
+})
+
+test('a rename is one write, and every spot then has the new name', async () => {
+  await store.updateSite('Roof', { name: 'Barn' })
+  expect(disk.writes).toBe(1)
+  const { entries } = await store.listProjects()
+  expect(entries.map(({ project }) => project.siteName)).toEqual(['Yard', 'Barn', 'Barn'])
+})
+
+test('a spot is in one site only, and does not fall back into an earlier one', async () => {
+  // The old site cannot be tidied.
+  disk.failAfter(1, 'full')
+  await store.joinSite('a', { id: 'Yard' })
+  disk.restart()
+  expect(await namesBySite()).toEqual([
+    ['Roof', ['b']],
+    ['Yard', ['a', 'c']],
+  ])
+  await store.leaveSite('a')
+  expect(await namesBySite()).toEqual([
+    ['Roof', ['b']],
+    ['Yard', ['c']],
+  ])
+})
+
+test('a site goes with its last spot, name and all', async () => {
+  await store.deleteProject('c')
+  expect([...disk.values].join()).not.toContain('Yard')
+  await expect(store.updateSite('Yard', { name: 'x' })).rejects.toMatchObject({
+    code: 'siteNotFound',
+  })
+})
+
+test('one spot’s file opens by itself, and is not counted twice in its site', async () => {
+  const [{ id }] = await openAgain(['a'])
+  expect((await store.loadSurvey(id)).project).toMatchObject({ name: 'a (2)', siteId: null })
+  expect(await namesBySite()).toEqual([
+    ['Roof', ['a', 'b']],
+    ['Yard', ['c']],
+  ])
+})
+
+test('a site’s file opens as a new site, with the period that it compares', async () => {
+  await store.updateSite('Roof', { period: 'winter' })
+  await openAgain(['a', 'b'])
+  expect((await store.listSites()).at(-1)).toMatchObject({
+    name: 'Roof (2)',
+    period: 'winter',
+    projects: [{ name: 'a (2)' }, { name: 'b (2)' }],
+  })
+})
+
+test('a site counts a spot that is damaged, and keeps it through a sweep', async () => {
+  disk.values.set('sun-shadow:project:b', '{')
+  await store.sweepStore()
+  expect((await store.listSites())[0]).toMatchObject({ projects: [{ id: 'a' }], unreadCount: 1 })
+})
+
+test('the spots of a damaged site stand alone, and its record is left', async () => {
+  disk.values.set('sun-shadow:site:Roof', '{')
+  await store.sweepStore()
+  expect((await store.listProjects()).entries).toHaveLength(3)
+  expect(disk.values.get('sun-shadow:site:Roof')).toBe('{')
+})
