@@ -12,6 +12,9 @@ const SAME_ON_BOTH = [
   'safeFileName',
   'formats',
   'serverAddress',
+  'deviceSource',
+  'figures',
+  'skyPicture',
 ].map((name) => `/${name}.test.js`)
 
 // Every other test outside the engine runs as Android and as iOS.
