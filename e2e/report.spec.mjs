@@ -171,7 +171,7 @@ test('a change of outline, coordinates, zone or heading rebuilds the report', as
     const after = expectedDay(await stored(), MIDSUMMER)
     expect(after.intervals).not.toEqual(before.intervals)
     await expect.poll(() => readIntervals(page)).toEqual(after.intervals)
-    const { date, sunMinutes, sunMinutesRange } = after
+    const { date, sunMinutes } = after
     await expect
       .poll(stored)
       .toMatchObject({ lastReport: { date, card: { day: { value: sunMinutes } } } })

@@ -46,11 +46,18 @@ async function shootSun(
   backCamera.jpeg = null
 }
 
+async function skipCompassCheck() {
+  await tap('Skip')
+  await hold({}, 0)
+  await layOutPicture()
+}
+
 // Five photos with no sun in them, then the summary. Gives their true headings.
-async function surveyUnderCloud(compassErrorDeg) {
+async function surveyUnderCloud(compassErrorDeg, { skipsCheck } = {}) {
   phone.set({ compassErrorDeg })
   const truthsDeg = HEADINGS_DEG.map((headingDeg) => headingDeg - compassErrorDeg)
   await openCapture()
+  if (skipsCheck) await skipCompassCheck()
   for (const headingDeg of truthsDeg) await shoot({ headingDeg })
   while (screen.queryByTestId('capture-target')) {
     const [, heading, pitch = 0] = screen
@@ -107,6 +114,30 @@ test.each([
   expect(after.north.uncertaintyDeg > 3 * sighted.north.uncertaintyDeg).toBe(method !== 'sun')
 })
 
+test('a retake of the photo that showed the sun leaves north where the sun put it', async () => {
+  await lockNorth(-10)
+  await tap('Retake East')
+  await shoot({ headingDeg: 90 })
+  expect(Math.max(...errorsDeg(await storedPhotos(), [10, 90]))).toBeLessThan(0.7)
+})
+
+test('Undo brings back “Uncalibrated”, and Redo takes in a photo that was retaken meanwhile', async () => {
+  const isFlagged = async () => (await loadSurvey('project-1')).project.uncalibrated
+  phone.set({ compassLevel: 1 })
+  const truthsDeg = await surveyUnderCloud(12, { skipsCheck: true })
+  await tap('Sun out? Take north from it')
+  await shootSun()
+  expect(await isFlagged()).toBe(false)
+  await tap('Undo the correction of north')
+  expect(await isFlagged()).toBe(true)
+  await tap('Retake East')
+  await layOutPicture({ headingDeg: 78 })
+  await shoot({ headingDeg: 78 })
+  await tap('Correct north again')
+  expect(Math.max(...errorsDeg(await storedPhotos(), truthsDeg))).toBeLessThan(0.7)
+  expect(await isFlagged()).toBe(false)
+})
+
 test('with no sun in the photos a sun shot is offered, and its correction can be undone', async () => {
   const truthsDeg = await surveyUnderCloud(9)
   await tap('Sun out? Take north from it')
@@ -152,7 +183,11 @@ test('no sun shot is offered at night', async () => {
 
 test('a later photo from the report turns a survey made under cloud, and shows what changed', async () => {
   const photos = HEADINGS_DEG.map((headingDeg, at) =>
-    samplePhoto(SHOT_DIRECTIONS[at], { headingDeg, ...LENS })
+    samplePhoto(SHOT_DIRECTIONS[at], {
+      headingDeg,
+      ...LENS,
+      north: { method: 'gyroscope', uncertaintyDeg: 4 },
+    })
   )
   const polygons = photos
     .flatMap((photo) =>
@@ -203,9 +238,7 @@ describe('a skipped compass check', () => {
   test('widens the doubt about north', async () => {
     phone.set({ compassLevel: 1 })
     await openCapture()
-    await tap('Skip')
-    await hold({}, 0)
-    await layOutPicture()
+    await skipCompassCheck()
     await shoot({})
     expect((await storedPhotos())[0].north.uncertaintyDeg).toBeGreaterThanOrEqual(15)
     expect(await isFlagged()).toBe(true)

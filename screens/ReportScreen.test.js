@@ -48,7 +48,7 @@ test('an unreviewed photo counts as unseen, and nothing is stored', async () => 
   expect(screen.getByTestId('answer-range')).toHaveTextContent(/^Best estimate/)
   expect(screen.getByText(/1 photo is not reviewed/)).toBeTruthy()
   expect(screen.getByRole('button', { name: 'Review photos' })).toBeTruthy()
-  expect(await loadSurvey(project.id)).toMatchObject({ project: { status: 'drawing' }, sun: null })
+  expect(await loadSurvey(project.id)).toMatchObject({ project: { status: 'drawing' }, card: null })
 })
 
 test('with no photo reviewed there are no hours to show', async () => {

@@ -1,7 +1,7 @@
 import { fireEvent, screen } from '@testing-library/react-native'
-import { loadSurvey, writeValue } from '../services/store'
+import { loadSurvey, updateProject, writeValue } from '../services/store'
 import { openScreen, press, resetDevice, type, wait } from '../testing/report'
-import { wholeSkySurvey, sampleWall } from '../testing/surveys.mjs'
+import { sampleMark, sampleWall, wholeSkySurvey } from '../testing/surveys.mjs'
 
 const HEDGE = wholeSkySurvey({
   project: { lensHeightM: 1 },
@@ -62,4 +62,32 @@ test('a building is given in feet from the ground, and sizes that make no sense 
   fireEvent.press(screen.getByRole('button', { name: 'Delete' }))
   await wait()
   expect(await marks()).toEqual([])
+})
+
+const TWO = ['Shed', 'Hedge'].map((name, at) =>
+  sampleMark('remove', [150 + 30 * at, 170 + 30 * at], [0, 40], { name })
+)
+
+test('two quick switches both hold, and leave the report as fresh as it was', async () => {
+  await openScreen('Report', { ...HEDGE, marks: TWO })
+  await press('What if')
+  for (const { name } of TWO) fireEvent.press(screen.getByRole('checkbox', { name }))
+  await wait()
+  expect(await loadSurvey('project-1')).toMatchObject({
+    marks: [{ isOn: false }, { isOn: false }],
+    card: { state: 'current' },
+  })
+  expect(screen.queryByText(/Another tab/)).toBeNull()
+})
+
+test('a building keeps its height from the ground when the lens height changes', async () => {
+  await openWhatIf()
+  await press('New building')
+  ;[/^Distance/, /^Width/, /^Height/].forEach((label) => type(label, '6'))
+  await press('Save')
+  await updateProject('project-1', { lensHeightM: 2.5 })
+  expect(await loadSurvey('project-1')).toMatchObject({
+    whatIfs: [{ heightM: 6 }],
+    marks: [{ heightM: 3.5 }],
+  })
 })

@@ -95,6 +95,7 @@ function surveyActions(client) {
       await store.deleteProject(id)
       client.removeQueries({ queryKey: surveyKey(id) })
     }),
+    refreshAll: ofSite(() => {}),
     currentSurvey: (id) => client.getQueryData(surveyKey(id)),
     exportProjects,
     importProjects: ofList(importProjects),

@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native'
 import { useEffect, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { afterPaint } from '../../utils/afterPaint'
-import { useSurvey } from '../../utils/surveys'
+import { useSurvey, useSurveyActions } from '../../utils/surveys'
 import { useErrorText } from '../../utils/toasts'
 import ActionButton from '../controls/ActionButton'
 import StateMessage, { Waiting } from '../display/StateMessage'
@@ -12,8 +12,9 @@ import ScreenFrame from './ScreenFrame'
 export default function SurveyGate({ projectId, children }) {
   const { t } = useTranslation()
   const navigation = useNavigation()
+  const { refreshAll } = useSurveyActions()
   const errorText = useErrorText()
-  const { data: survey, error, refetch } = useSurvey(projectId)
+  const { data: survey, error } = useSurvey(projectId)
   // The frame goes up first, so that the tap which opened the screen is answered at once.
   const [isFrameShown, setIsFrameShown] = useState(false)
   useEffect(() => void afterPaint().then(() => setIsFrameShown(true)), [])
@@ -26,7 +27,7 @@ export default function SurveyGate({ projectId, children }) {
           title={t('projectUnavailable')}
           text={errorText(error)}
         >
-          {error.code === 'readFailed' && <ActionButton label={t('retry')} onPress={refetch} />}
+          {error.code === 'readFailed' && <ActionButton label={t('retry')} onPress={refreshAll} />}
           <ActionButton
             tone={error.code === 'readFailed' ? 'secondary' : 'primary'}
             label={t('crash.home')}

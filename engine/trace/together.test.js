@@ -71,7 +71,7 @@ test('a tap on the sky flips its patch in every photo that shows it, and nothing
     samplePhoto('EXTRA', { id: `at-${headingDeg}`, headingDeg, pitchDeg: 10 })
   )
   const shots = photos.map((photo) => ({ photo, pixels: sunnyPhoto(photo, null, { skylineDeg }) }))
-  const { traces } = finish(readSurveyInSteps(PLACE, shots))
+  const { traces } = finish(readSurveyInSteps({ project: PLACE, sightings: [] }, shots))
   const sheets = photos.map((photo, at) => ({ photo, outlines: traces[at].outlines }))
   const blockedIn = (lists) => {
     const polygons = lists.flatMap((outlines, at) =>

@@ -22,7 +22,7 @@ for (const [panel, side, topDeg] of [
     const { value, tof, tsrf } = verdictOf(sky, project, 2027)
     assertNear(value, access, 0.02, 'Solar access')
     assertNear(tof, tiltFactor(project, panel), 1e-9, 'TOF')
-    assertNear(tsrf, access * tof, 0.02, 'TSRF')
+    assertNear(tsrf.value, access * tof, 0.02, 'TSRF')
   })
 }
 
