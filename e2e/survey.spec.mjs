@@ -1,5 +1,6 @@
 // The main job from end to end, by pressing and drawing as a user does.
-import { isPracticeSkyBlocked, PRACTICE_PROJECT, sunTrack } from '../engine/app.js'
+import { PRACTICE_PROJECT, sunTrack } from '../engine/app.js'
+import { isPracticeSkyBlocked } from '../testing/solids.mjs'
 import { installCamera } from './support/camera.mjs'
 import {
   leaveForEditor,

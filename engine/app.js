@@ -82,13 +82,7 @@ export {
 export { turnOrientation } from './pose/quaternion.js'
 export { motionCsv } from './pose/recording.js'
 export { createPoseTracker } from './pose/tracker.js'
-export {
-  isPracticeSkyBlocked,
-  PRACTICE_MOMENT_MS,
-  PRACTICE_PROJECT,
-  practiceShapes,
-} from './practice/site.js'
-export { meetsSolid } from './practice/solids.js'
+export { PRACTICE_MOMENT_MS, PRACTICE_PROJECT, practiceShapes } from './practice/site.js'
 export { likelySun, likelySunMinutes } from './report/likely.js'
 export { dayReport, headingSpread, yearReport } from './report/report.js'
 export { sunlightFrom, sunlightInSlot, surveyDay, surveySky } from './report/surveySky.js'

@@ -1,4 +1,4 @@
-import { blob, box, GROUND_M, join, lit, paint, pool, scatter, times } from './figures.js'
+import { blob, box, GROUND_M, lit, paint, pool, scatter, times } from './figures.js'
 
 const BARK = '#5b4636'
 const SHADOW = '#10301a38'
@@ -21,7 +21,7 @@ function clump(colour, centre, radiusM) {
       [radiusM * size, radiusM * size, radiusM * size * 0.85],
       leafy(centre, radiusM * size)
     )
-  return join(layer(0.8, 1, 0), layer(1, 0.82, 0.13), layer(1.17, 0.5, 0.35))
+  return [layer(0.8, 1, 0), layer(1, 0.82, 0.13), layer(1.17, 0.5, 0.35)]
 }
 
 // Points spread evenly over a disc that faces the lens, the outermost first.
@@ -31,11 +31,8 @@ function spread(centre, count, [widthM, heightM]) {
     const reach = Math.sqrt(1 - index / count)
     const angle = index * 2.4 + centre[0]
     const across = (Math.cos(angle) * reach * widthM) / distance
-    return moved(centre, [
-      centre[1] * across,
-      -centre[0] * across,
-      Math.sin(angle) * reach * heightM,
-    ])
+    const above = Math.sin(angle) * reach * heightM
+    return moved(centre, [centre[1] * across, -centre[0] * across, above])
   })
 }
 
@@ -45,13 +42,13 @@ export function tree(colour, [x, y], { heightM, widthM, crownM }) {
   const clumpM = Math.min(widthM, crownM) * 0.22
   const reach = [widthM / 2 - clumpM, crownM / 2 - clumpM]
   const heart = [reach[0] + clumpM / 3, reach[0] + clumpM / 3, reach[1] + clumpM / 3]
-  return join(
+  return [
     box(BARK, [x - girthM, y - girthM, GROUND_M], [x + girthM, y + girthM, centre[2]]),
     blob(lit(colour, 0.66), centre, heart, leafy(centre, heart[0])),
-    ...spread(centre, 14, reach).map((point, index) =>
+    spread(centre, 14, reach).map((point, index) =>
       clump(lit(colour, 0.88 + 0.24 * scatter(index + x)), point, clumpM)
-    )
-  )
+    ),
+  ]
 }
 
 export function shrub(colour, [x, y], radiusM, blossom) {
@@ -59,7 +56,7 @@ export function shrub(colour, [x, y], radiusM, blossom) {
   const flowers = spread(centre, blossom ? 14 : 0, [radiusM * 0.78, radiusM * 0.6]).map((point) =>
     blob(blossom, point, [0.05, 0.05, 0.045], PETALS)
   )
-  return join(pool(SHADOW, [x, y], radiusM * 1.1), clump(colour, centre, radiusM), ...flowers)
+  return [pool(SHADOW, [x, y], radiusM * 1.1), clump(colour, centre, radiusM), flowers]
 }
 
 export const shadeUnder = (place, radiusM) => pool(SHADOW, place, radiusM)
@@ -76,13 +73,13 @@ export function flowerpot([x, y], blossom) {
       corner(-highWidth, high),
     ])
   const crown = [x, y, top + 0.15]
-  return join(
+  return [
     pool(SHADOW, [x, y], 0.22),
     clump('#4f8f43', crown, 0.27),
-    ...spread(crown, 9, [0.2, 0.15]).map((point) =>
+    spread(crown, 9, [0.2, 0.15]).map((point) =>
       blob(blossom, point, [0.035, 0.035, 0.03], PETALS)
     ),
     band('#b4603d', [0.13, GROUND_M], [0.19, top]),
-    band('#c8744d', [0.21, top - 0.07], [0.21, top])
-  )
+    band('#c8744d', [0.21, top - 0.07], [0.21, top]),
+  ]
 }

@@ -2,8 +2,8 @@ import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import { pinholeCamera, pointToVector, vectorDirection } from '../geometry/index.js'
 import { containsPoint } from '../outline/plane.js'
-import { isPracticeSkyBlocked, practiceShapes } from './site.js'
-import { meetsSolid } from './solids.js'
+import { practiceShapes } from './site.js'
+import { isPracticeSkyBlocked, meetsSolid } from '../../testing/solids.mjs'
 
 test('rays meet a box, a sphere and a roof where they should on paper', () => {
   const wall = { shape: 'box', min: [-1, 2, -1], max: [1, 3, 2] }

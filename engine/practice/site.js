@@ -1,5 +1,4 @@
 import {
-  directionVector,
   dot,
   pinholeCamera,
   pointToVector,
@@ -9,7 +8,6 @@ import {
 } from '../geometry/index.js'
 import { GROUND_M } from './figures.js'
 import { growGarden } from './garden.js'
-import { meetsSolid } from './solids.js'
 
 // The fields of a practice project, other than its name: a seat on a terrace in London.
 export const PRACTICE_PROJECT = {
@@ -48,7 +46,8 @@ function sunPatches({ azimuthDeg, elevationDeg }) {
   ]
 }
 
-// The lens only turns, so a patch is kept as directions, with the cone that holds them.
+// The lens turns but never moves, so a patch is kept as directions. The cone that holds them
+// (`middle`, `spreadRad`) lets a view skip it quickly.
 function toDirections({ colour, corners }) {
   const vectors = corners.map(toUnit)
   const middle = toUnit([0, 1, 2].map((axis) => vectors.reduce((sum, each) => sum + each[axis], 0)))
@@ -56,31 +55,23 @@ function toDirections({ colour, corners }) {
   return { colour, vectors, middle, spreadRad }
 }
 
-let site = null
+let gardenPatches
 
-// Grown on first use, so that it costs nothing when the app starts.
-function practiceSite() {
-  if (!site) {
-    const { solids, patches } = growGarden()
-    site = { solids, patches: patches.map(toDirections) }
-  }
-  return site
-}
+// Built on first use, to keep the app's start quick.
+const paintedGarden = () =>
+  (gardenPatches ??= growGarden()
+    .flat(Infinity)
+    .filter(({ corners }) => corners)
+    .map(toDirections))
 
 // What a view of the garden shows, back to front, over a clear sky: [{ colour, points }].
 // `sun` is its { azimuthDeg, elevationDeg }, if it is to be drawn.
 export function practiceShapes(view, sun) {
   const camera = pinholeCamera(view)
   const cornerRad = Math.atan(Math.hypot(camera.width, camera.height) / 2)
-  return [...(sun ? sunPatches(sun) : []), ...practiceSite().patches]
+  return [...(sun ? sunPatches(sun) : []), ...paintedGarden()]
     .filter(({ middle, spreadRad }) => angleRad(middle, camera.forward) < spreadRad + cornerRad)
     .flatMap(({ colour, vectors }) =>
       projectPath(camera, vectors, { closed: true }).map((points) => ({ colour, points }))
     )
-}
-
-// The garden's true shade: whether anything stands between the lens and a direction.
-export function isPracticeSkyBlocked(azimuthDeg, elevationDeg) {
-  const ray = directionVector(azimuthDeg, elevationDeg)
-  return practiceSite().solids.some((solid) => meetsSolid(solid, ray))
 }

@@ -1,12 +1,12 @@
 // Scenes in flat colours, whose right outlines are plain to see. Each is { image, blocked }.
 import {
   containsPoint,
-  isPracticeSkyBlocked,
   pinholeCamera,
   pointToVector,
   practiceShapes,
   vectorDirection,
 } from '../../engine/app.js'
+import { isPracticeSkyBlocked } from '../solids.mjs'
 import { blankCanvas, blend, fillBox, mix } from './canvas.mjs'
 
 export const rectangle = (left, top, right, bottom) => [

@@ -3,7 +3,6 @@ import {
   buildHorizon,
   dayReport,
   directionVector,
-  meetsSolid,
   pinholeCamera,
   pointToVector,
   sunTrack,
@@ -11,6 +10,7 @@ import {
   vectorDirection,
 } from '../../engine/app.js'
 import { isInMonths } from '../../engine/time/calendar.js'
+import { meetsSolid } from '../solids.mjs'
 import { exactOutlines } from './outlines.mjs'
 import { looseSurvey, wrongMinutes } from './survey.mjs'
 

@@ -1,5 +1,5 @@
 // The exact outline of a convex solid in a photo. A site is { solids, turnDeg }, where `turnDeg`
-// is the bearing of the solids' +y axis; engine/practice/solids.js describes a solid.
+// is the bearing of the solids' +y axis; testing/solids.mjs describes a solid.
 import { cross, dot, pinholeCamera, projectPath } from '../../engine/app.js'
 import { pointBetween, turnAt } from '../../engine/outline/plane.js'
 

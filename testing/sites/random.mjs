@@ -1,5 +1,6 @@
 // Invented sites at any latitude: houses, fences, trees, and crowns or canopies overhead.
-import { directionVector, meetsSolid, sunTrack } from '../../engine/app.js'
+import { directionVector, sunTrack } from '../../engine/app.js'
+import { meetsSolid } from '../solids.mjs'
 
 const GROUND_M = -1.4
 

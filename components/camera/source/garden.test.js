@@ -4,12 +4,12 @@ import range from 'lodash/range'
 import {
   buildHorizon,
   dayReport,
-  isPracticeSkyBlocked,
   planExtraShots,
   PRACTICE_PROJECT,
   sunTrack,
   traceSkyline,
 } from '../../../engine/app'
+import { isPracticeSkyBlocked } from '../../../testing/solids.mjs'
 import { samplePhoto } from '../../../testing/surveys.mjs'
 import { GARDEN_LENS, photographGarden } from './garden'
 

@@ -1,7 +1,8 @@
 // Solids are in metres, with the lens at the origin and z up:
 // { shape: 'box', min, max }, { shape: 'ellipsoid', centre, radii }, and
 // { shape: 'gable', min, max }, a pitched roof in that box with its ridge along y.
-import { dot } from '../geometry/index.js'
+import { directionVector, dot } from '../engine/app.js'
+import { growGarden } from '../engine/practice/garden.js'
 
 const AXES = [
   [1, 0, 0],
@@ -44,3 +45,13 @@ function meetsEllipsoid({ centre, radii }, ray) {
 // Whether the ray from the origin along [x, y, z] meets a solid.
 export const meetsSolid = (solid, ray) =>
   solid.shape === 'ellipsoid' ? meetsEllipsoid(solid, ray) : meetsPlanes(planesOf(solid), ray)
+
+const GARDEN_SOLIDS = growGarden()
+  .flat(Infinity)
+  .filter(({ shape }) => shape)
+
+// The practice garden's true shade: whether anything stands between the lens and a direction.
+export function isPracticeSkyBlocked(azimuthDeg, elevationDeg) {
+  const ray = directionVector(azimuthDeg, elevationDeg)
+  return GARDEN_SOLIDS.some((solid) => meetsSolid(solid, ray))
+}
