@@ -1,9 +1,10 @@
-// Turns slots and columns into a few shapes, so that a picture needs few draw calls.
+// Joins slots and columns into a few shapes, so that a picture needs few draw calls.
 
 // Neighbouring bands overlap a little, which hides the seam between them.
 const HALF_COLUMN = 0.55
 
-// The unbroken streaks of a list that pass a test, as [first, end].
+// The streaks of consecutive values that pass a test, as [[first, end]], where `end` is past the
+// last.
 export function streaksWhere(values, isWanted) {
   const streaks = []
   let first = -1
@@ -30,8 +31,8 @@ function outlineOf({ first, spans }, toPoint) {
   return [...side(1), ...side(0).reverse()]
 }
 
-// Each column is a list of [low, high]. Spans that touch from column to column become one shape,
-// whose points toPoint(column, value) places.
+// Joins spans that touch from one column to the next into shapes. Each column is a list of [low,
+// high], and each shape a list of the points that toPoint(column, value) gives.
 export function bandShapes(columns, toPoint) {
   const bands = []
   let growing = []
@@ -51,7 +52,7 @@ export function bandShapes(columns, toPoint) {
   return bands.map((band) => outlineOf(band, toPoint))
 }
 
-// The parts of one column of skyRuns that pass a test, as [fromDeg, toDeg].
+// The parts of one column of skyRuns that pass a test, as [[fromDeg, toDeg]].
 export const skySpans = (segments, isWanted) =>
   streaksWhere(segments, isWanted).map(([first, end]) => [
     segments[first].fromDeg,

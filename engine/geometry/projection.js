@@ -4,7 +4,7 @@
 import { RAD_PER_DEG } from './angles.js'
 import { cross, directionVector, dot, vectorBetween } from './vectors.js'
 
-// Works out a view's axes once, for any number of projections.
+// A view's camera, { forward, right, up, width, height }, worked out once for many projections.
 export function pinholeCamera({ headingDeg, pitchDeg, rollDeg = 0, hFovDeg, vFovDeg }) {
   const forward = directionVector(headingDeg, pitchDeg)
   const levelRight = directionVector(headingDeg + 90, 0)
@@ -21,7 +21,8 @@ export function pinholeCamera({ headingDeg, pitchDeg, rollDeg = 0, hFovDeg, vFov
   }
 }
 
-// The ray through a point. Its length is not 1, so that straight edges interpolate linearly.
+// The ray [east, north, up] through a point. It is not a unit vector, so that straight edges
+// interpolate linearly.
 export function pointToVector({ forward, right, up, width, height }, { x, y }) {
   const across = (x - 0.5) * width
   const above = (0.5 - y) * height
@@ -48,8 +49,8 @@ export const isInPicture = (point) =>
 
 const NEAR_DEPTH = 0.02
 
-// A line or a closed shape on the sky as points in the picture, cut where it passes behind the
-// lens. A line may fall into several pieces; a closed shape gives at most one.
+// Projects a list of vectors into the picture, cutting it where it passes behind the lens. Returns
+// lists of points: any number for a line, and at most one for a `closed` shape.
 export function projectPath(camera, vectors, { closed = false } = {}) {
   const pieces = [[]]
   const depths = vectors.map((vector) => dot(vector, camera.forward) - NEAR_DEPTH)

@@ -27,10 +27,11 @@ export const vectorDirection = ([east, north, up]) => ({
   elevationDeg: Math.atan2(up, Math.hypot(east, north)) * DEG_PER_RAD,
 })
 
-// Unlike acos, this stays exact for small angles.
+// The angle between two vectors of any length. Unlike acos, this stays exact for small angles.
 export const angleBetweenDeg = (a, b) =>
   Math.atan2(Math.hypot(...cross(a, b)), dot(a, b)) * DEG_PER_RAD
 
+// The same direction, with a length of 1.
 export function toUnit(vector) {
   const length = Math.hypot(...vector)
   return vector.map((value) => value / length)

@@ -71,7 +71,8 @@ function nextOutside(before, node) {
   return [...node.neighbours].reduce((best, other) => (sweep(other) < sweep(best) ? other : best))
 }
 
-// Clockwise. It may touch itself, as at the waist of a figure of eight, but never crosses itself.
+// The clockwise outer boundary of a ring of { x, y }, or [] if it has none. It may touch itself, as
+// at the waist of a figure of eight, but never crosses itself.
 export function outerBoundary(ring) {
   const nodes = graphNodes(ring)
   if (nodes.length < 3) return []

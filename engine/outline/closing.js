@@ -43,7 +43,7 @@ function endsMeet(path) {
   return distance(path[0], path.at(-1)) <= LOOP_GAP_SHARE * reach
 }
 
-// True also of a loop that runs well past its start.
+// Whether the path circles its own centre, even if it goes on well past its start.
 function goesRound(path) {
   const centre = centreOfLine(path)
   const bearings = path.map(({ x, y }) => Math.atan2(y - centre.y, x - centre.x) * DEG_PER_RAD)
@@ -51,8 +51,9 @@ function goesRound(path) {
   return Math.abs(sweptDeg) >= LOOP_SWEEP_DEG
 }
 
-// A line from frame to frame cuts the photo in two. A skyline takes the lower part: it runs across,
-// or climbs out through the top. Any other, such as the side of a building or an eave, takes the smaller.
+// Closes a line that has both ends on the frame, and so cuts the photo in two. A skyline (it goes
+// across, or climbs out through the top) takes the lower part. Any other line, such as the side of
+// a building or an eave, takes the smaller part.
 function closedAlongFrame(line, startSide, endSide, size) {
   if (startSide === endSide) return line
   const ways = [
@@ -61,16 +62,16 @@ function closedAlongFrame(line, startSide, endSide, size) {
   ]
   const depth = (corners) => corners.reduce((sum, { y }) => sum + y, 0) / corners.length
   const area = (corners) => Math.abs(signedArea([...line, ...corners]))
-  const runsAcross = Math.abs(line[0].x - line.at(-1).x) >= size.width / 2
+  const spansWidth = Math.abs(line[0].x - line.at(-1).x) >= size.width / 2
   const footY = Math.max(line[0].y, line.at(-1).y)
   const sides = [startSide, endSide]
   const climbsOut =
     sides.includes(TOP) && !sides.includes(BOTTOM) && footY > EAVE_SHARE * size.height
-  ways.sort((a, b) => ((runsAcross || climbsOut) && depth(b) - depth(a)) || area(a) - area(b))
+  ways.sort((a, b) => ((spansWidth || climbsOut) && depth(b) - depth(a)) || area(a) - area(b))
   return [...line, ...ways[0]]
 }
 
-// The ring that a path inside the frame stands for. It may cross itself.
+// The ring that a path of { x, y } inside a frame of `size` stands for. It may cross itself.
 export function closeStroke(path, size) {
   const landings = [landing([...path].reverse(), size), landing(path, size)]
   const joinsFrame = !landings.includes(null)

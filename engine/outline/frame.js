@@ -7,16 +7,16 @@ import { pointBetween } from './plane.js'
 export const UNIT_SIZE = { width: 1, height: 1 }
 const MAGNET_PX = 8
 
-// From a point of 0 to 1.
+// Pixels, from a point that runs from 0 to 1.
 export const toPixels = ({ x, y }, { width, height }) => ({ x: x * width, y: y * height })
 
-// From 0 to 1 again, exactly as it will be stored.
+// A point from 0 to 1, rounded as it will be stored, from pixels.
 export const toStoredPoint = ({ x, y }, { width, height }) => ({
   x: toFourDecimals(clamp(x / width, 0, 1)),
   y: toFourDecimals(clamp(y / height, 0, 1)),
 })
 
-// Clockwise from the top left.
+// The four corners, clockwise from the top left.
 export const frameCorners = ({ width, height }) => [
   { x: 0, y: 0 },
   { x: width, y: 0 },
@@ -26,8 +26,8 @@ export const frameCorners = ({ width, height }) => [
 
 export const [TOP, RIGHT, BOTTOM, LEFT] = [0, 1, 2, 3]
 
-// For each side, which runs clockwise from the corner of the same number: the point of it that
-// lies nearest, and how far that is.
+// For each side of the frame, { side, foot, gap }: its nearest point to { x, y }, and the distance.
+// Side n starts at corner n.
 export const sidesFrom = ({ x, y }, { width, height }) => [
   { side: TOP, foot: { x, y: 0 }, gap: y },
   { side: RIGHT, foot: { x: width, y }, gap: width - x },
@@ -42,13 +42,14 @@ export function cornersBetween(fromSide, toSide, size) {
   return Array.from({ length: count }, (_, step) => corners[(fromSide + 1 + step) % 4])
 }
 
-// A point close to the frame, or beyond it, moves onto it: a sliver of sky there would be false.
+// Snaps a point that is near the frame, or beyond it, onto it, so that no false sliver of sky is
+// left.
 export function drawnToFrame({ x, y }, { width, height }, reachPx = MAGNET_PX) {
   const pull = (value, limit) => (value <= reachPx ? 0 : value >= limit - reachPx ? limit : value)
   return { x: pull(x, width), y: pull(y, height) }
 }
 
-// The path, running along the frame wherever it was outside.
+// The path in pixels, following the frame wherever it was outside.
 export function keptInFrame(path, size) {
   return path.flatMap((point, index) => {
     const before = path[index - 1] ?? point

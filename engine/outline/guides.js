@@ -34,8 +34,9 @@ function nearestSeen(camera, vectors, target) {
 
 const eachStep = (shapesAt) => Array.from({ length: STEPS }, (_, at) => shapesAt(at)).flat()
 
-// `band` holds clockwise rings. `horizon`, `bandEdges` (the solstices) and `sunPaths` (the months
-// between) hold lines. `horizonAt` and `bandAt` are points for a name, or null if out of sight.
+// The guides of a photo at a latitude, in points from 0 to 1. `band` holds clockwise rings.
+// `horizon`, `bandEdges` (the solstices) and `sunPaths` (the months between) hold lines.
+// `horizonAt` and `bandAt` are where to put a label, or null if out of sight.
 export function photoGuides(photo, lat) {
   const camera = pinholeCamera(photo)
   const circleAt = (share) => declinationCircle(lat, share * TROPIC_DEG, STEPS)

@@ -33,7 +33,7 @@ export function containsPoint(points, { x, y }) {
 // Positive where the path from a through b turns clockwise, as seen with y down, to reach c.
 export const turnAt = (a, b, c) => (b.x - a.x) * (c.y - a.y) - (b.y - a.y) * (c.x - a.x)
 
-// Positive for a clockwise ring.
+// A ring's area, which is positive if it is clockwise.
 export function signedArea(points) {
   let doubled = 0
   for (let index = 2; index < points.length; index++) {
@@ -45,7 +45,7 @@ export function signedArea(points) {
 // The ring, reversed if it runs anticlockwise.
 export const asClockwise = (points) => (signedArea(points) < 0 ? [...points].reverse() : points)
 
-// The same ring without points that repeat, lie on a straight run or end a spike of no width.
+// The same ring without points that repeat, lie on a straight line or end a spike of no width.
 export function withoutIdlePoints(points) {
   const isIdle = (a, b, c) => Math.abs(turnAt(a, b, c)) < 1e-12
   const ring = []

@@ -11,7 +11,8 @@ const MOST_POINTS = 80
 const LEAST_AREA_PX = 60
 const BOX_STEP_DEG = 5
 
-// The ring that a finger's path goes round, or null. `size` is that of the whole sky view on screen.
+// The ring [{ azimuthDeg, elevationDeg }] that a stroke on the sky view goes round, or null. The
+// stroke's points run from 0 to 1, and `size` is the whole view's { width, height } on screen.
 export function ringFromStroke(lat, stroke, size) {
   const path = simplifyPath(
     stroke.map((point) => toPixels(point, size)),

@@ -35,7 +35,8 @@ function leavesRoomBeneath(points) {
   return room / COLUMNS > NOTABLE_SHARE
 }
 
-// True of an eave, a balcony or a branch, and false of a tower that runs off the top.
+// Whether an outline's points hang from the top of the photo with sky beneath, as an eave, a
+// balcony or a branch does. A tower that reaches past the top does not.
 export function hangsFromTop(points) {
   const startsHanging = (point, index) => {
     const next = points[(index + 1) % points.length]

@@ -58,7 +58,7 @@ export const placeVertex = (point, size) =>
 export const withVertexMoved = (points, index, point) =>
   points.map((each, at) => (at === index ? point : each))
 
-// With `point` set into the nearest edge; null if the outline is full.
+// The points with `point` inserted into the nearest edge, or null if the outline is full.
 export function withVertexAdded(points, point, size) {
   if (points.length >= MAX_OUTLINE_POINTS) return null
   const gaps = points.map((_, index) => gapToEdge(points, index, point, size))
@@ -71,6 +71,6 @@ export function withVertexAdded(points, point, size) {
   return [...points.slice(0, edge + 1), placeVertex(point, size), ...points.slice(edge + 1)]
 }
 
-// Null if fewer than three points would be left.
+// The points without the one at `index`, or null if fewer than three would be left.
 export const withVertexRemoved = (points, index) =>
   points.length > 3 ? points.filter((_, at) => at !== index) : null

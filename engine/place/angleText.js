@@ -9,14 +9,14 @@ const ANGLE = new RegExp(
 const AXES = { LAT: 'lat', LON: 'lon', N: 'lat', S: 'lat', E: 'lon', W: 'lon', O: 'lon' }
 
 const REWRITES = [
-  // Marks that keyboards and word processors swap in. NFKC would turn some into letters.
+  // Symbols that keyboards and word processors swap in. NFKC would turn some into letters.
   [/[º˚⁰]/g, '°'],
   [/[′’‘´`ʹʼ]/g, "'"],
   [/[″“”ʺ«»]|''/g, '"'],
   [/[−‐-―]/g, '-'],
   [/[\u200b-\u200f\u202a-\u202e\u2066-\u2069\ufeff()[\]{}]/g, ''],
   [/^.*$/s, (text) => text.normalize('NFKC').toUpperCase().trim()],
-  // Quotes from a spreadsheet, where there are no minutes for them to be the seconds of.
+  // With no minutes in the text, a double quote comes from a spreadsheet and does not mean seconds.
   [/^[^']*$/, (text) => text.replaceAll('"', '')],
   [/\bLAT(?:ITUDE)?\b\.?\s*[:=]?/g, 'LAT '],
   [/\b(?:LON(?:G|GITUDE)?|LNG)\b\.?\s*[:=]?/g, 'LON '],

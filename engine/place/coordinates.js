@@ -50,8 +50,8 @@ function toDegrees({ parts: [degrees, minutes = 0, seconds = 0], sign, letter },
   return isNegative ? 0 - sizeDeg : sizeDeg
 }
 
-// { lat, lon } from text as people type or paste it, map links and plus codes included. Otherwise it throws an
-// error whose `code` is a key of CAUSES. With `language` 'fr', the letter O means west.
+// { lat, lon } in degrees, from text as people type or paste it, map links and plus codes included.
+// Otherwise it throws an error whose `code` is a key of CAUSES. With `language` 'fr', O means west.
 export function parseCoordinates(text, { language } = {}) {
   const typed = String(text ?? '').trim()
   const link = typed.length <= MAX_LINK_LENGTH && linkIn(typed)

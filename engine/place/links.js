@@ -3,7 +3,7 @@ import plusCodes from 'open-location-code'
 
 const LINK = /(?:geo:|https?:\/\/|(?:[a-z][\w-]*\.)+[a-z]{2,}[/?])\S*(?: [^\sa-z]\S*)*/i
 const PLUS_CODE = /(?:^|[\s/=])([23456789CFGHJMPQRVWX]{8}\+[23456789CFGHJMPQRVWX]{2,7})(?![\w])/i
-// A number ends where its value does: "10, 5th Avenue" holds none.
+// A pair must fill its parameter's value, so that "10, 5th Avenue" is not taken for one.
 const NUMBER = String.raw`([+-]?\d+(?:\.\d+)?(?:e-\d+)?[NSEW]?)`
 const PAIR = new RegExp(String.raw`^(?:loc:)?\s*${NUMBER}\s*[,~_]\s*${NUMBER}\s*(?:$|[,;(_])`, 'i')
 const IN_DEGREES = /^[\d\s.°'"′″NSEW,+-]+$/

@@ -26,6 +26,6 @@ export function zonesNear({ lat, lon }) {
       return zoneAt({ lat: clamp(lat + north, -90, 90), lon: turnDeg(0, lon + east / narrowing) })
     })
   )
-  // The open sea has zones of its own, in which nobody gardens.
+  // Leave out the zones of the open sea.
   return [...new Set([own, ...around.filter((zone) => !/^(Etc\/|[+-])/.test(zone))])]
 }

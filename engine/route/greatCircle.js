@@ -4,7 +4,7 @@ import { DEG_PER_RAD, RAD_PER_DEG, clamp, turnDeg, wrapDeg } from '../geometry/i
 const EARTH_RADIUS_M = 6_371_009
 const LINE_STEPS = 64
 
-// The haversine formula, which stays exact for points a few centimetres apart.
+// Metres between two points, by the haversine formula, which stays exact over a few centimetres.
 export function groundDistanceM(from, to) {
   const north = Math.sin(((to[0] - from[0]) * RAD_PER_DEG) / 2)
   const east = Math.sin(((to[1] - from[1]) * RAD_PER_DEG) / 2)

@@ -29,8 +29,8 @@ export function checkRoute(route) {
   }
 }
 
-// The segments that move: the index of each one's first point, and the running weight at its end.
-// A wait at a repeated point is spent on the next segment.
+// { firstPoints, ends, total } of the segments that move: each one's first point, and the summed
+// weight (seconds, or else metres) at its end. A wait at a repeated point counts for the next one.
 function weighSegments(polyline, segmentDurationsS) {
   const firstPoints = []
   const ends = []

@@ -1,5 +1,6 @@
-// Chooses few aims that together cover the unseen cells of the sun's sky.
-// An aim is { column, footprint }: the edge between cells that it faces, and what it would show.
+// Chooses a few aims that together cover the unseen cells of the sun's sky (a greedy set cover). An
+// aim is { column, pitchDeg, footprint }: it faces the left edge of that column of cells, and
+// footprint.js describes what it would show.
 import { CELL_COLUMNS } from './sunSky.js'
 
 // A shot is worth asking for if it shows the sun's place for this many minutes of the average day.
@@ -7,8 +8,8 @@ const WORTHWHILE_MINUTES = 2
 const NUDGE_ROUNDS = 2
 const HALF_TURN = CELL_COLUMNS / 2
 
-// Running totals from half a turn before north to half a turn past it, so that any stretch of a
-// row is one subtraction.
+// Prefix sums of a row, from half a turn before north to half a turn past a full circle, so that
+// the sum of any stretch, even across north, is one subtraction.
 function runningTotals(cells) {
   const totals = [0]
   let total = 0
@@ -19,7 +20,8 @@ function runningTotals(cells) {
   return totals
 }
 
-// The running totals of each row that still holds minutes once the `chosen` aims are taken.
+// For each row, the prefix sums of the minutes that the `chosen` aims leave unseen, or null if
+// none.
 function totalsLeft(rows, chosen) {
   return rows.map((unseen, row) => {
     const cells = unseen.slice()
@@ -58,8 +60,9 @@ function bestAim(rows, tiers, chosen) {
   return best
 }
 
-// `tiers` are [{ pitchDeg, footprint, columns }]: the aims to choose from. A greedy choice leaves
-// slivers, so each aim is then chosen again given the others, and dropped if they do its work.
+// The aims to take. `rows` hold each cell's unseen minutes, and `tiers` the aims on offer, as [{
+// pitchDeg, footprint, columns }]. A greedy choice leaves slivers, so each aim is then chosen again
+// given the others, and dropped if they cover its cells.
 export function chooseAims(rows, tiers) {
   const chosen = []
   const addBest = () => {

@@ -5,7 +5,7 @@ import { groundReachDeg, lowestOpenDeg, TOUCH_DEG } from './spans.js'
 // height is trusted only with this much open sky above it.
 const CLEAR_ABOVE_DEG = 8
 
-// The unseen spans above an outline that runs off the top of its photo. Each ends where another
+// The unseen spans above an outline that reaches the top of its photo. Each ends where another
 // photo takes over.
 export function spansAboveFrames({ shown, blocked, ceilingsDeg }) {
   const spans = []
@@ -17,8 +17,8 @@ export function spansAboveFrames({ shown, blocked, ceilingsDeg }) {
   return spans
 }
 
-// A meridian near the side of a tilted photo leaves it early, and may do so halfway up a wall.
-// That height is the frame's, not the wall's, so the gap beside it must not copy it.
+// Whether a column's height is a real skyline that its neighbours may copy. Near the side of a
+// tilted photo, a column can leave the frame halfway up a wall, and its height is then too low.
 export function showsSkyline({ shown, blocked, ceilingsDeg }) {
   if (shown[0]?.fromDeg !== 0) return false
   const { toDeg } = shown[0]
@@ -26,8 +26,8 @@ export function showsSkyline({ shown, blocked, ceilingsDeg }) {
   return toDeg - groundReachDeg(blocked) >= CLEAR_ABOVE_DEG
 }
 
-// The height at the nearest covered degree, or 0 if there is none. Of two that are equally near
-// it takes the higher, so that an estimate errs toward shade.
+// The height at the nearest of `degrees`, [{ isCovered, ownDeg }], that is covered, or 0 if none
+// is. Of two that are equally near it takes the higher, so that an estimate errs toward shade.
 export function nearestCoveredDeg(degrees, degree) {
   const heightAt = (at) => (degrees[at % 360].isCovered ? degrees[at % 360].ownDeg : -1)
   for (let step = 1; step <= 180; step++) {
@@ -37,12 +37,12 @@ export function nearestCoveredDeg(degrees, degree) {
   return 0
 }
 
-// A borrowed height stops where one of the five shots, such as a steep hillside, shows open sky
-// right across the degree.
+// The most that a degree may copy from a neighbour: the elevation at which one of the five shots,
+// such as a steep hillside, shows open sky in all of the degree's columns.
 export const borrowingLimitDeg = (columns) =>
   Math.max(...columns.map(({ shownByMain, blocked }) => lowestOpenDeg(shownByMain, blocked)))
 
-// On the map it also stops at an extra shot's open sky.
+// The span that a copied height blocks in a column. It also stops at an extra shot's open sky.
 export const borrowedSpan = ({ shownByExtras, blocked }, borrowedDeg) => ({
   fromDeg: 0,
   toDeg: Math.min(borrowedDeg, lowestOpenDeg(shownByExtras, blocked)),

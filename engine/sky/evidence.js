@@ -6,8 +6,8 @@ import { DEGREE_OF_COLUMN, MAP_GRID } from './map.js'
 import { countCuts, cutRing, forEachEnclosedSpan } from './meridians.js'
 import { mergeSpans } from './spans.js'
 
-// Each cut of an enclosing outline is held in memory. Thirty traced photos of a wood have a tenth
-// as many.
+// The limit on crossings of outlines and meridians, which are all held in memory. Thirty traced
+// photos of a wood have a tenth as many.
 const MOST_CUTS = 4e6
 
 function checkIntricacy(outlines) {
@@ -33,8 +33,9 @@ export function raiseToOutline(topsDeg, { ring }) {
   return topsDeg
 }
 
-// For each column, lists of spans: { shown, shownByMain, shownByExtras, blocked }, where the main
-// shots are the spec's five, and `ceilingsDeg`, the elevations of the photos' top edges.
+// For each of the map's columns, { shown, shownByMain, shownByExtras, blocked, ceilingsDeg }. The
+// first four are lists of spans, where "main" means the spec's five shots. The last has the
+// elevations of the photos' top edges. The arguments are from shotsOf and outlinesOf.
 export function gatherEvidence(shots, outlines) {
   checkIntricacy(outlines)
   const columns = DEGREE_OF_COLUMN.map(() => ({ main: [], extras: [], blocks: [], ceilings: [] }))

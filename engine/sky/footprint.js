@@ -2,7 +2,7 @@
 import { directionVector, isInPicture, pinholeCamera, vectorToPoint } from '../geometry/index.js'
 import { CELL_COLUMNS, CELL_DEG, CELL_ROWS } from './sunSky.js'
 
-// Cells to either side of the heading, out to the first that the picture misses.
+// How many cells of a row the picture shows on each side of its heading, by binary search.
 function reachInRow(camera, row) {
   let inside = 0
   let outside = CELL_COLUMNS / 2 + 1
@@ -14,8 +14,8 @@ function reachInRow(camera, row) {
   return inside
 }
 
-// A shot without roll is the same at any heading and on both sides, so its footprint is one
-// reach for each row. `marginDeg` of each edge is left for aiming error.
+// For each row of cells, how many a shot shows on each side of its heading. Without roll, that is
+// the same at any heading. `marginDeg` is taken off each edge, to allow for aiming error.
 export function footprintOf({ hFovDeg, vFovDeg }, pitchDeg, marginDeg) {
   const inset = (fovDeg) => Math.max(fovDeg - 2 * marginDeg, fovDeg / 2)
   const view = { headingDeg: 0, pitchDeg, hFovDeg: inset(hFovDeg), vFovDeg: inset(vFovDeg) }

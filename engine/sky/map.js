@@ -15,7 +15,8 @@ export const MAP_GRID = columnGrid(360 * COLUMNS_PER_DEG)
 export const BLOCKED = 1
 export const SEEN = 2
 
-// The state of the segment that ends every column, beneath the horizon. No sun is as low as -2.
+// The state of each column's last segment, which lies beneath the horizon. Its `fromHeight` is
+// below any sine, so a search down the column always stops there.
 export const NIGHT = 4
 const BENEATH_HORIZON = { fromDeg: -90, fromHeight: -2, state: NIGHT, below: null }
 
@@ -24,7 +25,7 @@ const GROUND_HEIGHT = sunHeightAt(0)
 // The index of the column that holds an azimuth.
 export const columnAt = (azimuthDeg) => Math.floor(wrapDeg(azimuthDeg) * COLUMNS_PER_DEG)
 
-// The spec's rounded azimuth.
+// For each column, its azimuth rounded to a whole degree, as the spec indexes heights.
 export const DEGREE_OF_COLUMN = Array.from(
   { length: MAP_GRID.count },
   (_, column) => Math.round((column + 0.5) / COLUMNS_PER_DEG) % 360
@@ -37,17 +38,15 @@ function segmentAbove(below, fromDeg, state) {
 // A column as a list from the ground up: [{ fromDeg, toDeg, state, mark }].
 export function listSegments(column) {
   const segments = []
-  for (
-    let segment = column, toDeg = 90;
-    segment.below;
-    toDeg = segment.fromDeg, segment = segment.below
-  ) {
+  let toDeg = 90
+  for (let segment = column; segment.below; segment = segment.below) {
     segments.push({ fromDeg: segment.fromDeg, toDeg, state: segment.state, mark: segment.mark })
+    toDeg = segment.fromDeg
   }
   return segments.reverse()
 }
 
-// The column of such a list.
+// The reverse of listSegments: a column from such a list.
 export const linkSegments = (segments) =>
   segments.reduce(
     (below, { fromDeg, state, mark }) =>
@@ -76,7 +75,7 @@ export function columnSegments(shownSpans, blockedSpans, guessedSpans) {
   return segment
 }
 
-// A horizon's 360 heights, or throws.
+// A horizon's 360 heights in degrees. Throws 'invalidHorizon' if it has none.
 export function heightsOf(horizon) {
   if (horizon?.elevDeg?.length !== 360) {
     throw new CodedError(
@@ -103,7 +102,8 @@ function columnsOfProfile(horizon) {
 export const columnsOf = (horizon) =>
   horizon?.columns?.length === MAP_GRID.count ? horizon.columns : columnsOfProfile(horizon)
 
-// The horizon with its map, so that many readings of a bare profile do not each draw one.
+// The horizon with its `columns`, so that a bare { elevDeg } is mapped once and not at each
+// reading.
 export function withColumns(horizon) {
   const columns = columnsOf(horizon)
   return columns === horizon.columns ? horizon : { ...horizon, columns }
@@ -118,20 +118,15 @@ export function checkDirection(azimuthDeg, elevationDeg) {
 // The sky at one azimuth from 0 to 90°, for drawing: [{ fromDeg, toDeg, seen, blocked, mark? }].
 export function skyRuns(horizon, azimuthDeg) {
   checkDirection(azimuthDeg, 0)
-  return listSegments(columnsOf(horizon)[columnAt(azimuthDeg)]).map(
-    ({ fromDeg, toDeg, state, mark }) => {
-      const segment = {
-        fromDeg,
-        toDeg,
-        seen: (state & SEEN) !== 0,
-        blocked: (state & BLOCKED) !== 0,
-      }
-      return mark === undefined ? segment : { ...segment, mark }
-    }
-  )
+  const segments = listSegments(columnsOf(horizon)[columnAt(azimuthDeg)])
+  return segments.map(({ fromDeg, toDeg, state, mark }) => {
+    const segment = { fromDeg, toDeg, seen: (state & SEEN) > 0, blocked: (state & BLOCKED) > 0 }
+    return mark === undefined ? segment : { ...segment, mark }
+  })
 }
 
-// The state of a direction above the horizon. It is for loops, and checks nothing.
+// The SEEN and BLOCKED flags of a direction above the horizon. Made for hot loops: it checks
+// nothing.
 export function stateAt(columns, azimuthDeg, elevationDeg) {
   let segment = columns[Math.floor((azimuthDeg + 720) * COLUMNS_PER_DEG) % MAP_GRID.count]
   while (elevationDeg <= segment.fromDeg && segment.below.below) segment = segment.below

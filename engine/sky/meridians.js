@@ -2,7 +2,8 @@
 // photo is an arc on the sky, so each cut is exact however few points the outline has.
 import { DEG_PER_RAD } from '../geometry/index.js'
 
-// `count` columns of sky, clockwise from north, each with a meridian down its middle.
+// { count, columnRad, east, north }: `count` columns of sky, clockwise from north. The two lists
+// give the direction of the meridian down the middle of each.
 export function columnGrid(count) {
   const columnRad = (2 * Math.PI) / count
   const along = (wave) => Array.from({ length: count }, (_, at) => wave((at + 0.5) * columnRad))
@@ -39,7 +40,8 @@ function cutEdge(grid, from, to, visit) {
   return turn
 }
 
-// Visits each cut of a ring of vectors. Returns how many times it winds round the zenith.
+// Calls visit(column, elevationDeg, way) wherever a ring of vectors crosses a meridian. Returns how
+// many times it winds round the zenith.
 export function cutRing(grid, ring, visit) {
   let from = ring[ring.length - 1]
   let turn = 0

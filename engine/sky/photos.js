@@ -1,14 +1,8 @@
-// The spec's photos and polygons as the sky's rules read them.
+// Checks the spec's photos and polygons, and turns them into rays on the sky.
 import { checkList, checkNumber, CodedError, quoted } from '../errors.js'
 import { pinholeCamera, pointToVector } from '../geometry/index.js'
+import { frameCorners, UNIT_SIZE } from '../outline/frame.js'
 import { blocksBelow } from '../survey/shots.js'
-
-const FRAME = [
-  { x: 0, y: 0 },
-  { x: 1, y: 0 },
-  { x: 1, y: 1 },
-  { x: 0, y: 1 },
-]
 
 function cameraOf(photo, index) {
   const name = `Photo ${photo.id ?? index}`
@@ -25,12 +19,9 @@ const isCoordinate = (value) => typeof value === 'number' && Math.abs(value) <= 
 
 function checkPolygon({ id, points }, index) {
   const name = `Polygon ${id ?? index}`
-  if (!(points?.length >= 3)) {
-    throw new CodedError(
-      'invalidPolygon',
-      `${name} needs at least 3 points, not ${points?.length ?? 0}`
-    )
-  }
+  const count = points?.length ?? 0
+  if (count < 3)
+    throw new CodedError('invalidPolygon', `${name} needs at least 3 points, not ${count}`)
   checkList('invalidPolygon', `${name}: points`, points)
   const at = points.findIndex(({ x, y }) => !isCoordinate(x) || !isCoordinate(y))
   if (at < 0) return
@@ -43,7 +34,8 @@ export function shotsOf(photos) {
   checkList('invalidPose', 'Photos', photos)
   return photos.map((photo, index) => {
     const camera = cameraOf(photo, index)
-    return { photo, camera, frame: FRAME.map((corner) => pointToVector(camera, corner)) }
+    const frame = frameCorners(UNIT_SIZE).map((corner) => pointToVector(camera, corner))
+    return { photo, camera, frame }
   })
 }
 
@@ -61,7 +53,8 @@ function shotOfPolygon({ id, photoId = null }, index, shots) {
   throw new CodedError('invalidPolygon', `Polygon ${id ?? index} ${fault}`)
 }
 
-// A photo that nobody has looked over would pass for open sky, so it counts as not taken.
+// Whether a shot's or an outline's photo counts. An unreviewed one would pass for open sky, so it
+// is treated as not taken.
 export const isReviewed = ({ photo }) => photo.reviewed !== false
 
 // The outlines of the reviewed shots, as [{ polygon, photo, ring (of vectors), standsOnGround }].

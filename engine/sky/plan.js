@@ -9,9 +9,10 @@ import { CELL_DEG, unseenSunSky } from './sunSky.js'
 const PITCHES_DEG = [25, 20, 30, 10, 35, 40, 45, 50, 55, 60, 0]
 const HEADINGS_DEG = Array.from({ length: 60 }, (_, step) => step * 6)
 const SHUTTER_LOCK_DEG = 5
-// Allowing for the whole of the lock would ask for more shots than planning again does.
+// The aiming error allowed for. The lock's full 5° would cost more shots than replanning after a
+// miss.
 const AIM_MARGIN_DEG = 3
-// An aim this near a photo has been tried. Leaving it out ends the plan, however the user aims.
+// An aim this near an existing photo is never asked for, so the plan ends however the user aims.
 const TRIED_WITHIN_DEG = 7.5
 // 26 mm in a portrait 3:4 photo, until there is a photo to go by.
 const USUAL_LENS = { hFovDeg: 53, vFovDeg: 67.3 }
@@ -30,19 +31,15 @@ function untriedTier(shots, lens, pitchDeg) {
   }
 }
 
-// One sweep, clockwise or not, that starts wherever the turning from `fromDeg` on is least.
+// The targets as one sweep, in either direction, with the least turning from the heading `fromDeg`.
 function inTurningOrder(targets, fromDeg) {
   const clockwise = [...targets].sort((a, b) => a.headingDeg - b.headingDeg)
   const sweeps = clockwise
     .map((_, first) => [...clockwise.slice(first), ...clockwise.slice(0, first)])
     .flatMap((sweep) => [sweep, [...sweep].reverse()])
-  const turningsDeg = sweeps.map((sweep) =>
-    sweep.reduce(
-      (sum, { headingDeg }, at) =>
-        sum + Math.abs(turnDeg(sweep[at - 1]?.headingDeg ?? fromDeg, headingDeg)),
-      0
-    )
-  )
+  const turnTo = ({ headingDeg }, at, sweep) =>
+    Math.abs(turnDeg(sweep[at - 1]?.headingDeg ?? fromDeg, headingDeg))
+  const turningsDeg = sweeps.map((sweep) => sweep.map(turnTo).reduce((sum, deg) => sum + deg))
   return sweeps[turningsDeg.indexOf(Math.min(...turningsDeg))] ?? []
 }
 
@@ -54,7 +51,7 @@ export function planExtraShots(place, photos) {
   const last = photos[photos.length - 1]
   const lens = last ?? USUAL_LENS
   const tiers = PITCHES_DEG.map((pitchDeg) => untriedTier(shots, lens, pitchDeg))
-  // With a narrow lens, chasing sky that only a perfect aim reaches would circle the zenith.
+  // Ignore sky that only a perfect aim reaches, or a narrow lens would keep circling the zenith.
   const reachDeg = Math.max(...PITCHES_DEG) - SHUTTER_LOCK_DEG + lens.vFovDeg / 2
   const reachableRows = rows.slice(0, Math.floor(reachDeg / CELL_DEG))
   const targets = chooseAims(reachableRows, tiers).map(({ column, pitchDeg }) => ({

@@ -1,4 +1,4 @@
-// Changes to the map of the sky. They work on a column as listSegments gives it, and leave it unchanged.
+// Changes to the map of the sky. Segments are as listSegments gives them, and are never mutated.
 import { BLOCKED, DEGREE_OF_COLUMN, linkSegments, listSegments } from './map.js'
 import { groundReachDeg, mergeSpans } from './spans.js'
 
@@ -19,7 +19,8 @@ export function repaint(segments, { fromDeg, toDeg }, patch) {
 // The unbroken blocked spans of a column.
 export const blockedSpans = (segments) => mergeSpans(segments.filter(isBlocked))
 
-// A new horizon, in which each column is change(column, index), or stays if that gives no segments.
+// A new horizon. change(column, index) gives a column's new segments, or nothing to keep it as it
+// is.
 export function withColumnsChanged(horizon, change) {
   const columns = [...horizon.columns]
   const changedDegrees = new Set()

@@ -3,7 +3,7 @@ import { bandShapes, directionVector, skySpans } from '../geometry/index.js'
 import { simplifyRing } from '../outline/simplify.js'
 import { COLUMNS_PER_DEG, skyRuns } from './map.js'
 
-// In a photo a straight edge is an arc on the sky. Over this width the two part by about 0.1°.
+// Shapes are cut to this width, over which a straight edge and its arc on the sky differ by 0.1°.
 const SECTOR_DEG = 10
 const TOLERANCE_DEG = 0.2
 

@@ -35,7 +35,8 @@ export function lowestOpenDeg(shown, blocked) {
   return 90
 }
 
-// Reads a list from the ground up: `isInside` holds until the elevation `untilDeg`.
+// A cursor that moves up a list of spans. `isInside` stays true or false up to the elevation
+// `untilDeg`.
 export const spanReader = (spans) => ({ spans, at: 0, isInside: false, untilDeg: 0 })
 
 // Moves a reader up to an elevation.

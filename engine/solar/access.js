@@ -11,9 +11,10 @@ const LEAST_ENERGY = 0.05
 // Tracing puts about this share of the shade in doubt.
 const TRACING_SHARE = 0.08
 
-// A year's sunlight at a spot, whatever the panel: for each month, rays of { toSun, energy (kWh/m²,
-// facing the sun), seen, blocked, date, slot, blockedIf }. The last has a bit for each likely error of
-// the survey that would block it: turned left, turned right, too high and too low.
+// A year's sunlight at a spot, for any panel: for each month, a list of rays { toSun, energy, seen,
+// blocked, date, slot, blockedIf }. `energy` is in kWh/m², facing the sun. `blockedIf` has a bit
+// for each likely error of the survey that would block the ray: turned left, right, too high, too
+// low.
 export function directSunlight(place, horizon, year) {
   const months = sunRays(place, year)
   const mapped = withColumns(horizon)
@@ -29,15 +30,9 @@ export function directSunlight(place, horizon, year) {
           ((stateAt(columns, azimuthDeg + turnDeg, elevationDeg) & BLOCKED) << 1) |
           ((stateAt(columns, azimuthDeg, elevationDeg - liftDeg) & BLOCKED) << 2) |
           ((stateAt(columns, azimuthDeg, elevationDeg + liftDeg) & BLOCKED) << 3)
-        return {
-          toSun,
-          energy,
-          seen: (state & SEEN) > 0,
-          blocked: (state & BLOCKED) > 0,
-          date,
-          slot,
-          blockedIf,
-        }
+        const seen = (state & SEEN) > 0
+        const blocked = (state & BLOCKED) > 0
+        return { toSun, energy, seen, blocked, date, slot, blockedIf }
       })
     })
   )
@@ -50,7 +45,9 @@ export function panelNormal({ tiltDeg, bearingDeg }) {
   return directionVector(bearingDeg, 90 - tiltDeg)
 }
 
-// The sums of some rays' energy on a panel. `byBits` has one for each value of `blockedIf`.
+// The kWh/m² that some rays bring to a panel with that normal: `unshaded` from all, `shaded` from
+// those not blocked, `surely` from those seen to be clear, `unseen` from those in unseen sky, and
+// `byBits` for each value of `blockedIf`.
 export function energyOn([east, north, up], rays) {
   const sums = { unshaded: 0, shaded: 0, surely: 0, unseen: 0, byBits: new Float64Array(16) }
   for (let at = 0; at < rays.length; at++) {

@@ -3,6 +3,7 @@
 import { DEG_PER_RAD, dot, RAD_PER_DEG } from '../geometry/index.js'
 import { horizonOn } from '../sky/leaves.js'
 import { BLOCKED, columnAt, heightsOf, listSegments, stateAt, withColumns } from '../sky/map.js'
+import { isBlocked } from '../sky/repaint.js'
 import { defaultPanel, panelNormal } from './access.js'
 import { sunRays } from './sunRays.js'
 
@@ -24,11 +25,8 @@ function raysByDegree(place, horizon) {
   for (const { date, rays } of sunRays(place, YEAR).flat()) {
     const { columns } = horizonOn(place, horizon, date)
     for (const { azimuthDeg, elevationDeg, energy, toSun } of rays) {
-      const ray = {
-        elevationDeg,
-        energy: energy * Math.max(LEAST_INCIDENCE, dot(toSun, normal)),
-        columns,
-      }
+      const incidence = Math.max(LEAST_INCIDENCE, dot(toSun, normal))
+      const ray = { elevationDeg, energy: energy * incidence, columns }
       for (let aside = -POOLED_DEG; aside <= POOLED_DEG; aside++) {
         byDegree[(Math.round(azimuthDeg) + aside + 360) % 360].push(ray)
       }
@@ -38,8 +36,8 @@ function raysByDegree(place, horizon) {
 }
 
 function heightBySun(rays, degree, groundDeg) {
-  const isBlocked = ({ columns, elevationDeg }) => stateAt(columns, degree, elevationDeg) & BLOCKED
-  let left = rays.reduce((sum, ray) => sum + (isBlocked(ray) ? ray.energy : 0), 0)
+  const isShaded = ({ columns, elevationDeg }) => stateAt(columns, degree, elevationDeg) & BLOCKED
+  let left = rays.reduce((sum, ray) => sum + (isShaded(ray) ? ray.energy : 0), 0)
   const rising = [...rays].sort((a, b) => a.elevationDeg - b.elevationDeg)
   const first = rising.findIndex(({ energy }) => (left -= energy) < -energy / 2)
   if (first < 0)
@@ -49,23 +47,19 @@ function heightBySun(rays, degree, groundDeg) {
     : rising[first - 1].elevationDeg
 }
 
-const heightBySky = (blocks) =>
-  Math.asin(
-    Math.min(
-      1,
-      blocks.reduce((sum, { fromDeg, toDeg }) => sum + sinDeg(toDeg) - sinDeg(fromDeg), 0)
-    )
-  ) * DEG_PER_RAD
+function heightBySky(blocks) {
+  const share = blocks.reduce((sum, { fromDeg, toDeg }) => sum + sinDeg(toDeg) - sinDeg(fromDeg), 0)
+  return Math.asin(Math.min(1, share)) * DEG_PER_RAD
+}
 
-// 360 heights from north, clockwise. With a place they block as much of its sun, else as much sky.
+// 360 heights in degrees, clockwise from north. With a place, each blocks as much of the year's sun
+// there as the survey does. Without one, it blocks as much sky.
 export function equivalentHeights(horizon, place) {
   const heightsDeg = heightsOf(horizon)
   const mapped = withColumns(horizon)
   const rays = place && raysByDegree(place, mapped)
   return heightsDeg.map((groundDeg, degree) => {
-    const blocks = listSegments(mapped.columns[columnAt(degree)]).filter(
-      ({ state }) => state & BLOCKED
-    )
+    const blocks = listSegments(mapped.columns[columnAt(degree)]).filter(isBlocked)
     const isPlain = blocks.every(
       ({ toDeg, mark }) => toDeg <= groundDeg + LEAST_GAP_DEG && mark === undefined
     )

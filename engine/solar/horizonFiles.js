@@ -66,11 +66,8 @@ export function monthByHourCsv(sunlight, panel, { tzId }) {
 }
 
 // The twelve monthly losses that PVWatts asks for, in percent.
-export const monthlyLossCsv = (sunlight, panel) =>
-  asLines([
-    ['month', 'loss_percent'],
-    ...solarAccess(sunlight, panel).months.map((access, at) => [
-      at + 1,
-      lossPercent(access?.share),
-    ]),
-  ])
+export function monthlyLossCsv(sunlight, panel) {
+  const { months } = solarAccess(sunlight, panel)
+  const rows = months.map((access, at) => [at + 1, lossPercent(access?.share)])
+  return asLines([['month', 'loss_percent'], ...rows])
+}

@@ -21,15 +21,12 @@ export function clearSkyBeam(elevationDeg) {
 }
 
 function dayRays(place, openSky, date, dayCount) {
-  // Finding the night is far quicker than placing the sun in it.
+  // A report finds the daylight slots far faster than placing the sun in all 144 would.
   const slots = dayReport(place, openSky, date).slots.flatMap((state, slot) =>
     state === 'sun' ? slot : []
   )
-  return sunAtSlots(
-    place,
-    date,
-    slots.map((slot) => slot + 0.5)
-  ).map(({ azimuthDeg, elevationDeg }, at) => ({
+  const midpoints = slots.map((slot) => slot + 0.5)
+  return sunAtSlots(place, date, midpoints).map(({ azimuthDeg, elevationDeg }, at) => ({
     slot: slots[at],
     azimuthDeg,
     elevationDeg,

@@ -1,12 +1,12 @@
 // The tilt and orientation factor (TOF), under an average sky that needs no weather data.
 import { checkCoordinates } from '../errors.js'
-import { DEG_PER_RAD, equatorDeg } from '../geometry/index.js'
+import { DEG_PER_RAD, dot, equatorDeg } from '../geometry/index.js'
 import { declinationCircle, TROPIC_DEG } from '../sun/position.js'
 import { panelNormal } from './access.js'
 import { clearSkyBeam, SOLAR_CONSTANT } from './sunRays.js'
 
-// The average sky lets through this share of a clear sky's beam, and scatters onto level ground this
-// share of the light above the atmosphere. The ground reflects the third.
+// The average sky passes BEAM_SHARE of a clear sky's beam, and scatters DIFFUSE_SHARE of the light
+// above the atmosphere onto level ground. The ground reflects ALBEDO of what it gets.
 const BEAM_SHARE = 0.5
 const DIFFUSE_SHARE = 0.22
 const ALBEDO = 0.2
@@ -31,12 +31,10 @@ function averageSky(lat) {
 }
 
 function yearlyEnergy({ beams, evenDiffuse, global }, panel) {
-  const [east, north, up] = panelNormal(panel)
-  const direct = beams.reduce(
-    (sum, { toSun, energy }) =>
-      sum + energy * Math.max(0, east * toSun[0] + north * toSun[1] + up * toSun[2]),
-    0
-  )
+  const normal = panelNormal(panel)
+  const up = normal[2]
+  let direct = 0
+  for (const { toSun, energy } of beams) direct += energy * Math.max(0, dot(normal, toSun))
   return direct + (evenDiffuse * (1 + up) + ALBEDO * global * (1 - up)) / 2
 }
 

@@ -30,7 +30,8 @@ export function sunPosition(epochMs, lat, lon) {
   return { azimuthDeg: sun.azimuthDeg, elevationDeg: apparentDegOf(sun.elevationDeg) }
 }
 
-// The sun at each of some places in a date's slots, where 0.5 is the middle of the first.
+// The sun's { azimuthDeg, elevationDeg } at some times of a date, counted in slots from midnight:
+// 0.5 is the middle of the first slot.
 export function sunAtSlots(place, date, atSlots) {
   const midpointsMs = slotEpochs(date, place?.tzId)
   return atSlots.map((atSlot) => {

@@ -11,7 +11,7 @@ const MAX_COMMENT_BYTES = 0xffff
 // Deflate gives at most 1,032 bytes for one, so a step overshoots a limit by 17 MB at worst.
 const STEP_BYTES = 16_384
 
-// The refusal of a zip whose bytes are spoilt.
+// The error for a zip whose bytes are corrupt.
 export const damaged = (detail) => new CodedError('fileDamaged', `The file is damaged: ${detail}`)
 
 // A little-endian number of `size` bytes.
@@ -69,7 +69,8 @@ function readListing(bytes, at) {
   }
 }
 
-// [{ name, size, ... }], within the limits by its own account. Nothing is inflated.
+// A zip's entries, [{ name, size, ... }], for readZipEntry. Throws if the sizes that it declares
+// pass the limits. Nothing is inflated.
 export function listZip(bytes) {
   checkProjectFileSize(bytes.length)
   const { count, start } = findDirectory(bytes)

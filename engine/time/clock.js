@@ -19,8 +19,8 @@ function firstMinuteOfChange(zone, beforeMs, afterMs, oldOffsetMs) {
   return afterMs
 }
 
-// A zone's offsets around some days, as [{ offsetMs, untilMs, untilWallMs }], so that Intl is
-// asked once in six days. A wall time that is skipped or repeated keeps the earlier offset.
+// A zone's offsets around some days, as [{ offsetMs, untilMs, untilWallMs }]. Intl is slow, so it
+// is probed once in six days. A wall time that is skipped or repeated keeps the earlier offset.
 export function clockPeriods(tzId, firstWallMs, dayCount) {
   const zone = zoneNamed(tzId)
   const periods = []

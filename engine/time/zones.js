@@ -99,7 +99,7 @@ export function parseOffset(text) {
   return /^[+-]/.test(signed) ? usableZone(signed) : null
 }
 
-// { name, offsetMsAt(epochMs) }, or throws.
+// { name, offsetMsAt(epochMs) } of a zone. Throws 'unknownZone' if the device does not know it.
 export function zoneNamed(tzId) {
   const zone = findZone(tzId)
   if (zone) return zone

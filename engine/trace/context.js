@@ -1,13 +1,14 @@
-// The features that the photo at hand adds, once each region has a probability of being sky: what
-// this sky looks like, and how each region lies toward it. Changing them means training again.
-import { softLog, weightedMean } from './measures.js'
+// The features of the later rounds, which use the previous round's probabilities: what this photo's
+// sky looks like, and how each region compares with it. Changing them means training again.
+import { colourGap, meanByArea, softLog, weightedMean } from './measures.js'
 import { barriersFrom, blurAcross, sweep } from './paths.js'
 import { nearbySkies } from './skies.js'
 import { rootOf, separateSets } from './unions.js'
 
 const SURE = 0.85
 
-// For each region, the mean probability over the others in its group, pulled to a half in small groups.
+// For each region, the mean probability of the other regions in its group. A prior of 20 pixels
+// pulls small groups toward a half.
 function pooledProbabilities(regions, probabilities, groupOf) {
   const groups = new Map()
   regions.forEach(({ area }, index) => {
@@ -30,7 +31,7 @@ const colourBins = (regions, size) =>
       4096 * Math.round(red / size.red)
   )
 
-// The area of the unbroken stretch of likely sky that each region is in. A window's is small.
+// Returns (region index) => the area of connected likely sky that holds it. A window's is small.
 function openAreas({ regions, links }, probabilities) {
   const parents = separateSets(regions.length)
   for (const { a, b } of links) {
@@ -42,24 +43,20 @@ function openAreas({ regions, links }, probabilities) {
   return (index) => areas[rootOf(parents, index)]
 }
 
-// A function from a region's index to its features.
+// Returns (region index) => list of features, given each region's probability of being sky.
 export function contextFeatures(scene, probabilities) {
   const { regions, links, layers, downflow, upflow } = scene
   const ones = regions.map(() => 1)
   const around = (pullOf) => blurAcross(links, links.map(pullOf), probabilities, ones)
   const pooled = (groupOf) => pooledProbabilities(regions, probabilities, groupOf)
+  const fromAbove = (share, { from }) => 0.6 * share + 0.4 * probabilities[from]
+  const fromBelow = (share, { from }) => Math.max(0.9 * share, probabilities[from])
   const shares = Object.values({
     own: probabilities,
     ofNeighbours: around(({ length }) => length),
     ofLikeNeighbours: around(({ length, step }) => (length * 30) / (10 + step * step)),
-    above: sweep(
-      downflow,
-      probabilities,
-      (share, { from }) => 0.6 * share + 0.4 * probabilities[from]
-    ),
-    mostBelow: sweep(upflow, probabilities, (share, { from }) =>
-      Math.max(0.9 * share, probabilities[from])
-    ),
+    above: sweep(downflow, probabilities, fromAbove),
+    mostBelow: sweep(upflow, probabilities, fromBelow),
     ofPlainSurface: pooled(layers[1].surfaceOf),
     ofWiderSurface: pooled(layers[3].surfaceOf),
     ofWidestSurface: pooled(layers[5].surfaceOf),
@@ -71,11 +68,7 @@ export function contextFeatures(scene, probabilities) {
   const skyArea = ({ area }, index) => area * probabilities[index] ** 2
   const skyGrain = softLog(weightedMean(regions, skyArea, ({ grain }) => grain))
   const skyY = weightedMean(regions, skyArea, ({ y }) => y)
-  const skyShare = weightedMean(
-    regions,
-    ({ area }) => area,
-    (_, index) => probabilities[index]
-  )
+  const skyShare = meanByArea(regions, (_, index) => probabilities[index])
   const skies = nearbySkies(scene, probabilities)
   const signedLog = (gap) => Math.asinh(gap / 6) / 1.5
   // Glass reflects less light than the sky gives, and a pale wall is seldom as bright.
@@ -86,12 +79,11 @@ export function contextFeatures(scene, probabilities) {
   return (index) => {
     const { light, blue, red, y } = regions[index]
     const sky = skies[index]
-    const gaps = [light - sky.light, blue - sky.blue, red - sky.red]
     const againstSky = {
-      lighter: signedLog(gaps[0]),
-      bluer: signedLog(gaps[1]),
-      redder: signedLog(gaps[2]),
-      colourGap: softLog(Math.abs(gaps[0]) + Math.abs(gaps[1]) + Math.abs(gaps[2])) - 1,
+      lighter: signedLog(light - sky.light),
+      bluer: signedLog(blue - sky.blue),
+      redder: signedLog(red - sky.red),
+      colourGap: softLog(colourGap(regions[index], sky)) - 1,
       skyNearby: Math.log(sky.weight + 1e-5) / 3 + 2,
       strongestEdgeToSky: softLog(toSky[index]) / 1.5,
       strongestEdgeToBlocked: softLog(toBlocked[index]) / 1.5,

@@ -1,11 +1,11 @@
-// How straight the edges are about each place in a photo. Sky seen between leaves has tangled edges;
-// a pale wall or a window has ruled ones, at any angle. This is the structure tensor's coherence.
+// Measures how straight the edges are around each point (the structure tensor's coherence). Leaves
+// against the sky have tangled edges, while walls and windows have straight ones, at any angle.
 
 const CELL_PX = 5
-// An edge of this many levels a pixel counts in full.
+// An edge that changes by this many levels a pixel has full strength.
 const FULL_EDGE = 14
 
-// For one cell: [lines, tangle], which sum to its strength of edge, from 0 to 1.
+// [lines, tangle] of one cell: its edge strength, from 0 to 1, split into straight and tangled.
 function measureCell({ width, light }, left, top, right, bottom) {
   let [falls, rises, both] = [0, 0, 0]
   for (let row = top; row < bottom; row++) {
@@ -23,7 +23,8 @@ function measureCell({ width, light }, left, top, right, bottom) {
   return [strength * straightShare, strength * (1 - straightShare)]
 }
 
-// Gives (point, reach) => { lines, tangle }: the means within so many cells of a point of the photo.
+// Returns (point, reach) => { lines, tangle }: the means within `reach` cells of a point { x, y },
+// which runs from 0 to 1.
 export function edgeReader(picture) {
   const [across, down] = [picture.width, picture.height].map((px) => Math.ceil((px - 1) / CELL_PX))
   // Summed-area tables, with a row and a column of zeros before the first cell.
@@ -44,11 +45,8 @@ export function edgeReader(picture) {
     const top = Math.max(0, Math.floor(y * down) - reach) * stride
     const bottom = Math.min(down, Math.floor(y * down) + reach + 1) * stride
     const count = ((right - left) * (bottom - top)) / stride
-    const meanOf = (sums) =>
-      Math.max(
-        0,
-        sums[bottom + right] - sums[bottom + left] - sums[top + right] + sums[top + left]
-      ) / count
-    return { lines: meanOf(lines), tangle: meanOf(tangle) }
+    const total = (sums) =>
+      sums[bottom + right] - sums[bottom + left] - sums[top + right] + sums[top + left]
+    return { lines: Math.max(0, total(lines)) / count, tangle: Math.max(0, total(tangle)) / count }
   }
 }

@@ -5,7 +5,8 @@ import { barriersFrom, sweep } from './paths.js'
 
 const DESCRIBED_LAYERS = [0, 2, 4]
 
-// Sums over each surface's border. Sky is as a rule brighter and bluer than what borders it.
+// For each surface of a layer, sums along its border. Sky is usually brighter and bluer than its
+// neighbours, which `outshines` measures.
 function sumBorders({ regions, links }) {
   const sums = regions.map(() => ({
     length: 0.01,
@@ -20,14 +21,8 @@ function sumBorders({ regions, links }) {
     lines: 0,
     tangle: 0,
   }))
-  const add = (
-    index,
-    other,
-    { length, step, sharpness, upright, level },
-    over,
-    under,
-    outshines
-  ) => {
+  const add = (index, other, link, over, under, outshines) => {
+    const { length, step, sharpness, upright, level } = link
     const sum = sums[index]
     sum.length += length
     sum.softness += (length * 10) / (10 + step)
@@ -51,7 +46,7 @@ function sumBorders({ regions, links }) {
   return sums
 }
 
-// From -2 among leaves to 2 among ruled edges, and 0 with no edges at all.
+// From -2 among leaves to 2 among straight edges, and 0 with no edges at all.
 const straightness = ({ lines, tangle }, length = 1) =>
   (2 * (2 * lines - tangle)) / (2 * lines + tangle + 0.02 * length)
 const edginess = ({ lines, tangle }) => 3 * Math.sqrt(lines + tangle) - 1.5
@@ -85,7 +80,7 @@ function describeLayer(layer, { width }, brightest) {
   })
 }
 
-// The blue channel's level in the brightest fiftieth of the photo, which stands for its exposure.
+// The blue level that the brightest 2% of the photo reaches, as a measure of its exposure.
 function brightestLevel({ regions, coarse }) {
   const areas = new Int32Array(257)
   for (const { light, blue, area } of regions) areas[Math.round(light + 0.67 * blue)] += area
@@ -94,7 +89,7 @@ function brightestLevel({ regions, coarse }) {
   return level
 }
 
-// Steps that end in a function from a region's index to its features.
+// A generator: yields progress, and returns (region index) => list of features.
 export function* regionFeatures(scene) {
   const { regions, layers, coarse, downflow, upflow, edgesAt } = scene
   const brightest = brightestLevel(scene)
@@ -114,7 +109,7 @@ export function* regionFeatures(scene) {
   yield 0.8
   const lights = regions.map(({ light }) => light)
   const darkestAbove = sweep(downflow, lights, (light, { to }) => Math.min(light, lights[to]))
-  // The lower part of a photo shows its colour cast.
+  // The colour cast is measured mostly in the lower part, where there is little sky.
   const lowArea = ({ area, y }) => area * y * y
   const cast = ['blue', 'red'].map((name) =>
     weightedMean(regions, lowArea, (region) => (6 * region[name]) / (region.light + 40))

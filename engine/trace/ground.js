@@ -1,5 +1,5 @@
-// Parts what is blocked into what stands on the ground, and what has sky beneath it.
-import { BLOCKED, findPatches, openMask, SKY } from './mask.js'
+// Splits the blocked pixels into those that stand on the ground and those with sky beneath them.
+import { BLOCKED, findPatches, openMask, SKY, widened } from './mask.js'
 
 // A trunk up to twice this wide stays with its crown.
 const TRUNK_HALF_WIDTH_PX = 4
@@ -8,7 +8,7 @@ const LEAST_SKY_BENEATH_PX = 16
 // The two parts overlap, so that simplifying them opens no crack between them.
 const OVERLAP_PX = 2
 
-// For each column, the first row of the blocked stretch that rises from the bottom edge.
+// For each column, the top row of the blocked pixels that rise unbroken from the bottom edge.
 function groundRows({ cells, width, height }) {
   return Array.from({ length: width }, (_, column) => {
     let row = height
@@ -25,17 +25,17 @@ function withoutTrunks(rows) {
 }
 
 function paintBelow({ cells, width }, rows, value) {
-  const size = cells.length
   rows.forEach((row, column) => {
-    for (let cell = row * width + column; cell < size; cell += width) cells[cell] = value
+    for (let cell = row * width + column; cell < cells.length; cell += width) cells[cell] = value
   })
 }
 
-// Raises the ground over a patch, unless that would cover too much sky. Says whether it did.
-function raiseOver({ runs, area }, rows, width) {
+// Raises the ground's `rows` to the top of a patch, unless that would cover too much sky. Returns
+// whether it did.
+function raiseOver({ strips, area }, rows, width) {
   const tops = []
   let covered = 0
-  for (const { row, start, end } of runs) {
+  for (const { row, start, end } of strips) {
     for (let column = start - row * width; column < end - row * width; column++) {
       if (tops[column] !== undefined) continue
       tops[column] = Math.min(row, rows[column])
@@ -47,11 +47,9 @@ function raiseOver({ runs, area }, rows, width) {
   return true
 }
 
-function paintOverlapping(overhead, { row, start, end }, ground) {
-  const { cells, width } = overhead
-  const first = Math.max(row * width, start - OVERLAP_PX)
-  const last = Math.min((row + 1) * width, end + OVERLAP_PX)
-  cells.fill(BLOCKED, start, end)
+function paintOverlapping({ cells, width }, strip, ground) {
+  const [first, last] = widened(strip, OVERLAP_PX, width)
+  cells.fill(BLOCKED, strip.start, strip.end)
   for (let cell = first; cell < last; cell++) {
     if (ground.cells[cell] === BLOCKED) cells[cell] = BLOCKED
     if (cells[cell] !== BLOCKED || ground.cells[cell + width] !== BLOCKED) continue
@@ -68,6 +66,8 @@ export function partAtGround(mask) {
   const ground = openMask(mask)
   paintBelow(ground, rows, BLOCKED)
   const overhead = openMask(mask)
-  for (const { runs } of hanging) runs.forEach((run) => paintOverlapping(overhead, run, ground))
+  for (const { strips } of hanging) {
+    for (const strip of strips) paintOverlapping(overhead, strip, ground)
+  }
   return { ground, overhead }
 }

@@ -1,7 +1,7 @@
-// A mask is { cells, width, height }, with one byte a pixel. A run is a stretch of one row,
-// { row, start, end }, where `start` and `end` index the cells and `end` is past its last.
+// A mask is { cells, width, height }, with one byte a pixel. A strip is some adjacent pixels of one
+// row, { row, start, end }, where `start` and `end` index the cells and `end` is past the last.
 import { blocksBelow } from '../survey/shots.js'
-import { rootOf, separateSets } from './unions.js'
+import { numberSets, rootOf, separateSets } from './unions.js'
 
 export const SKY = 0
 export const BLOCKED = 1
@@ -13,52 +13,57 @@ export const openMask = ({ width, height }) => ({
   height,
 })
 
-// The runs of one value, row by row.
-export function findRuns({ cells, width, height }, value) {
-  const runs = []
+// The strips of cells that hold `value` (SKY or BLOCKED), row by row.
+export function findStrips({ cells, width, height }, value) {
+  const strips = []
   for (let row = 0; row < height; row++) {
     const line = cells.subarray(row * width, (row + 1) * width)
     for (let start = line.indexOf(value); start >= 0;) {
       const next = line.indexOf(1 - value, start)
       const end = next < 0 ? width : next
-      runs.push({ row, start: row * width + start, end: row * width + end })
+      strips.push({ row, start: row * width + start, end: row * width + end })
       start = line.indexOf(value, end)
     }
   }
-  return runs
+  return strips
 }
 
-// Sets the runs' cells, in place.
-export function paintRuns({ cells }, runs, value) {
-  for (const { start, end } of runs) cells.fill(value, start, end)
+// Sets the strips' cells, in place.
+export function paintStrips({ cells }, strips, value) {
+  for (const { start, end } of strips) cells.fill(value, start, end)
 }
 
-// The connected patches of one value, as { runs, area }.
+// [start, end] of a strip that reaches `reachPx` further each way, within its row.
+export const widened = ({ row, start, end }, reachPx, width) => [
+  Math.max(row * width, start - reachPx),
+  Math.min((row + 1) * width, end + reachPx),
+]
+
+// The connected patches of one value, as [{ strips, area }], with the area in pixels.
 export function findPatches(mask, value) {
-  const runs = findRuns(mask, value)
-  const parents = separateSets(runs.length)
+  const strips = findStrips(mask, value)
+  const parents = separateSets(strips.length)
   let firstAbove = 0
-  runs.forEach(({ start, end }, index) => {
-    while (runs[firstAbove].end + mask.width <= start) firstAbove++
-    for (let above = firstAbove; runs[above].start + mask.width < end; above++) {
+  strips.forEach(({ start, end }, index) => {
+    while (strips[firstAbove].end + mask.width <= start) firstAbove++
+    for (let above = firstAbove; strips[above].start + mask.width < end; above++) {
       parents[rootOf(parents, above)] = rootOf(parents, index)
     }
   })
-  const patches = new Map()
-  runs.forEach((run, index) => {
-    const root = rootOf(parents, index)
-    if (!patches.has(root)) patches.set(root, { runs: [], area: 0 })
-    patches.get(root).runs.push(run)
-    patches.get(root).area += run.end - run.start
+  const { setOf, count } = numberSets(parents)
+  const patches = Array.from({ length: count }, () => ({ strips: [], area: 0 }))
+  strips.forEach((strip, index) => {
+    patches[setOf[index]].strips.push(strip)
+    patches[setOf[index]].area += strip.end - strip.start
   })
-  return [...patches.values()]
+  return patches
 }
 
 // Flips each patch of fewer pixels than `smallestArea`, in place.
 export function removeSpecks(mask, smallestArea) {
   for (const value of [SKY, BLOCKED]) {
-    for (const { runs, area } of findPatches(mask, value)) {
-      if (area < smallestArea) paintRuns(mask, runs, 1 - value)
+    for (const { strips, area } of findPatches(mask, value)) {
+      if (area < smallestArea) paintStrips(mask, strips, 1 - value)
     }
   }
 }
@@ -78,8 +83,8 @@ function crossingsByColumn(points, width, height) {
   return columns.map((crossings) => crossings.sort((a, b) => a - b))
 }
 
-// The pixels of a photo that its outlines block. Except on an extra shot, an ordinary outline
-// also blocks what lies below it.
+// The mask, of `size` { width, height }, that a photo's outlines [{ points, overhead }] block.
+// Except on an extra shot, an ordinary outline also blocks what lies below it.
 export function maskOfOutlines(outlines, size, photo) {
   const mask = openMask(size)
   const { cells, width, height } = mask

@@ -1,10 +1,10 @@
-// Small measures that the stages share. A colour is { light, blue, red }, as in a picture.
+// Small helpers that the stages share. A colour is { light, blue, red }, as shrink.js describes.
 
 // The city-block distance between two colours, in levels of 255.
 export const colourGap = (a, b) =>
   Math.abs(a.light - b.light) + Math.abs(a.blue - b.blue) + Math.abs(a.red - b.red)
 
-// A blend is a mean colour, with the weight of all that went into it.
+// A blend is a weighted mean of colours, with the total weight so far.
 export const emptyBlend = () => ({ light: 0, blue: 0, red: 0, weight: 0 })
 
 // Adds a colour to a blend, in place.
@@ -16,10 +16,10 @@ export function blendIn(blend, { light, blue, red }, weight) {
   blend.red += (red - blend.red) * share
 }
 
-// Brings a step or a distance of 0 to about 100 into the range of a feature.
+// Scales a value of 0 to about 100 into a feature's range, about -2 to 2.
 export const softLog = (value) => Math.log(1 + value) - 2
 
-// Both functions take (region, index).
+// The mean of valueOf(region, index), weighted by weightOf(region, index).
 export function weightedMean(regions, weightOf, valueOf) {
   let [sum, weights] = [0, 1e-6]
   regions.forEach((region, index) => {
@@ -30,7 +30,10 @@ export function weightedMean(regions, weightOf, valueOf) {
   return sum / weights
 }
 
-// Gives valueOf(index), worked out only the first time that it is asked for.
+// The mean of valueOf(region, index) over all the pixels of the regions.
+export const meanByArea = (regions, valueOf) => weightedMean(regions, ({ area }) => area, valueOf)
+
+// Returns a cached valueOf(index), which works each value out on first use.
 export function onDemand(valueOf) {
   const known = []
   return (index) => (known[index] ??= valueOf(index))

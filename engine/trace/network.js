@@ -1,9 +1,9 @@
 // A small neural network is a list of layers, a layer a list of units, and a unit the weights of
 // its inputs followed by its bias.
 
-// A hidden layer's outputs. Its units come in fours, which share one loop: with no JIT, the loop
-// costs as much as the sums.
-function runLayer(units, inputs) {
+// A hidden layer's outputs (ReLU). It does four units in each loop, since without a JIT the loop
+// itself costs as much as the sums. So the number of units must be a multiple of four.
+function layerOutputs(units, inputs) {
   const count = inputs.length
   const outputs = []
   for (let unit = 0; unit < units.length; unit += 4) {
@@ -29,9 +29,10 @@ function runLayer(units, inputs) {
 }
 
 // The logit that a network gives for a list of features.
-export function runNetwork(layers, features) {
+export function networkLogit(layers, features) {
   let inputs = features
-  for (let depth = 0; depth < layers.length - 1; depth++) inputs = runLayer(layers[depth], inputs)
+  for (let depth = 0; depth < layers.length - 1; depth++)
+    inputs = layerOutputs(layers[depth], inputs)
   const weights = layers.at(-1)[0]
   let sum = weights[inputs.length]
   for (let at = 0; at < inputs.length; at++) sum += weights[at] * inputs[at]

@@ -10,7 +10,8 @@ const FINEST_TOLERANCE_PX = 0.7
 const SMALLEST_PATCH_PX = 4
 const COARSENING = 1.35
 
-// The rings as [{ shape, overhead }] at one level of detail, or null if there are too many.
+// The rings as [{ shape, overhead }] at one level of detail, or null if that needs too many
+// outlines.
 function piecesAt(coarseness, rings, mostOutlines) {
   const simplified = (part) =>
     part
@@ -20,15 +21,11 @@ function piecesAt(coarseness, rings, mostOutlines) {
         original: ring.points,
       }))
       .filter(({ points }) => points.length >= 3)
-  const wholes = [
-    ...simplified(rings.ground).map(({ points }) => ({ shape: [points], overhead: false })),
-    ...gatherShapes(simplified(rings.overhead), coarseness ** 2).map((shape) => ({
-      shape,
-      overhead: true,
-    })),
-  ]
+  const standing = simplified(rings.ground).map(({ points }) => [points])
+  const hanging = gatherShapes(simplified(rings.overhead), coarseness ** 2)
   const pieces = []
-  for (const { shape, overhead } of wholes) {
+  for (const shape of [...standing, ...hanging]) {
+    const overhead = hanging.includes(shape)
     // An ordinary outline blocks what is below it, so it may only be cut from top to bottom.
     const cut = cutToFit(shape, overhead ? ['x', 'y'] : ['x'], mostOutlines - pieces.length)
     if (!cut) return null
@@ -37,13 +34,14 @@ function piecesAt(coarseness, rings, mostOutlines) {
   return pieces
 }
 
-// Steps that end in [{ points, overhead }], as detailed as `mostOutlines` allows.
+// A generator: yields progress, and returns [{ points, overhead }], as detailed as `mostOutlines`
+// allows. Points run from 0 to 1. It removes the mask's specks in place.
 export function* outlineMask(mask, mostOutlines = MOST_OUTLINES) {
   removeSpecks(mask, SMALLEST_PATCH_PX)
   const { ground, overhead } = partAtGround(mask)
   yield 0.3
   const standing = findRings(ground).sort((a, b) => b.area - a.area)
-  // Only overhead shapes can share an outline, so a long row of posts is mostly made of those.
+  // Only overhead shapes can share an outline, so of many posts the smaller ones become overhead.
   const posts = standing.splice(Math.ceil(mostOutlines / 2))
   const rings = { ground: standing, overhead: [...findRings(overhead), ...posts] }
   let pieces = null

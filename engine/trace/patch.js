@@ -1,12 +1,12 @@
-// Chooses the regions that a tap means to flip. A tap is { tapped, isBlocked }: the region under
-// the finger, and whether each region is blocked now. One wrong region tells of others, so a
-// network weighs how like it each of them is, against how sure the classifier was of them.
+// Chooses the regions that a tap should flip. A tap is { tapped, isBlocked }: the index of the
+// region under the finger, and whether each region is blocked now. Errors come in groups, so a
+// network judges which other regions are wrong too, from their likeness and the classifier's doubt.
 import { trainedNetworks } from './classifier.js'
 import { colourGap, softLog } from './measures.js'
-import { toLogit, runNetwork } from './network.js'
+import { toLogit, networkLogit } from './network.js'
 import { barriersFrom, NO_WAY_STEP } from './paths.js'
 
-// Near an edge, only a region whose class is less sure than this may change.
+// Near an edge, only a region whose logit is weaker than this may flip.
 const UNSURE_LOGIT = 2.5
 // Too small a patch costs another tap, but too large a one spoils what was right.
 const LEAST_ALIKE_LOGIT = 0.4
@@ -18,7 +18,7 @@ const SMALL_SURFACE_PX = 200
 const ON_EDGE_PX = 2.5
 export const BESIDE_EDGE_PX = 10
 
-// The classifier's logit for the side that a region is on now.
+// How sure the classifier was, as a logit, of the side (sky or blocked) that a region is on now.
 const marginOf = (probability, isBlocked) => (isBlocked ? -1 : 1) * toLogit(probability)
 
 // The strongest edge on the way from the tap to each region, through those that pass `isOpen`.
@@ -28,8 +28,8 @@ const barriersWithin = ({ regions, links }, tapped, isOpen) =>
     (_, index) => index === tapped
   )
 
-// For each region on the tap's side, { features, margin }, and null for the others.
-// Changing the features means training the classifier again.
+// For each region, { features, margin } if it is on the same side as the tapped one, else null.
+// Changing the features means training again.
 export function tapFeatures(scene, probabilities, { tapped, isBlocked }) {
   const { regions, layers } = scene
   const isSameSide = isBlocked.map((value) => value === isBlocked[tapped])
@@ -61,48 +61,47 @@ export function tapFeatures(scene, probabilities, { tapped, isBlocked }) {
   })
 }
 
-// The regions that the network takes to be wrong with the tapped one.
-function alikeInError(scene, probabilities, tap, largestMargin) {
+// For each region, whether the network judges it wrong along with the tapped one.
+function likelyAlsoWrong(scene, probabilities, tap, largestMargin) {
   const classified = tapFeatures(scene, probabilities, tap)
   const network = trainedNetworks().tap
   const isWrong = classified.map(
     (region, index) =>
       index === tap.tapped ||
-      // The ground joins all that stands on it.
+      // Leave out the ground, which would connect everything that stands on it.
       (region?.margin < largestMargin &&
         !(scene.regions[index].elevationDeg < 0) &&
-        runNetwork(network, region.features) > LEAST_ALIKE_LOGIT)
+        networkLogit(network, region.features) > LEAST_ALIKE_LOGIT)
   )
   const reach = barriersWithin(scene, tap.tapped, isWrong)
   const finger = scene.regions[tap.tapped]
   const isNear = ({ x, y }) => Math.hypot(x - finger.x, y - finger.y) < TANGLE_REACH
-  // Among leaves one thing runs into the next, so there the patch ends near the finger.
+  // Leaves have no clear edges to stop the patch, so there it stays near the finger.
   return scene.regions.map(
     (region, index) =>
       isWrong[index] && reach[index] < NO_WAY_STEP && (isNear(region) || region.tangle < TANGLED)
   )
 }
 
-// { isInPatch, isNudge }: whether each region is to flip, and whether only the part of them under
-// the finger is. `clearancePx` is the tap's distance from the nearest outline's edge.
+// { isInPatch, isNudge }: whether each region should flip, and whether to flip only the part of
+// them near the finger. `clearancePx` is the tap's distance from the nearest outline's edge.
 export function choosePatch(scene, probabilities, tap, clearancePx) {
   const { tapped, isBlocked } = tap
   const { regions, surfaceOf } = scene.layers[PLAIN_LAYER]
   const isSimilar = isBlocked.map(
     (blocked, index) => blocked === isBlocked[tapped] && surfaceOf[index] === surfaceOf[tapped]
   )
-  // A surface can leak through the sky to a twin, which the tap does not mean.
+  // A surface can have separate parts of one colour, so keep only the part that holds the tap.
   const isOnSurface = Array.from(
     barriersWithin(scene, tapped, isSimilar),
     (step) => step < NO_WAY_STEP
   )
   const wasSure = marginOf(probabilities[tapped], isBlocked[tapped]) > UNSURE_LOGIT
-  // People tap the middle of what is wrong. A tap beside an edge means that edge, not the whole
-  // sky.
+  // People tap the middle of what is wrong, so a tap beside an edge only moves that edge.
   if (clearancePx < (wasSure ? BESIDE_EDGE_PX : ON_EDGE_PX)) {
     return { isInPatch: isOnSurface, isNudge: regions[surfaceOf[tapped]].area > SMALL_SURFACE_PX }
   }
-  const isAlike = alikeInError(
+  const isAlike = likelyAlsoWrong(
     scene,
     probabilities,
     tap,

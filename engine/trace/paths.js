@@ -1,9 +1,11 @@
-// Carries values across the graph of regions. Each function gives one number a region.
+// Spreads values over the graph of regions and links, which regions.js describes.
 import { rootOf, separateSets } from './unions.js'
 
+// The barrier of a region that no path reaches.
 export const NO_WAY_STEP = 255
 
-// The strongest edge on the easiest way from each region to any region that `isSource`.
+// For each region, its barrier: the strongest edge on the easiest path to a region that passes
+// isSource(region, index).
 export function barriersFrom({ regions, links }, isSource) {
   const barriers = regions.map((region, index) => (isSource(region, index) ? 0 : NO_WAY_STEP))
   const parents = separateSets(regions.length)
@@ -23,7 +25,8 @@ export function barriersFrom({ regions, links }, isSource) {
   return barriers
 }
 
-// The links as { from, to, weight, step }, in an order that runs down the picture, or up it.
+// The links between upper and lower regions as [{ from, to, weight, step }], sorted from the top of
+// the picture down, or from the bottom up.
 export function verticalFlow({ regions, links }, isDownward) {
   const sign = isDownward ? 1 : -1
   const flow = []
@@ -31,18 +34,14 @@ export function verticalFlow({ regions, links }, isDownward) {
     const downward = aOverB - bOverA
     if (downward * (regions[b].y - regions[a].y) <= 0) continue
     const from = downward * sign > 0 ? a : b
-    flow.push({
-      from,
-      to: a + b - from,
-      weight: Math.abs(downward),
-      step,
-      order: sign * regions[from].y,
-    })
+    const order = sign * regions[from].y
+    flow.push({ from, to: a + b - from, weight: Math.abs(downward), step, order })
   }
   return flow.sort((first, second) => first.order - second.order)
 }
 
-// Each region takes the mean of what `pass(value, link)` hands on from the regions before it.
+// Carries values along a verticalFlow. Each region gets the weighted mean of pass(value, link) over
+// the links that lead to it, or keeps its start value if there are none.
 export function sweep(flow, startValues, pass) {
   const values = Float32Array.from(startValues)
   const weights = new Float32Array(values.length)
@@ -54,7 +53,8 @@ export function sweep(flow, startValues, pass) {
   return values
 }
 
-// Averages each region's value with its neighbours', each of which counts for `pulls[link]`.
+// Averages each region's value with its neighbours'. `pulls` has a weight for each link, and
+// `ownWeights` one for each region.
 export function blurAcross(links, pulls, values, ownWeights) {
   const sums = new Float32Array(values.length)
   const weights = Float32Array.from(ownWeights)

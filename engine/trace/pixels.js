@@ -15,10 +15,10 @@ const LEAST_CONTRAST = 24
 // A region away from the sky may hold gaps only if it is this rough, and this likely to be sky.
 const FOLIAGE_GRAIN = 14
 const LEAST_GAP_PROBABILITY = 0.02
-// A pixel is sky if its distance from the sky's colour is less than this many times its distance
-// from the obstacle's, by what its region was classified to be.
+// A pixel is sky if its distance from the sky's colour is less than `lean` times its distance from
+// the obstacle's. The lean depends on how its region was classified.
 const LEANS = { sky: 1.5, blocked: 0.6, gap: 0.35 }
-// The pose may be a little off, and no sun is lost below the horizon.
+// Pixels below this are blocked. The margin allows for a small error in the pose.
 const LOWEST_SKY_DEG = -0.3
 
 // For each region, the blends { sky, blocked } of itself and its neighbours.
@@ -26,7 +26,7 @@ function neighbourColours({ regions, links }, isSky) {
   const sides = regions.map(() => ({ sky: emptyBlend(), blocked: emptyBlend() }))
   const add = (index, other, weight) => {
     const region = regions[other]
-    // Calm sky is pure, with no twigs mixed in.
+    // Smooth sky counts for more, since it has no twigs mixed into its colour.
     if (isSky[other]) blendIn(sides[index].sky, region, weight * (0.1 + region.calm))
     else blendIn(sides[index].blocked, region, weight)
   }
@@ -38,7 +38,8 @@ function neighbourColours({ regions, links }, isSky) {
   return sides
 }
 
-// For each region, the test { sky, blocked, lean } that parts its pixels, or null if it is all one.
+// For each region, the colours and bias { sky, blocked, lean } that decide its pixels one by one,
+// or null if they all follow the region.
 function pixelTests(scene, probabilities, isSky, skyLean) {
   const skies = nearbySkies(scene, probabilities)
   return neighbourColours(scene, isSky).map(({ sky, blocked }, index) => {
@@ -49,7 +50,7 @@ function pixelTests(scene, probabilities, isSky, skyLean) {
     if (!touchesSky && (!isFoliage || probabilities[index] < LEAST_GAP_PROBABILITY)) return null
     const open = touchesSky ? sky : skies[index]
     if (open.weight < 1e-4 || colourGap(open, blocked) < LEAST_CONTRAST) return null
-    // Twigs darken far more pixels than they shade.
+    // Twigs darken far more pixels than they really shade, so lean toward sky among them.
     const twigs = 1 + (scene.photo ? Math.min(1, 2 * region.tangle) : 0)
     const lean =
       skyLean * twigs * (isSky[index] ? LEANS.sky : touchesSky ? LEANS.blocked : LEANS.gap)
@@ -57,7 +58,7 @@ function pixelTests(scene, probabilities, isSky, skyLean) {
   })
 }
 
-function classRows({ picture, coarse, regionOf }, isSky, tests, cells, first, end) {
+function classifyRows({ picture, coarse, regionOf }, isSky, tests, cells, first, end) {
   const { width, light, blue, red } = picture
   const { abs } = Math
   for (let row = first, pixel = first * width; row < end; row++) {
@@ -87,15 +88,13 @@ function blockBelowHorizon({ cells, width, height }, photo) {
     const [left, right] = [0, 1].map((x) => rise(x, (row + 0.5) / height))
     if (left >= 0 && right >= 0) continue
     const crossing = Math.round((width * left) / (left - right))
-    cells.fill(
-      BLOCKED,
-      row * width + (left < 0 ? 0 : crossing),
-      row * width + (right < 0 ? width : crossing)
-    )
+    const line = cells.subarray(row * width, (row + 1) * width)
+    line.fill(BLOCKED, left < 0 ? 0 : crossing, right < 0 ? width : crossing)
   }
 }
 
-// Steps that end in the mask of a scene, given each region's probability of being sky.
+// A generator: yields progress, and returns the scene's mask, given each region's probability of
+// being sky. `tuning`, { skyThreshold, skyLean }, is for the accuracy checks.
 export function* classPixels(scene, probabilities, tuning) {
   const { skyThreshold, skyLean } = tuning ?? (scene.photo ? POSED_TUNING : SNAPSHOT_TUNING)
   const isSky = probabilities.map((probability) => probability > skyThreshold)
@@ -103,7 +102,7 @@ export function* classPixels(scene, probabilities, tuning) {
   const mask = openMask(scene.picture)
   yield 0
   yield* inSlices(mask.height, 3, (first, end) =>
-    classRows(scene, isSky, tests, mask.cells, first, end)
+    classifyRows(scene, isSky, tests, mask.cells, first, end)
   )
   if (scene.photo) blockBelowHorizon(mask, scene.photo)
   return mask

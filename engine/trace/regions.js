@@ -1,10 +1,13 @@
-// Measures the regions of the coarse picture and the links between neighbours.
-// A region is { area, x, y, light, blue, red, grain, calm, lines, tangle, top, bottom }: its place
-// from 0 to 1, its mean colour and grain, the share of it that is free of grain, the edges about it
-// (edges.js), and the pixels that it has on the top and bottom edges of the frame.
-// A link is { a, b, length, step, sharpness, aOverB, bOverA, upright, level }: the mean step in
-// colour across a border and how much of it comes all at once; then the lengths of border that
-// have one region above the other, and that are straight upright or level edges.
+// Measures the regions of the coarse picture, and the links between neighbours. A region has:
+// area, top, bottom: its pixels in all, and on the frame's top and bottom edges;
+// x, y: its centre, from 0 to 1;
+// light, blue, red, grain: its mean colour and fine detail; calm: the share of it with no grain;
+// lines, tangle: the edges around it (edges.js).
+// A link between the regions `a` and `b` has:
+// length: of their border, in pixels;
+// step: the mean change of colour across it; sharpness: how much of that comes within one pixel;
+// aOverB, bOverA: the lengths of border with one region above the other;
+// upright, level: the lengths of border that are straight edges.
 import { between, inSlices } from './steps.js'
 
 const CALM_GRAIN = 5
@@ -63,7 +66,7 @@ function sumPixels({ width, height, light, blue, red, grain }, regionOf, regions
 function sumBorders({ width, height, light, blue, red }, regionOf, links, firstRow, endRow) {
   const { abs } = Math
   const gap = (a, b) => abs(light[a] - light[b]) + abs(blue[a] - blue[b]) + abs(red[a] - red[b])
-  // How much of a step in brightness goes on in a straight line, both ways along the border.
+  // 1 if the step in brightness here continues in a straight line both ways, else 0.
   const straightness = (pixel, stride) => {
     const along = STRAIGHT_REACH_PX * (width + 1 - stride)
     const here = light[pixel] - light[pixel + stride]
@@ -104,7 +107,7 @@ function sumBorders({ width, height, light, blue, red }, regionOf, links, firstR
   }
 }
 
-// Steps that end in { regions, links }, with the weakest links first.
+// A generator: yields progress, and returns { regions, links }, with the weakest links first.
 export function* measureRegions(picture, { regionOf, count }, edgesAt) {
   const regions = Array.from({ length: count }, emptyRegion)
   sumPixels(picture, regionOf, regions)
@@ -121,7 +124,7 @@ export function* measureRegions(picture, { regionOf, count }, edgesAt) {
     const atOnce = link.sharpness / link.length
     link.step = (link.step / link.length + atOnce) / 2
     link.sharpness = atOnce / (link.step + 1)
-    // The eye judges a step against the light around it.
+    // The same step is more visible in a dark area than in a bright one.
     link.step *= 200 / (50 + Math.max(regions[link.a].light, regions[link.b].light))
   }
   return { regions, links: links.sort((a, b) => a.step - b.step) }

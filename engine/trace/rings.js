@@ -1,10 +1,10 @@
 // Follows the borders of a mask. A ring is { points, area } in pixels. It runs clockwise round
 // what is blocked, so the ring of a gap has a negative area.
 import { simplifyPath } from '../outline/simplify.js'
-import { BLOCKED, findRuns } from './mask.js'
+import { BLOCKED, findStrips } from './mask.js'
 
-// Walks the cracks between pixels, from the left side of a blocked one, keeping blocked to the
-// right.
+// Walks once round a border, along the lines between pixels, with blocked on its right. It starts
+// at the left side of a blocked pixel, and notes in `walkedUp` each such side that it passes.
 function followBorder({ cells, width, height }, startX, startY, walkedUp) {
   const isBlocked = (x, y) =>
     x >= 0 && y >= 0 && x < width && y < height && cells[y * width + x] === BLOCKED
@@ -32,18 +32,16 @@ function followBorder({ cells, width, height }, startX, startY, walkedUp) {
 export function findRings(mask) {
   const walkedUp = new Uint8Array(mask.cells.length)
   const rings = []
-  for (const { row, start } of findRuns(mask, BLOCKED)) {
+  for (const { row, start } of findStrips(mask, BLOCKED)) {
     if (!walkedUp[start]) rings.push(followBorder(mask, start - row * mask.width, row, walkedUp))
   }
   return rings
 }
 
-// Keeps every point at which the ring meets the frame.
+// A ring with fewer points, within `tolerancePx`. It keeps every point that lies on the frame.
 export function simplifyBorder({ points, area }, tolerancePx) {
-  const first = Math.max(
-    0,
-    points.findIndex((point) => point.isOnFrame)
-  )
+  const onFrame = points.findIndex((point) => point.isOnFrame)
+  const first = Math.max(0, onFrame)
   const path = [...points.slice(first), ...points.slice(0, first + 1)]
   // A small gap would otherwise fold into a line.
   const tolerance = Math.min(tolerancePx, Math.sqrt(Math.abs(area)) / 4)

@@ -21,7 +21,8 @@ function elevationReader(photo) {
   }
 }
 
-// Steps that end in the scene of an RGBA image. `photo` is its view, if that is known.
+// A generator: yields progress, and returns the scene of an RGBA image { data, width, height }.
+// `photo` gives its pose and lens, if they are known.
 export function* readScene(image, photo) {
   const picture = yield* between(0, 0.25, shrinkPhoto(image))
   const coarse = halvePicture(picture)
@@ -29,7 +30,7 @@ export function* readScene(image, photo) {
   yield 0.35
   const elevationAt = photo ? elevationReader(photo) : () => undefined
   const isGround = (point) => elevationAt(point) < GROUND_DEG
-  const { regionOf, count } = yield* between(0.35, 0.6, segmentPicture(coarse, isGround))
+  const { setOf: regionOf, count } = yield* between(0.35, 0.6, segmentPicture(coarse, isGround))
   const graph = yield* between(0.6, 0.85, measureRegions(coarse, { regionOf, count }, edgesAt))
   const layers = yield* between(0.85, 1, mergeSurfaces(graph))
   for (const region of graph.regions) region.elevationDeg = elevationAt(region)
@@ -37,6 +38,6 @@ export function* readScene(image, photo) {
   return { picture, coarse, regionOf, ...graph, layers, downflow, upflow, edgesAt, photo }
 }
 
-// The region that holds a pixel of the fine picture.
+// The index of the region that holds a pixel of the fine picture.
 export const regionAt = ({ regionOf, coarse }, column, row) =>
   regionOf[(row >> 1) * coarse.width + (column >> 1)]

@@ -1,7 +1,7 @@
 // Cuts the coarse picture into small regions of one colour (Felzenszwalb and Huttenlocher, 2004).
 // Regions stay inside square tiles, so that a leak across a faint edge does not spread.
 import { inSlices } from './steps.js'
-import { rootOf, separateSets } from './unions.js'
+import { numberSets, rootOf, separateSets } from './unions.js'
 
 const TILE_PX = 10
 const SMALLEST_REGION_PX = 7
@@ -55,8 +55,8 @@ function joinTile({ width, height }, left, top, { parents }) {
   }
 }
 
-// Steps that end in { regionOf, count }: the region of each pixel, numbered from the top.
-// A tile whose top corners both pass isGround({ x, y }) is left in one piece.
+// A generator: yields progress, and returns { setOf, count }: the region of each pixel, numbered
+// from the top. A tile whose top corners both pass isGround({ x, y }) is left in one piece.
 export function* segmentPicture(picture, isGround) {
   const { width, height } = picture
   const size = width * height
@@ -74,12 +74,5 @@ export function* segmentPicture(picture, isGround) {
       else mergeTile(sortedPairs(picture, left, top), width, sets)
     }
   })
-  const regionOf = new Int32Array(size).fill(-1)
-  let count = 0
-  for (let pixel = 0; pixel < size; pixel++) {
-    const root = rootOf(sets.parents, pixel)
-    if (regionOf[root] < 0) regionOf[root] = count++
-    regionOf[pixel] = regionOf[root]
-  }
-  return { regionOf, count }
+  return numberSets(sets.parents)
 }

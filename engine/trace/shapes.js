@@ -1,5 +1,5 @@
-// An outline is one ring of limited length. A shape is a list of rings, each a list of points:
-// these functions cut shapes that are too long, and thread each piece onto one ring.
+// A shape is a list of rings, each a list of { x, y } in pixels. An outline is a single ring with a
+// limited number of points, so shapes are cut into pieces, and each piece is joined into one ring.
 import { containsPoint, pointBetween } from '../outline/plane.js'
 import { MAX_OUTLINE_POINTS } from '../outline/stroke.js'
 
@@ -10,7 +10,7 @@ const CLUMP_REACH_PX = 24
 // The nearest points of two rings, as their indices and the square of their distance.
 function nearestPair(ring, other) {
   const nearest = { index: 0, otherIndex: 0, squared: Infinity }
-  // A bridge need not be the very shortest, so a few points of the second ring are enough.
+  // The joining line need not be the very shortest, so a few points of `other` are enough.
   for (let otherIndex = 0; otherIndex < other.length; otherIndex += Math.ceil(other.length / 4)) {
     const { x, y } = other[otherIndex]
     for (let index = 0; index < ring.length; index++) {
@@ -29,8 +29,9 @@ function nearestShape(shapes, points, reachPx) {
   return squared <= reachPx ** 2 ? shapes[distances.indexOf(squared)] : undefined
 }
 
-// Gives each gap to the ring around it. `original` is the ring before it was simplified.
-// `clumping`, from 1 up, lets larger and further clumps share an outline.
+// Groups rings [{ points, area, original }] into shapes: a gap joins the ring around it, and a
+// small clump joins a shape nearby. `original` is the ring before it was simplified. A `clumping`
+// above 1 lets larger and further clumps join.
 export function gatherShapes(rings, clumping) {
   const shapes = []
   const outers = []
@@ -70,8 +71,8 @@ function spread(points, axis) {
   return { axis, values, extent: values[values.length - 1] - values[0] }
 }
 
-// Cuts a shape across the longest of `axes` until every piece fits an outline. Null if that
-// takes more than `mostPieces`.
+// The shapes into which a shape is cut, across the longest of `axes` ('x', 'y'), so that each fits
+// an outline. Null if that takes more than `mostPieces`.
 export function cutToFit(shape, axes, mostPieces) {
   const pieces = [shape]
   for (;;) {
@@ -83,8 +84,7 @@ export function cutToFit(shape, axes, mostPieces) {
     const { axis, values } = axes
       .map((name) => spread(points, name))
       .reduce((a, b) => (a.extent >= b.extent ? a : b))
-    // A cut adds points, so aim a little under the limit. It passes between the points, not
-    // through.
+    // A cut adds points, so aim a little under the limit. The 0.1 keeps it off existing points.
     const parts = Math.ceil(threadedLength(piece) / (0.9 * MAX_OUTLINE_POINTS))
     const at = values[Math.floor((values.length * (parts >> 1)) / parts)] + 0.1
     const halves = [-1, 1].map((side) =>

@@ -1,9 +1,9 @@
-// Brings any photo to the two working sizes. A picture is { width, height, light, blue, red }:
-// planes of brightness, of blue against yellow and of red against green, in steps of 1/255.
+// Shrinks any photo to the two working sizes, fine and coarse. A picture is { width, height, light,
+// blue, red }: planes of brightness, blue against yellow and red against green, in levels of 255.
 import { clamp } from '../geometry/index.js'
 import { inSlices } from './steps.js'
 
-// A photo of this long side gives the tracer all that it can use.
+// The tracer gains nothing from a photo with a longer side than this.
 export const TRACE_SIDE_PX = 640
 
 const COARSE_PIXELS = 160 * 120
@@ -21,7 +21,8 @@ const samplePlaces = (count, sourceCount, stride) =>
     (_, index) => Math.floor(((index + 0.5) * sourceCount) / (2 * count)) * stride
   )
 
-// Steps that end in the fine picture. Four samples a pixel keep the cost the same at any size.
+// A generator: yields progress, and returns the fine picture of an RGBA image. It takes four
+// samples a pixel, so the cost is the same for any size of photo.
 export function* shrinkPhoto({ data, width: photoWidth, height: photoHeight }) {
   const [width, height] = [photoWidth / photoHeight, photoHeight / photoWidth].map((ratio) => {
     const side = Math.round(Math.sqrt(COARSE_PIXELS * ratio))
@@ -53,8 +54,8 @@ function sampleRows(data, columns, rows, { width, light, blue, red }, first, end
   }
 }
 
-// The coarse picture, half as wide and in quarter steps, so that faint edges survive. Its plane
-// `grain` holds the fine detail that halving loses.
+// The coarse picture: half as wide and high, with each value the sum of four, so that faint edges
+// survive. Its extra plane `grain` holds the fine detail that halving loses.
 export function halvePicture({ width, height, light, blue, red }) {
   const half = blankPicture(width / 2, height / 2)
   const grain = new Int16Array(half.light.length)

@@ -8,7 +8,8 @@ const cellOf = ({ x, y }) =>
 
 const emptyGrid = () => Array.from({ length: CELLS_ACROSS ** 2 }, emptyBlend)
 
-// The sky that each region would show if it were open: a blend of the likely sky around it.
+// For each region, the colour that it would have if it were sky: a blend of the likely sky around
+// it.
 export function nearbySkies({ regions, coarse }, probabilities) {
   const cells = emptyGrid()
   regions.forEach((region, index) => {

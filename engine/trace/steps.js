@@ -1,6 +1,6 @@
-// Long work is a generator that yields the share done, from 0 to 1, after each short slice.
+// Long work is written as a generator ("steps") that yields its progress, from 0 to 1, now and then.
 
-// Runs steps to their end with no pause, and gives their result.
+// Does all of a generator's work at once, and returns its result.
 export function finish(steps) {
   for (;;) {
     const { done, value } = steps.next()
@@ -8,7 +8,8 @@ export function finish(steps) {
   }
 }
 
-// Runs `steps` as the part of a larger job that lies between two shares.
+// Wraps a generator that is one part of a larger job, so that its progress goes from `from` to
+// `to`.
 export function* between(from, to, steps) {
   for (;;) {
     const { done, value } = steps.next()
@@ -17,7 +18,8 @@ export function* between(from, to, steps) {
   }
 }
 
-// Calls work(first, end) on each of `slices` equal parts of 0 to `count`.
+// A generator: calls work(first, end) on each of `slices` equal parts of 0 to `count`, and yields
+// progress after each.
 export function* inSlices(count, slices, work) {
   for (let slice = 1; slice <= slices; slice++) {
     work(Math.floor((count * (slice - 1)) / slices), Math.floor((count * slice) / slices))

@@ -2,7 +2,7 @@
 // { regions, links, surfaceOf }: its surfaces have the shape of regions, and `surfaceOf` gives the
 // one that holds each region of the scene.
 import { emptyLink, emptyRegion, MEANS } from './regions.js'
-import { rootOf, separateSets } from './unions.js'
+import { numberSets, rootOf, separateSets } from './unions.js'
 
 // Each layer merges the one before it across borders weaker than this. Borders are averaged in
 // between, so that a short weak stretch of a long edge does not join its two sides.
@@ -41,14 +41,9 @@ function mergeLayer({ regions, links, surfaceOf }, stepLimit) {
   for (const { a, b, step, length } of links) {
     if (step * (1 + 2 / length) < stepLimit) parents[rootOf(parents, a)] = rootOf(parents, b)
   }
-  const surfaces = []
-  const mergedOf = new Int32Array(regions.length).fill(-1)
-  regions.forEach((region, index) => {
-    const root = rootOf(parents, index)
-    if (mergedOf[root] < 0) mergedOf[root] = surfaces.push(emptyRegion()) - 1
-    mergedOf[index] = mergedOf[root]
-    absorb(surfaces[mergedOf[index]], region)
-  })
+  const { setOf: mergedOf, count } = numberSets(parents)
+  const surfaces = Array.from({ length: count }, emptyRegion)
+  regions.forEach((region, index) => absorb(surfaces[mergedOf[index]], region))
   return {
     regions: surfaces,
     links: mergeLinks(links, mergedOf),
@@ -56,7 +51,7 @@ function mergeLayer({ regions, links, surfaceOf }, stepLimit) {
   }
 }
 
-// Steps that end in the layers, from the regions themselves to the broadest surfaces.
+// A generator: yields progress, and returns six layers, from the regions to the broadest surfaces.
 export function* mergeSurfaces({ regions, links }) {
   const layers = [{ regions, links, surfaceOf: separateSets(regions.length) }]
   for (const stepLimit of STEP_LIMITS) {

@@ -1,10 +1,11 @@
 // Finds the pixels that a tap means to flip.
+import { checkNumber } from '../errors.js'
 import { clamp } from '../geometry/index.js'
-import { BLOCKED, findRuns, openMask } from './mask.js'
+import { BLOCKED, findStrips, maskOfOutlines, openMask } from './mask.js'
 import { BESIDE_EDGE_PX, choosePatch } from './patch.js'
 import { regionAt } from './scene.js'
 
-// A nudge flips a disc that reaches this far past the edge beside it.
+// A tap beside an edge flips only a disc, which reaches this far past that edge.
 const NUDGE_OVERLAP_PX = 4
 
 // Whether most of each region is blocked.
@@ -18,8 +19,8 @@ function blockedRegions({ regions, regionOf, coarse }, { cells, width }) {
   return regions.map(({ area }, index) => areas[index] > area)
 }
 
-// The patch, plus the neighbours on the other side that hold a few of its pixels. Left out, those
-// pixels would stay behind as a thin ring.
+// Adds to the patch those neighbours on the other side that hold a few of its pixels, which would
+// otherwise stay behind as a thin ring.
 function withRim({ links }, isInPatch, { tapped, isBlocked }) {
   const isBeside = isInPatch.map(() => false)
   const isHeld = isInPatch.map(() => false)
@@ -37,12 +38,12 @@ function withRim({ links }, isInPatch, { tapped, isBlocked }) {
   )
 }
 
-function runsOfRegions({ regionOf, coarse, picture }, isChosen) {
+function stripsOfRegions({ regionOf, coarse, picture }, isChosen) {
   const chosen = openMask(coarse)
   for (let pixel = 0; pixel < regionOf.length; pixel++) {
     if (isChosen[regionOf[pixel]]) chosen.cells[pixel] = BLOCKED
   }
-  return findRuns(chosen, BLOCKED).flatMap(({ row, start, end }) =>
+  return findStrips(chosen, BLOCKED).flatMap(({ row, start, end }) =>
     [0, 1].map((half) => {
       const offset = (row + half) * picture.width
       return { row: 2 * row + half, start: 2 * start + offset, end: 2 * end + offset }
@@ -50,7 +51,7 @@ function runsOfRegions({ regionOf, coarse, picture }, isChosen) {
   )
 }
 
-// The distance from a pixel to the nearest one on the other side, if that is near at all.
+// The distance in pixels to the nearest cell of the other value, up to BESIDE_EDGE_PX.
 function clearanceAt({ cells, width, height }, column, row) {
   const near = (middle, count) => [
     Math.max(0, middle - BESIDE_EDGE_PX),
@@ -67,19 +68,20 @@ function clearanceAt({ cells, width, height }, column, row) {
   return nearestPx
 }
 
-const runsInDisc = (runs, width, { column, row, radiusPx }) =>
-  runs.flatMap((run) => {
-    const halfPx = Math.round(Math.sqrt(radiusPx ** 2 - (run.row - row) ** 2))
-    const middle = run.row * width + column
-    const [start, end] = [
-      Math.max(run.start, middle - halfPx),
-      Math.min(run.end, middle + halfPx + 1),
-    ]
-    return start < end ? { row: run.row, start, end } : []
+const stripsInDisc = (strips, width, { column, row, radiusPx }) =>
+  strips.flatMap((strip) => {
+    const halfPx = Math.round(Math.sqrt(radiusPx ** 2 - (strip.row - row) ** 2))
+    const middle = strip.row * width + column
+    const start = Math.max(strip.start, middle - halfPx)
+    const end = Math.min(strip.end, middle + halfPx + 1)
+    return start < end ? { row: strip.row, start, end } : []
   })
 
-// { runs, opens }: the pixels to flip in a photo's mask, and whether they become sky.
-export function patchUnderTap({ scene, probabilities }, mask, point) {
+// { strips, opens }: the pixels of the fine picture that a tap at `point` (0 to 1) flips, given the
+// photo's trace and its present outlines, and whether they become sky.
+export function patchUnderTap({ scene, probabilities }, outlines, point) {
+  for (const axis of ['x', 'y']) checkNumber('invalidPoint', `The tap's ${axis}`, point?.[axis])
+  const mask = maskOfOutlines(outlines, scene.picture, scene.photo)
   const column = clamp(Math.floor(point.x * mask.width), 0, mask.width - 1)
   const row = clamp(Math.floor(point.y * mask.height), 0, mask.height - 1)
   const opens = mask.cells[row * mask.width + column] === BLOCKED
@@ -87,7 +89,7 @@ export function patchUnderTap({ scene, probabilities }, mask, point) {
   tap.isBlocked[tap.tapped] = opens
   const clearancePx = clearanceAt(mask, column, row)
   const { isInPatch, isNudge } = choosePatch(scene, probabilities, tap, clearancePx)
-  const runs = runsOfRegions(scene, withRim(scene, isInPatch, tap))
+  const strips = stripsOfRegions(scene, withRim(scene, isInPatch, tap))
   const disc = { column, row, radiusPx: clearancePx + NUDGE_OVERLAP_PX }
-  return { runs: isNudge ? runsInDisc(runs, mask.width, disc) : runs, opens }
+  return { strips: isNudge ? stripsInDisc(strips, mask.width, disc) : strips, opens }
 }

@@ -1,4 +1,4 @@
-// Traces a survey's photos as one. Where they overlap, each hears what the others made of the same sky.
+// Traces a survey's photos together. Overlapping photos combine their sky probabilities.
 import {
   clamp,
   dot,
@@ -13,9 +13,9 @@ import { GROUND_DEG, readScene, regionAt } from './scene.js'
 import { between } from './steps.js'
 import { outlineScene } from './trace.js'
 
-// The others together count this much beside a photo's own opinion.
+// The greatest weight of the overlapping photos together, where a photo's own is 1.
 const OTHERS_WEIGHT = 1
-// No opinion counts as surer than this logit.
+// Clamp each photo's logit, so that none outvotes the rest.
 const SUREST_LOGIT = 5
 const SAME_HUE = 0.12
 const SAME_LOG_LIGHT = 0.4
@@ -23,13 +23,14 @@ const SAME_LOG_LIGHT = 0.4
 const LEVELS_PER_LOGIT = 6
 const FULLY_RULED = 0.08
 const UNRULED = 0.2
-// A smooth gradient looks this ruled, and is one surface only in this layer.
+// A smooth gradient of sky scores up to this for straight lines, and is one surface only in
+// BROAD_LAYER.
 const GRADIENT_LINES = 0.12
 const BROAD_LAYER = 4
 const LARGEST_PANE_SHARE = 0.05
 const DIMMEST_SHARE = 0.3
 const MOST_WINDOW_LOGIT = 6
-// Photos that look further apart than this cosine cannot overlap.
+// Two photos cannot overlap if the cosine of the angle between their aims is below this.
 const OVERLAP_COSINE = 0.2
 
 // Whether two regions look like one thing at two exposures, and not the two sides of an edge.
@@ -39,13 +40,13 @@ function areAlike(a, b) {
   return hueGap('blue') + hueGap('red') < SAME_HUE && lightGap < SAME_LOG_LIGHT
 }
 
-// How much of a region's surroundings is ruled, as a façade's is, from 0 to 1.
+// How much a region's surroundings are ruled with straight lines, as a façade is, from 0 to 1.
 function ruledShare({ edgesAt }, region) {
   const { lines, tangle } = edgesAt(region, 3)
   return clamp((lines - tangle / 4) / FULLY_RULED, 0, 1)
 }
 
-// The lightness that most of the survey's plain open sky has, or more.
+// The lightness that 70% of the survey's plain open sky reaches.
 function dimmestSky(views) {
   const lights = views.flatMap(({ scene, logits }) =>
     scene.regions
@@ -58,8 +59,8 @@ function dimmestSky(views) {
   return Float32Array.from(lights).sort()[Math.floor(lights.length * DIMMEST_SHARE)] ?? 0
 }
 
-// Glass gives back less light than the sky has anywhere, so a dim patch in a ruled wall is a window.
-// Deep blue sky beside a roof is dim too, but runs on into the open.
+// Lowers the logits of windows. Glass is dimmer than any open sky, so a dim patch among straight
+// lines is a window. Deep blue sky beside a roof is dim too, but is part of a large open area.
 function withoutWindows({ scene, logits }, skyLight) {
   const { regions, surfaceOf } = scene.layers[BROAD_LAYER]
   const openAreas = regions.map(() => 0)
@@ -75,7 +76,8 @@ function withoutWindows({ scene, logits }, skyLight) {
   })
 }
 
-function withOthersHeard(view, views) {
+// One photo's probabilities, each averaged with those of the same spot in overlapping photos.
+function combineWithOverlaps(view, views) {
   const { scene, camera, logits } = view
   const others = views.filter(
     (other) => other !== view && dot(other.camera.forward, camera.forward) > OVERLAP_COSINE
@@ -84,13 +86,13 @@ function withOthersHeard(view, views) {
     let [sum, count] = [0, 0]
     const ray = region.elevationDeg > GROUND_DEG && pointToVector(camera, region)
     for (let at = 0; ray && at < others.length; at++) {
-      const { scene: other, camera: otherCamera, logits: opinions } = others[at]
+      const { scene: other, camera: otherCamera, logits: otherLogits } = others[at]
       const point = vectorToPoint(otherCamera, ray)
       if (!isInPicture(point)) continue
       const { width, height } = other.picture
       const same = regionAt(other, point.x * (width - 1), point.y * (height - 1))
       if (!areAlike(region, other.regions[same])) continue
-      sum += opinions[same]
+      sum += otherLogits[same]
       count++
     }
     const weight = (OTHERS_WEIGHT * count) / (count + 1)
@@ -98,7 +100,8 @@ function withOthersHeard(view, views) {
   })
 }
 
-// Steps that end in a trace for each of [{ photo, pixels }].
+// A generator: yields progress, and returns a trace (see trace.js) for each of [{ photo, pixels }].
+// `networks` replaces the shipped ones, for the accuracy checks.
 export function* traceTogether(shots, networks) {
   const part = (from, to, index) =>
     [index, index + 1].map((done) => from + ((to - from) * done) / shots.length)
@@ -116,7 +119,7 @@ export function* traceTogether(shots, networks) {
   for (const view of views) view.logits = withoutWindows(view, skyLight)
   const traces = []
   for (const [index, view] of views.entries()) {
-    const steps = outlineScene(view.scene, view.rounds, withOthersHeard(view, views))
+    const steps = outlineScene(view.scene, view.rounds, combineWithOverlaps(view, views))
     traces.push(yield* between(...part(0.85, 1, index), steps))
   }
   return traces

@@ -22,20 +22,22 @@ export function checkImage(image) {
   }
 }
 
-// Only tilt and lens matter, and a record without them is as good as none.
+// The tracer needs only the tilt and the lens. A photo without them is traced as if it had no pose.
 const viewOf = (photo) =>
   POSE_FIELDS.every((field) => Number.isFinite(photo?.[field]))
     ? { ...photo, headingDeg: 0, rollDeg: photo.rollDeg || 0 }
     : undefined
 
-// Steps that end in a trace: { outlines }, traceConfidence's fields, and what flipPatch needs.
+// A generator: yields progress, and returns a trace: { outlines, confidence, doubtful, risks,
+// scene, probabilities }. confidence.js describes the middle three, and flipPatch reads the last
+// two.
 export function* outlineScene(scene, rounds, probabilities) {
   const mask = yield* between(0, 0.5, classPixels(scene, probabilities))
   const outlines = yield* between(0.5, 1, outlineMask(mask))
   return { outlines, ...traceConfidence(scene, rounds, probabilities), scene, probabilities }
 }
 
-// Steps that end in the trace of one photo by itself.
+// A generator: yields progress, and returns the trace of one photo by itself.
 export function* traceInSteps(image, photo) {
   checkImage(image)
   const scene = yield* between(0, 0.35, readScene(image, viewOf(photo)))

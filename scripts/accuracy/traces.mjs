@@ -21,8 +21,8 @@ export function rightPct(sample, outlines) {
 }
 
 // The pixel deepest inside a patch, which is where a finger would go.
-function middleOf({ runs }, { width, height }) {
-  const cells = runs.flatMap(({ start, end }) =>
+function middleOf({ strips }, { width, height }) {
+  const cells = strips.flatMap(({ start, end }) =>
     Array.from({ length: end - start }, (_, at) => start + at)
   )
   const depths = new Uint16Array(width * height)

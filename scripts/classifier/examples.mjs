@@ -1,17 +1,18 @@
 // What the networks learn from. A lesson is { scene, appearance, skyShares, probabilities }: a picture
 // as the tracer reads it, the true share of sky in each region, and the last round's probabilities.
-import { featuresOfRound, foregone } from '../../engine/trace/classifier.js'
+import { featuresOfRound, settledProbability } from '../../engine/trace/classifier.js'
 import { regionFeatures } from '../../engine/trace/features.js'
 import { sigmoid, toLogit } from '../../engine/trace/network.js'
 import { tapFeatures } from '../../engine/trace/patch.js'
 import { readScene, regionAt } from '../../engine/trace/scene.js'
 import { finish } from '../../engine/trace/steps.js'
 
-// A region this large is always an example, and a smaller one in proportion.
+// A region this large is always used as an example, and a smaller one with a chance in proportion.
 const FULL_AREA_PX = 250
 const MISJUDGED_LAYER = 3
 
-// Keeps only what later rounds read. `blocked` is 1 for each pixel of the fine picture that is not sky.
+// The lesson of a picture, holding only what training reads. `blocked` is 1 for each pixel of the
+// fine picture that is not sky.
 export function toLesson({ image, blocked, photo }) {
   const scene = finish(readScene(image, photo))
   const { picture, coarse, regions, links, layers, downflow, upflow } = scene
@@ -38,7 +39,8 @@ export function appearanceReader({ appearance, skyShares }) {
   return (index) => Array.from(appearance.subarray(index * count, (index + 1) * count))
 }
 
-// A new place is misjudged more than one that was learned, and a whole surface at a time.
+// Adds errors to a lesson's probabilities, a whole surface at a time, since the networks do worse
+// on a new place than on those that they learned from.
 function misjudge({ scene, probabilities }, deviation, chance) {
   const { surfaceOf } = scene.layers[MISJUDGED_LAYER]
   const bias = chance.spread(0.7)
@@ -48,22 +50,24 @@ function misjudge({ scene, probabilities }, deviation, chance) {
 
 const isDrawn = ({ area }, chance) => chance.odds((area + 15) / FULL_AREA_PX)
 
+// [{ features, target }] for the lesson's next round. A target is a region's true share of sky.
 export function roundExamples(lesson, chance) {
   const { scene, skyShares, probabilities } = lesson
   const shown = probabilities && misjudge(lesson, 1.2, chance)
   const featuresOf = featuresOfRound(scene, appearanceReader(lesson), shown)
   return scene.regions.flatMap((region, index) =>
-    foregone(region, shown?.[index]) === undefined && isDrawn(region, chance)
+    settledProbability(region, shown?.[index]) === undefined && isDrawn(region, chance)
       ? { features: Float32Array.from(featuresOf(index)), target: skyShares[index] }
       : []
   )
 }
 
-// A tap on a wrong region, and whether each other region on its side is wrong too.
+// [{ features, target }] for a simulated tap on a wrong region. A target is how wrong another
+// region on the same side is, from 0 to 1.
 export function tapExamples(lesson, chance) {
   const { scene, skyShares } = lesson
   const shown = misjudge(lesson, chance.between(1, 4), chance)
-  // Now and then the user has marked the photo all blocked or all open, or has edited it.
+  // Now and then the user has made the photo all blocked or all open, or has edited it.
   const fixed = chance.odds(0.03) ? chance.pick([true, false]) : undefined
   const isBlocked = shown.map((value) => fixed ?? value < 0.5)
   const probabilities = fixed === undefined && chance.odds(0.85) ? shown : lesson.probabilities

@@ -61,8 +61,8 @@ function descend({ weights, slopes, momenta, variances }, rate) {
   })
 }
 
-// Returns the network as text. `jitter` shakes every feature, so that the network leans on none too
-// hard: the lessons are only a sample of the world.
+// Returns the network as text, for parseNetwork. `hidden` lists the hidden layers' sizes, and
+// `jitter` is the noise added to every feature, so that the network relies on none too much.
 export function learnNetwork(examples, { hidden, batches, jitter }, chance) {
   const sizes = [examples[0].features.length, ...hidden, 1]
   const layers = sizes.slice(1).map((count, depth) => newLayer(sizes[depth], count, chance))

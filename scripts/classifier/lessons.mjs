@@ -29,6 +29,7 @@ async function photographer(referenceDir, name) {
   return (seed) => photographPlace(phone, place, seed, seededChance(seed))
 }
 
+// Writes one of planBatches' batches to .training/.
 export async function writeBatch({ referenceDir, name, firstSeed }) {
   const pictureOf = name ? await photographer(referenceDir, name) : paintScene
   const lessons = range(firstSeed, firstSeed + BATCH_SIZE).map((seed) => {
@@ -40,4 +41,5 @@ export async function writeBatch({ referenceDir, name, firstSeed }) {
   writeFileSync(fileOf({ firstSeed }), serialize(lessons))
 }
 
+// The lessons that writeBatch wrote.
 export const readBatch = (batch) => deserialize(readFileSync(fileOf(batch)))

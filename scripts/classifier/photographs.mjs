@@ -32,7 +32,8 @@ function regrade({ data }, sky, chance) {
   })
 }
 
-// A zoomed view of the skyline is passed off as a steep one, so that low buildings tower.
+// [the true pose, the one to record]. Some zoomed views of the skyline are recorded as steep ones,
+// so that low buildings stand in for tall ones.
 function choosePoses(chance) {
   const aim = { headingDeg: chance.between(0, 360), rollDeg: chance.spread(3) }
   if (chance.odds(0.35)) {
