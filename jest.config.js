@@ -10,6 +10,7 @@ const SAME_ON_BOTH = [
   'safariCompass',
   'routing',
   'safeFileName',
+  'folders',
   'formats',
   'serverAddress',
 ].map((name) => `/${name}.test.js`)
