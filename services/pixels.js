@@ -1,7 +1,15 @@
-// A photo, decoded: a stored one, or a new picture with its `bytes`.
+// Decodes photos. A photo here is a stored one, or a new picture with its JPEG `bytes`.
 import { AlphaType, ColorType, FilterMode, MipmapMode, Skia } from '@shopify/react-native-skia'
 import { CodedError } from '../engine/app'
 import { readPhotoBytes } from './store'
+
+// Skia's description of plain RGBA bytes, for readPixels and MakeImage.
+export const rgbaFormat = ({ width, height }) => ({
+  width,
+  height,
+  colorType: ColorType.RGBA_8888,
+  alphaType: AlphaType.Unpremul,
+})
 
 // Resolves to a Skia image, which the caller disposes of.
 export async function decodePhoto(photo) {
@@ -43,8 +51,7 @@ export async function readPhotoPixels(photo, longSidePx) {
   try {
     const canvas = surface.getCanvas()
     drawStretched(canvas, image, width, height, MipmapMode.Linear)
-    const format = { width, height, colorType: ColorType.RGBA_8888, alphaType: AlphaType.Unpremul }
-    return { data: canvas.readPixels(0, 0, format), width, height }
+    return { data: canvas.readPixels(0, 0, rgbaFormat({ width, height })), width, height }
   } finally {
     surface.dispose()
     image.dispose()

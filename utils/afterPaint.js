@@ -4,7 +4,8 @@ import { startTransition, useEffect, useState } from 'react'
 export const afterPaint = () =>
   new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve, 0)))
 
-// `value`, a frame late, starting from `first`. React's own deferred render may start before the frame is drawn.
+// `value` a frame late, starting from `first`. Unlike useDeferredValue, it waits until the frame is
+// drawn.
 export function useAfterPaint(value, first = value) {
   const [late, setLate] = useState(first)
   useEffect(() => {

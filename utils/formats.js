@@ -30,7 +30,8 @@ const dateFormatter = memoize(
   (language, style) => language + style
 )
 
-// Every figure that the app shows or exports, in the user's language, clock and units.
+// Functions that write each figure that the app shows or exports, by the user's preferences. Each
+// returns text, from metres, minutes, degrees, or a share from 0 to 1.
 export function createFormats({ language, hour12, units, tzId }, t) {
   const isMetric = units === 'metric'
 

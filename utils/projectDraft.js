@@ -1,6 +1,7 @@
 // The project form's rules. A draft holds the fields as typed:
 // { name, note, subject, height, knownHeight, coordinates, known, tzId, zonePlace }. `known` and
 // `knownHeight` are what those fields were filled from, and tzId is null until a zone is chosen for `zonePlace`.
+import attempt from 'lodash/attempt'
 import uniq from 'lodash/uniq'
 import { safeParse } from 'valibot'
 import {
@@ -46,7 +47,7 @@ export function draftOf(project, formats) {
   }
 }
 
-// A corrected digit leaves the place where it was, as far as its altitude and its zone go.
+// Whether a typed place is near enough to the known one to keep its altitude and time zone.
 const isNear = (place, known) =>
   Boolean(known) && groundDistanceM([place.lat, place.lon], [known.lat, known.lon]) < SAME_PLACE_M
 
@@ -54,16 +55,14 @@ function readPlace({ coordinates, known }, language) {
   if (coordinates === known?.coordinates) {
     return { place: { lat: known.lat, lon: known.lon, altitudeM: known.altitudeM } }
   }
-  try {
-    const typed = parseCoordinates(coordinates, { language })
-    return { place: { ...typed, altitudeM: isNear(typed, known) ? known.altitudeM : null } }
-  } catch ({ code }) {
-    return { error: `projects:coordinateErrors.${code}` }
-  }
+  const typed = attempt(parseCoordinates, coordinates, { language })
+  if (typed instanceof Error) return { error: `projects:coordinateErrors.${typed.code}` }
+  return { place: { ...typed, altitudeM: isNear(typed, known) ? known.altitudeM : null } }
 }
 
-// The zones worth offering, the suggested one first. The device's own is taken if it lies near, or if
-// the phone stands at the place, since it knows better than a coarse map. An offset in Settings wins.
+// { zones, placeZone }: the zones to offer, the suggested one first, and the place's own if the
+// device's is not among those nearby. The device's zone is suggested if it is nearby, if the phone
+// found the place, or if Settings has a fixed offset, since the map of zones is coarse.
 function offerZones(draft, place, { tzId, zoneOffset }) {
   const near = zonesNear(place)
   const isTyped = draft.coordinates !== draft.known?.coordinates

@@ -1,7 +1,7 @@
 import { useEffect } from 'react'
 import { AccessibilityInfo } from 'react-native'
 
-// Has a phone's screen reader say `text`, if any, as it appears or changes. Phones ignore the
+// Makes a phone's screen reader say `text`, if any, when it appears or changes. Phones ignore the
 // 'alert' and 'status' roles, which do this in a browser.
 export function useAnnouncement(text) {
   useEffect(() => {

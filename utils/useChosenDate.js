@@ -4,12 +4,13 @@ import { addDays, localClock, SLOTS_PER_DAY } from '../engine/app'
 
 const TICK_MS = 20_000
 
-// A browser's address can ask for anything. These give null for what is no date, or no slot.
+// A date ('YYYY-MM-DD') or a slot (0 to 143) from a route's parameters, or null if it is not one.
+// In a browser, they come from the address and can be anything.
 export const askedDate = (date) => (attempt(addDays, date, 0) === date ? date : null)
 export const askedSlot = (slot) =>
   /^\d+$/.test(slot) && slot < SLOTS_PER_DAY ? Number(slot) : null
 
-// Today's date in a zone, which changes at midnight.
+// Today's date in a zone, as 'YYYY-MM-DD'. It changes at midnight.
 export function useToday(tzId) {
   const [today, setToday] = useState(() => localClock(Date.now(), tzId).date)
   useEffect(() => {

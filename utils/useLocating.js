@@ -1,7 +1,8 @@
 import { useEffect, useEffectEvent, useState } from 'react'
 import { findPosition } from '../services/location'
 
-// Returns { state, locate, cancel }. The state is null, 'locating' or the problem that came of it.
+// { state, locate, cancel }. `state` is null, 'locating' or findPosition's `problem`. Calls
+// onFound({ lat, lon, altitudeM }). With `atOnce`, it starts without waiting for locate().
 export function useLocating({ atOnce, onFound }) {
   const [state, setState] = useState(atOnce ? 'locating' : null)
   const found = useEffectEvent(onFound)

@@ -1,9 +1,8 @@
 import chunk from 'lodash/chunk'
 import range from 'lodash/range'
 import { useState } from 'react'
-import { useTranslation } from 'react-i18next'
 import { Pressable, View } from 'react-native'
-import { useFormats } from '../../utils/formats'
+import { useWords } from '../../utils/useWords'
 import RoundButton from '../controls/RoundButton'
 import AppDialog from '../dialogs/AppDialog'
 import AppText from '../display/AppText'
@@ -42,10 +41,10 @@ function Cell({ text, label, isChosen, onPress }) {
   )
 }
 
-// People compare seasons here and weekdays do not matter, so any day of a year is two taps away.
+// Chooses a date; all are 'YYYY-MM-DD'. People compare seasons here and weekdays do not matter, so
+// it lists months and days, and any day of a year is two taps away.
 export default function CalendarDialog({ date, today, onChoose, onClose }) {
-  const { t } = useTranslation()
-  const formats = useFormats()
+  const { t, formats } = useWords('common')
   const [year, setYear] = useState(Number(date.slice(0, 4)))
   const [month, setMonth] = useState(Number(date.slice(5, 7)))
 

@@ -1,16 +1,14 @@
 import { useState } from 'react'
-import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { addDays } from '../../engine/app'
-import { useFormats } from '../../utils/formats'
+import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import RoundButton from '../controls/RoundButton'
 import CalendarDialog from './CalendarDialog'
 
 // A day back, a calendar and a day on. `date` and `today` are 'YYYY-MM-DD'.
 export default function DateField({ date, today, onChange }) {
-  const { t } = useTranslation()
-  const formats = useFormats()
+  const { t, formats } = useWords('common')
   const [isChoosing, setIsChoosing] = useState(false)
   const stepButton = (days, icon, label) => (
     <RoundButton icon={icon} label={label} onPress={() => onChange(addDays(date, days))} />

@@ -6,7 +6,7 @@ import ActionButton from '../controls/ActionButton'
 import Blocked from '../display/Blocked'
 import { Waiting } from '../display/StateMessage'
 
-// Asks for the camera, and shows its children once it has it.
+// Asks for access to the camera, and shows its children once that is granted.
 export default function CameraGate({ children }) {
   const { t } = useTranslation('capture')
   const [access, setAccess] = useState(null)

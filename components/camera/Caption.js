@@ -2,15 +2,12 @@ import { View } from 'react-native'
 import { useAnnouncement } from '../../utils/useAnnouncement'
 import AppText from '../display/AppText'
 import Icon from '../display/Icon'
+import { NOTICE_TONES } from '../display/Notice'
 
-const TONES = {
-  warning: { icon: 'warning', color: 'caution' },
-  error: { icon: 'alert-circle', color: 'alert' },
-}
-
-// A remark over the live picture. Children are controls that go beside it.
+// A remark over the live picture. `tone` is 'warning', 'error' or absent. Children are controls
+// that go beside it.
 export default function Caption({ tone, icon, picture, text, children }) {
-  const style = TONES[tone] ?? { icon, color: 'ink' }
+  const style = NOTICE_TONES[tone] ?? { icon, color: 'ink' }
   useAnnouncement(tone && text)
   return (
     <View

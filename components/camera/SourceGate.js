@@ -35,15 +35,15 @@ function watchScreen(onChange) {
   return () => subscription.remove()
 }
 
-// Opens a project's source and hands it to children(source, { lacksGyroscope }), or says what is
-// in the way.
+// Opens a project's source and renders children(source, { lacksGyroscope }), or explains why it
+// cannot.
 export default function SourceGate({ project, isSurvey, children }) {
   const [source] = useState(() =>
     project.practice ? createPracticeSource(isSurvey) : createDeviceSource(project)
   )
   const [opened, setOpened] = useState(null)
   const screenWidth = useSyncExternalStore(watchScreen, () => Dimensions.get('screen').width)
-  // Unfolding a phone changes its screen, and perhaps the way up that it is built.
+  // Unfolding a phone can change its screen's natural orientation, so open the source again.
   useEffect(() => void source.open().then(setOpened), [source, screenWidth])
 
   if (!opened) return <Waiting />

@@ -1,16 +1,8 @@
-// Carries readings to whatever draws or judges them, without going through React.
+import { createStore } from 'zustand'
+
+// { latest(), publish(reading), subscribe(listener) }: carries pose readings to whatever draws or
+// judges them, with no React render. `subscribe` returns a function that stops it.
 export function createPoseFeed() {
-  const listeners = new Set()
-  let latest = null
-  return {
-    latest: () => latest,
-    publish(reading) {
-      latest = reading
-      listeners.forEach((listener) => listener(reading))
-    },
-    subscribe(listener) {
-      listeners.add(listener)
-      return () => listeners.delete(listener)
-    },
-  }
+  const { getState, setState, subscribe } = createStore(() => null)
+  return { latest: getState, publish: (reading) => setState(reading, true), subscribe }
 }

@@ -1,4 +1,3 @@
-import { useMemo } from 'react'
 import { useTranslation } from 'react-i18next'
 import { drawPhoto } from './drawPhoto'
 import { guideShapes, renewShapes } from './shapes'
@@ -10,43 +9,21 @@ function dispose({ guides, shapes }) {
 }
 
 function prepare(shown, last) {
-  const { photo, lat, polygons } = shown
+  const { photo, lat, polygons, image, t } = shown
   const kept = last?.photo === photo ? last : null
   if (last && !kept) dispose(last)
   const guides = kept?.guides ?? guideShapes(photo, lat)
-  return { ...shown, guides, shapes: renewShapes(kept?.shapes ?? [], photo, polygons) }
+  const shapes = renewShapes(kept?.shapes ?? [], photo, polygons)
+  const names = t('guides', { returnObjects: true })
+  return { ...shown, guides, shapes, names, isReady: Boolean(image) }
 }
 
 const PAINTER = { prepare, draw: drawPhoto, dispose }
 
-// One photo with its outlines.
-export default function PhotoCanvas({
-  label,
-  edits,
-  photo,
-  image,
-  lat,
-  polygons,
-  tint,
-  selectedId,
-  tool,
-  room,
-}) {
+// One photo with its outlines. `content` is { photo, image, lat, polygons, tint, selectedId, tool,
+// room }, and ZoomCanvas describes `edits`.
+export default function PhotoCanvas({ label, edits, ...content }) {
   const { t } = useTranslation('editor')
-  const shown = useMemo(() => {
-    const names = t('guides', { returnObjects: true })
-    return {
-      photo,
-      image,
-      isReady: Boolean(image),
-      lat,
-      polygons,
-      tint,
-      selectedId,
-      tool,
-      room,
-      names,
-    }
-  }, [photo, image, lat, polygons, tint, selectedId, tool, room, t])
+  const shown = { ...content, t }
   return <ZoomCanvas testID='editor-photo' painter={PAINTER} {...{ label, shown, edits }} />
 }

@@ -2,6 +2,7 @@ import { useEffect, useLayoutEffect, useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { GestureDetector } from 'react-native-gesture-handler'
+import { useShallow } from 'zustand/react/shallow'
 import RoundButton from '../controls/RoundButton'
 import LayerView from '../drawing/LayerView'
 import { createPhotoGestures } from './photoGestures'
@@ -11,7 +12,8 @@ import { watchWheel } from './watchWheel'
 
 const BUTTON_ZOOM = 2.5
 
-// The gestures are made once, and reach the latest `edits` through this object.
+// The gestures are made only once, so connect(edits) gives them the latest callbacks at each
+// render.
 function createControls(painter) {
   const stage = createStage(painter)
   const edits = {}
@@ -21,7 +23,9 @@ function createControls(painter) {
 
 // A picture to zoom and to draw on, filling `shown.room`. stage.js describes `painter` and `shown`.
 // `edits` are { addStroke, tap } and, for outlines, { reshape, holdVertex, removeVertex, doubleTap }.
-export default function ZoomCanvas({ label, testID, painter, shown, edits }) {
+export default function ZoomCanvas({ label, testID, painter, shown: latest, edits }) {
+  // The same object while its fields are the same, so that a render alone redraws nothing.
+  const shown = useShallow(() => latest)()
   const { photo, image, room } = shown
   const { t } = useTranslation('editor')
   const [{ stage, connect, gestures }] = useState(() => createControls(painter))

@@ -22,15 +22,17 @@ export function inPhotoSpace(canvas, photo, view, draw) {
   canvas.restore()
 }
 
+// Draws the photo itself, in its own pixels.
 export const drawImage = (canvas, { photo, image }) =>
   image?.draw(canvas, photo.widthPx, photo.heightPx)
 
-// White on a dark casing, to show against both sky and leaves.
+// Strokes a path in white with a dark border, so that it shows against both sky and leaves.
 export function drawEdge(canvas, path, pixel, widthPx) {
   drawPath(canvas, path, { ...CASING, strokeWidth: (widthPx + 1.5) * pixel })
   drawPath(canvas, path, { color: PALETTE.ink, strokeWidth: widthPx * pixel })
 }
 
+// Draws a dot on each of an outline's points, at most `largestPx` wide on screen.
 export function drawHandles(canvas, photo, points, pixel, largestPx) {
   // Smaller where they crowd, so that the skyline still shows between them.
   const sizePx = clamp(photo.widthPx / pixel / points.length, 4, largestPx)
@@ -72,7 +74,8 @@ function drawNames(canvas, { guides: { horizonAt, bandAt }, names }, view) {
   else drawName(canvas, view, names.noBand, { x: 0.5, y: 0 }, PALETTE.ink)
 }
 
-// The outline with `liftedId` is left out, while a finger moves it on the layer above.
+// Draws a scene in the box `view`. The outline with `liftedId` is left out, since a finger is
+// moving it on the layer above.
 export function drawPhoto(canvas, scene, view, liftedId) {
   const { photo, selectedId, tool } = scene
   const shapes = scene.shapes.filter(({ polygon }) => polygon.id !== liftedId)
@@ -81,12 +84,13 @@ export function drawPhoto(canvas, scene, view, liftedId) {
     drawSky(canvas, scene, pixel)
     for (const { polygon, edge } of shapes) {
       const isSelected = polygon.id === selectedId
-      // A traced outline has cuts and bridges that are no edge of anything, so its tint stands for it.
+      // A traced outline has cuts and joining lines that are not real edges, so only its tint
+      // shows.
       const showsEdge = isSelected || tool === 'edit' || polygon.source === 'freehand'
       if (showsEdge) drawEdge(canvas, edge, pixel, isSelected ? 2.5 : 1)
       if (tool === 'edit') drawHandles(canvas, photo, polygon.points, pixel, isSelected ? 9 : 4)
     }
   })
-  // They would hide a part of what is being corrected.
+  // While editing, the names would hide part of what is being corrected.
   if (tool !== 'edit') drawNames(canvas, scene, view)
 }

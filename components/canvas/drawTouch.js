@@ -1,7 +1,7 @@
 // What follows a finger: the stroke or the outline being moved, and the loupe.
-import { ClipOp } from '@shopify/react-native-skia'
 import { clamp } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
+import { drawFramed } from '../charts/parts'
 import { drawBox, drawDisc, pathOf } from '../drawing/shapes'
 import { CASING, drawEdge, drawHandles, drawImage, inPhotoSpace } from './drawPhoto'
 import { toCanvas } from './viewport'
@@ -26,21 +26,21 @@ function drawLoupe(canvas, scene, view, { point, finger, room }, path) {
   const [width, height] = [view.width * LOUPE_ZOOM, view.height * LOUPE_ZOOM]
   const magnified = { x: x - point.x * width, y: y - point.y * height, width, height }
   const rect = { x: x - radius, y: y - radius, width: 2 * radius, height: 2 * radius }
-  canvas.save()
-  canvas.clipRRect({ rect, rx: radius, ry: radius }, ClipOp.Intersect, true)
-  drawBox(canvas, rect, { color: PALETTE.ground })
-  inPhotoSpace(canvas, scene.photo, magnified, (pixel) => {
-    drawImage(canvas, scene)
-    drawEdge(canvas, path, pixel, 1.5)
+  drawFramed(canvas, rect, radius, () => {
+    drawBox(canvas, rect, { color: PALETTE.ground })
+    inPhotoSpace(canvas, scene.photo, magnified, (pixel) => {
+      drawImage(canvas, scene)
+      drawEdge(canvas, path, pixel, 1.5)
+    })
   })
-  canvas.restore()
   for (const ringRadius of [radius, 6]) {
     drawDisc(canvas, [x, y], ringRadius, { ...CASING, strokeWidth: 4 })
     drawDisc(canvas, [x, y], ringRadius, { color: PALETTE.ink, strokeWidth: 2 })
   }
 }
 
-// `focus` is { point, finger, room }: what to magnify, the finger in the canvas, and the canvas.
+// Draws the stroke so far (points from 0 to 1) and the loupe. `focus` is { point, finger, room }:
+// the photo's point to magnify, the finger's place in the canvas, and the canvas's size.
 export function drawStroke(canvas, scene, view, focus, stroke) {
   const path = pathOf(scene.photo, [stroke], false)
   inPhotoSpace(canvas, scene.photo, view, (pixel) => drawEdge(canvas, path, pixel, 2.5))
@@ -48,7 +48,8 @@ export function drawStroke(canvas, scene, view, focus, stroke) {
   path.dispose()
 }
 
-// The outline whose point is being held. The tint follows it once the finger lifts.
+// Draws the outline whose point is being dragged, and the loupe. Its tint moves once the finger
+// lifts.
 export function drawHeldOutline(canvas, scene, view, focus, { points }) {
   const edge = pathOf(scene.photo, [points], true)
   inPhotoSpace(canvas, scene.photo, view, (pixel) => {

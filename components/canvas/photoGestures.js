@@ -10,7 +10,7 @@ const HOLD_MS = 500
 // How far apart the two taps of a double tap may land.
 const DOUBLE_TAP_PX = 24
 
-// Turns what the recognisers report into one touch at a time. A second finger ends it undone.
+// Turns the recognisers' events into one touch at a time (touches.js). A second finger cancels it.
 function createFingers(stage, edits) {
   let touch = null
   let touchedPolygons = null
@@ -74,7 +74,7 @@ function createFingers(stage, edits) {
   }
 }
 
-// Every gesture of the editor's canvas. They run on the JS thread, where the engine is.
+// The gesture for the editor's canvas. It is handled on the JavaScript thread, where the engine is.
 export function createPhotoGestures(stage, edits) {
   const fingers = createFingers(stage, edits)
   // The pinch's own focus is measured from the page in a browser, and from the view on a phone.

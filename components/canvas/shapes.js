@@ -2,7 +2,8 @@
 import { photoGuides } from '../../engine/app'
 import { pathOf } from '../drawing/shapes'
 
-// A { polygon, edge } for each of `polygons`. Those in `previous` are used again, or else disposed of.
+// A { polygon, edge } for each of `polygons`, where `edge` is its Skia path. Those in `previous`
+// are reused, or else disposed of.
 export function renewShapes(previous, photo, polygons) {
   const spare = new Map(previous.map((shape) => [shape.polygon, shape]))
   const shapes = polygons.map((polygon) => {
@@ -14,6 +15,7 @@ export function renewShapes(previous, photo, polygons) {
   return shapes
 }
 
+// photoGuides' result with its lines as Skia paths, and dispose() to free them.
 export function guideShapes(photo, lat) {
   const { horizon, band, bandEdges, sunPaths, horizonAt, bandAt } = photoGuides(photo, lat)
   const paths = {

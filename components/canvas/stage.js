@@ -3,7 +3,8 @@
 import { createPictureLayer } from '../drawing/pictureLayer'
 import { fittedView, movedView } from './viewport'
 
-// A painter is { prepare(shown, lastScene), draw(canvas, scene, view, liftedId), dispose(scene) }.
+// The canvas's two layers and its view. A painter is { prepare(shown, lastScene), draw(canvas,
+// scene, view, liftedId), dispose(scene) }, where `prepare` returns the new scene.
 export function createStage(painter) {
   const photoLayer = createPictureLayer()
   const touchLayer = createPictureLayer()
@@ -40,7 +41,7 @@ export function createStage(painter) {
       redraw()
     },
     drawTouch: (draw) => touchLayer.draw((canvas) => draw(canvas, scene, view)),
-    // A lifted outline goes back beneath, as `moved` if it is given.
+    // Ends a touch. An outline that it moved returns to the photo's layer, as `moved` if given.
     clearTouch(moved) {
       touchLayer.clear()
       if (liftedId === null) return

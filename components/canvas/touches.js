@@ -1,5 +1,6 @@
-// What one finger can be doing. Each gives { move(finger), finish(), hold?() }, where a finger is
-// a place in the canvas. `edits` change only once it lifts: hold gives what a still lift will do.
+// The three things that one finger can do: draw a stroke, drag a vertex, or pan. Each is {
+// move(finger), finish(), hold?() }, where a finger is { x, y } in the canvas. Nothing is edited
+// until it lifts. `hold` returns the action to take if it then lifts without having moved.
 import { placeVertex, vertexNear, withVertexMoved } from '../../engine/app'
 import { drawHeldOutline, drawStroke } from './drawTouch'
 import { toPhoto } from './viewport'

@@ -13,6 +13,7 @@ const SLACK_PX = 120
 const UPWARD_DEG = 10
 const PROMPTS_PX = 100
 
+// The view that shows a whole photo in the room.
 export function fittedView({ widthPx, heightPx, pitchDeg, isCentred }, room) {
   const bottom = pitchDeg > UPWARD_DEG ? PROMPTS_PX : MARGIN.bottom
   const scale = Math.min(
@@ -44,6 +45,7 @@ export function movedView(view, fitted, { shift = { x: 0, y: 0 }, factor = 1, ce
   }
 }
 
+// From a place in the canvas to a point of the photo, from 0 to 1, and back.
 export const toPhoto = (view, { x, y }) => ({
   x: (x - view.x) / view.width,
   y: (y - view.y) / view.height,

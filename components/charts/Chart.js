@@ -12,9 +12,9 @@ const MOST_TEXT_SCALE = 1.3
 // A chart is drawn this much larger, so that its text follows the system's size.
 const useChartScale = () => clamp(useWindowDimensions().fontScale, 1, MOST_TEXT_SCALE)
 
-// A chart function of charts/ on the screen, redrawn only when its `data` changes.
-// children(size) are laid over it, so that a marker can move without the chart being redrawn. A chart
-// among them `isInner`, and is already scaled.
+// Shows draw(canvas, size, data, formats), redrawn only when `data` changes. children(size) are
+// laid over it, so that a marker can move without a redraw. Give `isInner` to a chart among the
+// children, since they are already scaled.
 export default function Chart({ draw, data, height, isInner, onWidth, children, ...canvasProps }) {
   const { formats } = useWords()
   const ownScale = useChartScale()
@@ -55,6 +55,7 @@ export default function Chart({ draw, data, height, isInner, onWidth, children, 
 
 const drawMarker = (canvas, _size, state) => drawSun(canvas, [SUN_RADIUS, SUN_RADIUS], state)
 
+// The sun at a point [x, y] over a chart, in a slot's `state`.
 export function SunMarker({ point: [x, y], state, testID }) {
   const place = { left: x - SUN_RADIUS, top: y - SUN_RADIUS, width: 2 * SUN_RADIUS }
   return (
@@ -64,7 +65,7 @@ export function SunMarker({ point: [x, y], state, testID }) {
   )
 }
 
-// An upright line that marks a time or a date.
+// An upright line that shows a time or a date.
 export function Cursor({ x, top = 0, height }) {
   return (
     <View
@@ -74,6 +75,7 @@ export function Cursor({ x, top = 0, height }) {
   )
 }
 
+// The legend for some of legend.js's keys.
 export const Legend = memo(function Legend({ keys }) {
   const { t } = useWords()
   const [width, setWidth] = useState(Infinity)

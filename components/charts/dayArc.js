@@ -1,8 +1,8 @@
 // The sun's height through the day, over whatever stands in its direction at each moment.
-import { Skia, TileMode } from '@shopify/react-native-skia'
+import { Skia } from '@shopify/react-native-skia'
 import { bandShapes, skyRuns, skySpans, SLOTS_PER_DAY } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
-import { borrow, drawAt, drawBox, drawLines } from '../drawing/shapes'
+import { drawAt, drawBox, drawLines, withGradient } from '../drawing/shapes'
 import {
   AXIS_HEIGHT,
   drawFramed,
@@ -40,11 +40,8 @@ export function arcLayout({ width, height }, { path }) {
 
 function drawDaylight(canvas, shapes, horizonY) {
   const tint = (opacity) => Skia.Color(PALETTE.sky).map((part, at) => (at === 3 ? opacity : part))
-  const ends = [0, horizonY].map((y) => ({ x: 0, y }))
   const colors = [tint(0.75), tint(0.12)]
-  borrow(Skia.Shader.MakeLinearGradient(...ends, colors, null, TileMode.Clamp), (shader) =>
-    drawLines(canvas, shapes, { shader })
-  )
+  withGradient(horizonY, colors, null, (shader) => drawLines(canvas, shapes, { shader }))
 }
 
 function drawObstacles(canvas, { path, horizon }, { toPoint }) {
@@ -61,6 +58,7 @@ function drawObstacles(canvas, { path, horizon }, { toPoint }) {
   drawLines(canvas, shapes, { color: PALETTE.shade })
 }
 
+// The arc, the 24-hour bar beneath it and the time axis. `day` is surveyDay's.
 export function drawDayChart(canvas, size, day, formats) {
   const layout = arcLayout(size, day)
   const { arcHeight, horizonY, toPoint } = layout

@@ -1,9 +1,9 @@
 // The parts that every chart shares. States differ in lightness or texture as well as in hue.
 import { ClipOp } from '@shopify/react-native-skia'
 import range from 'lodash/range'
-import { streaksWhere, SLOT_MINUTES } from '../../engine/app'
+import { SLOT_MINUTES, streaksWhere } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
-import { drawDisc, drawInside, drawLabel, drawLines, labelWidth } from '../drawing/shapes'
+import { drawBox, drawDisc, drawInside, drawLabel, drawLines, labelWidth } from '../drawing/shapes'
 
 export const SUN_RADIUS = 22
 export const AXIS_HEIGHT = 20
@@ -15,6 +15,7 @@ export const SOLSTICE_PATH = { color: PALETTE.sun, strokeWidth: 1 }
 export const DARK_HATCH = { color: PALETTE.ground, opacity: 0.7, strokeWidth: 1.4, gap: 6 }
 export const LIGHT_HATCH = { color: PALETTE.ink, opacity: 0.3, strokeWidth: 1, gap: 8 }
 
+// A rectangle as a list of [x, y].
 export const corners = (left, top, right, bottom) => [
   [left, top],
   [right, top],
@@ -22,6 +23,7 @@ export const corners = (left, top, right, bottom) => [
   [left, bottom],
 ]
 
+// Fills shapes, each a list of [x, y], with diagonal lines `gap` pixels apart.
 export function drawHatch(canvas, shapes, { width, height }, { gap, ...style }) {
   const strokes = range(0, width + height, gap).map((x) => [
     [x, 0],
@@ -30,16 +32,27 @@ export function drawHatch(canvas, shapes, { width, height }, { gap, ...style }) 
   drawInside(canvas, shapes, () => drawLines(canvas, strokes, style))
 }
 
-// Runs `draw` inside a frame with round corners.
-export function drawFramed(canvas, { width, height }, radius, draw) {
+// Calls draw(), clipped to a box with round corners.
+export function drawFramed(canvas, { x = 0, y = 0, width, height }, radius, draw) {
   canvas.save()
-  const rect = { x: 0, y: 0, width, height }
+  const rect = { x, y, width, height }
   canvas.clipRRect({ rect, rx: radius, ry: radius }, ClipOp.Intersect, true)
   draw()
   canvas.restore()
 }
 
-// Haloed where it shines, and a hollow ring where it is hidden.
+// Fills a chart with night, shade and sun, hatched where estimated. shapesWhere(field, isWanted) gives
+// the shapes of the slots whose value in that field of a report passes the test.
+export function drawSlotStates(canvas, size, shapesWhere) {
+  const daylight = shapesWhere('slots', (state) => state !== 'night')
+  const sunlight = shapesWhere('slots', (state) => state === 'sun')
+  drawBox(canvas, size, { color: PALETTE.night })
+  drawLines(canvas, daylight, { color: PALETTE.shade })
+  drawLines(canvas, sunlight, { color: PALETTE.sun })
+  drawHatch(canvas, shapesWhere('estimatedSlots', Boolean), size, DARK_HATCH)
+}
+
+// The sun at [x, y]: with a halo if `state` is 'sun', and otherwise a hollow ring.
 export function drawSun(canvas, centre, state) {
   if (state !== 'sun') {
     drawDisc(canvas, centre, 8, { color: PALETTE.night })
@@ -57,13 +70,14 @@ export const pathWhere = ({ path }, slots, isWanted, toPoint) =>
     path.filter(({ atSlot }) => atSlot >= first && atSlot <= end).map(toPoint)
   )
 
-// Solid in the sun and dotted in the shade.
+// A day's path of the sun, solid where it shines and dotted in the shade.
 export function drawSunPath(canvas, day, toPoint) {
   const linesIn = (wanted) => pathWhere(day, day.report.slots, (state) => state === wanted, toPoint)
   drawLines(canvas, linesIn('shade'), HIDDEN_PATH)
   drawLines(canvas, linesIn('sun'), SUNLIT_PATH)
 }
 
+// The slot that starts at an hour of the day.
 export const slotOfHour = (hour) => (hour * 60) / SLOT_MINUTES
 
 // Ticks every hour along the foot of a chart that spans a day, labelled as space allows. Midnight

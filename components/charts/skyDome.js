@@ -8,12 +8,13 @@ import { drawSunPath, pathWhere, slotOfHour } from './parts'
 const HOUR = { sizePx: 11, color: PALETTE.ink }
 const LABEL_GAP_PX = 20
 
-// A function from a direction to its point on a sky view of some width.
+// Returns (direction) => [x, y] in pixels, on a sky view `width` pixels wide.
 export const domePointer = (lat, width) => (direction) => {
   const { x, y } = toDome(lat, direction)
   return [x * width, y * width]
 }
 
+// `day` is surveyDay's.
 export function drawDomePath(canvas, { width }, day, formats) {
   const toPoint = domePointer(day.sky.place.lat, width)
   const daylight = pathWhere(day, day.report.slots, (state) => state !== 'night', toPoint)
@@ -25,11 +26,7 @@ export function drawDomePath(canvas, { width }, day, formats) {
     const [x, y] = toPoint(sun)
     const text = formats.hour(hour)
     drawDisc(canvas, [x, y], 3.5, { color: PALETTE.ink })
-    drawTag(
-      canvas,
-      text,
-      tagBox(text, [x + (width / 2 - x) / 8, y - LABEL_GAP_PX], HOUR.sizePx),
-      HOUR
-    )
+    const box = tagBox(text, [x + (width / 2 - x) / 8, y - LABEL_GAP_PX], HOUR.sizePx)
+    drawTag(canvas, text, box, HOUR)
   }
 }

@@ -1,9 +1,9 @@
 // The whole year's schedule: days across, and the time of day down.
 import range from 'lodash/range'
-import { bandShapes, streaksWhere, SLOTS_PER_DAY } from '../../engine/app'
+import { bandShapes, SLOTS_PER_DAY, streaksWhere } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
-import { drawAt, drawBox, drawLabel, drawLines } from '../drawing/shapes'
-import { AXIS_HEIGHT, DARK_HATCH, drawFramed, drawHatch, LABEL, slotOfHour } from './parts'
+import { drawAt, drawLabel, drawLines } from '../drawing/shapes'
+import { AXIS_HEIGHT, drawFramed, drawSlotStates, LABEL, slotOfHour } from './parts'
 
 // The room for the hours, left of the picture.
 export const YEAR_MARGIN = 44
@@ -15,19 +15,13 @@ function drawSchedule(canvas, plot, days) {
     ((day + 0.5) / days.length) * plot.width,
     (slot / SLOTS_PER_DAY) * plot.height,
   ]
-  const shapesWhere = (field, isWanted) =>
-    bandShapes(
-      days.map((day) => streaksWhere(day[field], isWanted)),
-      toPoint
-    )
-  const daylight = shapesWhere('slots', (state) => state !== 'night')
-  const sunlight = shapesWhere('slots', (state) => state === 'sun')
-  drawBox(canvas, plot, { color: PALETTE.night })
-  drawLines(canvas, daylight, { color: PALETTE.shade })
-  drawLines(canvas, sunlight, { color: PALETTE.sun })
-  drawHatch(canvas, shapesWhere('estimatedSlots', Boolean), plot, DARK_HATCH)
+  drawSlotStates(canvas, plot, (field, isWanted) => {
+    const columns = days.map((day) => streaksWhere(day[field], isWanted))
+    return bandShapes(columns, toPoint)
+  })
 }
 
+// `days` are yearReport's.
 export function drawYearMap(canvas, size, days, formats) {
   const plot = { width: size.width - YEAR_MARGIN, height: size.height - AXIS_HEIGHT }
   const monthWidth = plot.width / 12

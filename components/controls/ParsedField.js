@@ -3,8 +3,9 @@ import { useTranslation } from 'react-i18next'
 import { useToast } from '../../utils/toasts'
 import TextField from './TextField'
 
-// A value that is typed. It changes only when the typing ends, on Enter or as the field or its screen
-// is left, and only if parse(text) is not null. Otherwise the old value stays, and the user is told.
+// A field for a value that is typed as text. It calls onChange(parse(text)) on Enter, or when the
+// field or its screen is left. If `parse` gives null, the old value stays and `invalidText` is
+// shown.
 export default function ParsedField({
   value,
   format = String,

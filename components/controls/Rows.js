@@ -36,6 +36,7 @@ export function SettingRow({ label, hint, children }) {
   )
 }
 
+// A row that opens something. `color` is a name in the palette.
 export function LinkRow({ icon, label, hint, color, onPress }) {
   return (
     <PressableRow role='button' onPress={onPress}>

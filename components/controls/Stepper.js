@@ -3,7 +3,7 @@ import { View } from 'react-native'
 import AppText from '../display/AppText'
 import RoundButton from './RoundButton'
 
-// A value that is changed a step at a time. onStep hears of -1 or 1.
+// A value that is changed a step at a time. It calls onStep(-1) or onStep(1).
 export default function Stepper({ label, value, lessLabel, moreLabel, onStep }) {
   const { t } = useTranslation()
   return (

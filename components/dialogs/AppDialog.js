@@ -5,9 +5,9 @@ import { Keyboard, KeyboardAvoidingView, ScrollView } from 'react-native'
 import { Modal, Portal } from 'react-native-paper'
 import { PALETTE } from '../../utils/palette'
 import { useAnnouncement } from '../../utils/useAnnouncement'
+import { useWindowEvent } from '../../utils/useWindowEvent'
 import AppText from '../display/AppText'
 import { useCoverScreen } from './DialogHost'
-import { useEscapeKey } from './useEscapeKey'
 
 const AROUND_CARD = { paddingVertical: 24 }
 const CARD = {
@@ -27,7 +27,8 @@ function DialogCard({ title, text, onDismiss, children }) {
   // KeyboardAvoidingView does not know of a keyboard that was already open.
   useLayoutEffect(() => Keyboard.dismiss(), [])
   useCoverScreen()
-  useEscapeKey(onDismiss)
+  // Captured, since a text field stops its keys. On a phone, Paper's Modal handles Back instead.
+  useWindowEvent('keydown', ({ key }) => key === 'Escape' && onDismiss?.(), { capture: true })
   useAnnouncement(title)
   return (
     <Portal>

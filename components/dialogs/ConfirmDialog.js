@@ -2,6 +2,8 @@ import { useTranslation } from 'react-i18next'
 import ActionButton from '../controls/ActionButton'
 import AppDialog from './AppDialog'
 
+// A question with two buttons. Cancel calls `onDismiss`, which goes to AppDialog with `title` and
+// `text`.
 export default function ConfirmDialog({
   confirmLabel,
   cancelLabel,

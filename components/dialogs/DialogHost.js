@@ -19,6 +19,7 @@ export default function DialogHost({ children }) {
   )
 }
 
+// Hides the screen from screen readers and the Tab key while the calling dialog is mounted.
 export function useCoverScreen() {
   const setOpenCount = useContext(SetOpenCount)
   useEffect(() => {

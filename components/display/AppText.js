@@ -21,6 +21,7 @@ const COLORS = {
   ground: 'text-ground',
 }
 
+// All of the app's text. `variant` and `color` are keys of the tables above.
 export default function AppText({ variant = 'body', color, className = '', ...textProps }) {
   const style = VARIANTS[variant]
   return (

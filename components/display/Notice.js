@@ -3,7 +3,7 @@ import { useAnnouncement } from '../../utils/useAnnouncement'
 import AppText from './AppText'
 import Icon from './Icon'
 
-const TONES = {
+export const NOTICE_TONES = {
   info: { icon: 'information-circle', color: 'muted', role: 'status' },
   success: { icon: 'checkmark-circle', color: 'accent', role: 'status' },
   warning: { icon: 'warning', color: 'caution', role: 'status' },
@@ -12,7 +12,7 @@ const TONES = {
 
 // A remark in the flow of a screen. Children are the buttons that deal with it.
 export default function Notice({ tone = 'info', icon, title, text, children }) {
-  const style = TONES[tone]
+  const style = NOTICE_TONES[tone]
   useAnnouncement(tone !== 'info' && [title, text].filter(Boolean).join('. '))
   return (
     <View className='gap-2 rounded-xl border border-line bg-panel p-3'>

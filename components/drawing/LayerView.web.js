@@ -1,5 +1,5 @@
 // Skia's own web view never frees a frame's picture or its graphics context, and keeps hold of
-// every screen that it was on. This one speaks to CanvasKit itself.
+// every screen that it was on. This one uses CanvasKit directly.
 /* global CanvasKit */
 import once from 'lodash/once'
 import { memo, useEffect, useId, useRef } from 'react'

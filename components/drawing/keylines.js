@@ -5,10 +5,10 @@ import { drawDisc, drawLines } from './shapes'
 const KEYLINE = '#00000080'
 const KEYLINE_PX = 1.5
 
-// From a picture's point, which runs from 0 to 1.
+// [x, y] in pixels, from a picture's point that runs from 0 to 1.
 export const toPixel = ({ x, y }, { width, height }) => [x * width, y * height]
 
-// The point at an angle clockwise from straight up.
+// The point `radius` pixels from another, at an angle clockwise from straight up.
 export const pointAround = ([x, y], radius, angleDeg) => [
   x + radius * Math.sin(angleDeg * RAD_PER_DEG),
   y - radius * Math.cos(angleDeg * RAD_PER_DEG),
@@ -20,6 +20,7 @@ const keylineFor = ({ strokeWidth = 0, dash }) => ({
   strokeWidth: strokeWidth + 2 * KEYLINE_PX,
 })
 
+// drawLines and drawDisc, each over a slightly wider dark stroke.
 export function drawKeylinedLines(canvas, lines, style) {
   drawLines(canvas, lines, keylineFor(style))
   drawLines(canvas, lines, style)

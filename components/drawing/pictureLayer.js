@@ -2,18 +2,18 @@ import { Skia } from '@shopify/react-native-skia'
 import once from 'lodash/once'
 import { Platform } from 'react-native'
 import { makeMutable } from 'react-native-reanimated'
+import { borrow } from './shapes'
 
-function record(draw) {
-  const recorder = Skia.PictureRecorder()
-  draw(recorder.beginRecording())
-  const picture = recorder.finishRecordingAsPicture()
-  recorder.dispose()
-  return picture
-}
+const record = (draw) =>
+  borrow(Skia.PictureRecorder(), (recorder) => {
+    draw(recorder.beginRecording())
+    return recorder.finishRecordingAsPicture()
+  })
 
 const blankPicture = once(() => record(() => {}))
 
-// A picture that is redrawn without a React render: `picture` is a shared value for LayerView.
+// { picture, draw(drawOnCanvas), clear() }: a picture that is redrawn without a React render.
+// `picture` is a shared value for LayerView.
 export function createPictureLayer() {
   const picture = makeMutable(blankPicture())
   let drawn = null

@@ -7,11 +7,12 @@ import {
   Skia,
   StrokeCap,
   StrokeJoin,
+  TileMode,
 } from '@shopify/react-native-skia'
 import sum from 'lodash/sum'
 import { chartFont } from '../../utils/fonts'
 
-// Hands a Skia object to `work`, disposes of it, and returns what `work` did.
+// Calls work(resource), disposes of the Skia object, and returns the result.
 export function borrow(resource, work) {
   try {
     return work(resource)
@@ -20,6 +21,7 @@ export function borrow(resource, work) {
   }
 }
 
+// Calls work(paint) with a Skia paint in a style, and returns the result.
 export const withPaint = ({ color = 'black', opacity, strokeWidth, dash, shader }, work) =>
   borrow(Skia.Paint(), (paint) => {
     paint.setColor(Skia.Color(color))
@@ -35,6 +37,13 @@ export const withPaint = ({ color = 'black', opacity, strokeWidth, dash, shader 
     return work(paint)
   })
 
+// Calls work(shader) with a gradient of Skia colours from y = 0 down to `height`. `stops` run from 0
+// to 1, or are null for even steps.
+export function withGradient(height, colors, stops, work) {
+  const ends = [0, height].map((y) => ({ x: 0, y }))
+  borrow(Skia.Shader.MakeLinearGradient(...ends, colors, stops, TileMode.Clamp), work)
+}
+
 function withPath(lines, work) {
   const commands = []
   for (const points of lines) {
@@ -43,6 +52,7 @@ function withPath(lines, work) {
   if (commands.length) borrow(Skia.Path.MakeFromCmds(commands), work)
 }
 
+// Draws a Skia path, such as pathOf's.
 export const drawPath = (canvas, path, style) =>
   withPaint(style, (paint) => canvas.drawPath(path, paint))
 
@@ -53,12 +63,13 @@ export const drawLines = (canvas, lines, style) =>
 export const drawDisc = (canvas, [x, y], radius, style) =>
   withPaint(style, (paint) => canvas.drawCircle(x, y, radius, paint))
 
+// A rectangle, with round corners if it has a `radius`.
 export const drawBox = (canvas, { x = 0, y = 0, width, height, radius = 0 }, style) =>
   withPaint(style, (paint) =>
     canvas.drawRRect({ rect: { x, y, width, height }, rx: radius, ry: radius }, paint)
   )
 
-// Runs `draw` with the origin moved to a point.
+// Calls draw() with the origin moved to a point.
 export function drawAt(canvas, [x, y], draw) {
   canvas.save()
   canvas.translate(x, y)
@@ -66,7 +77,7 @@ export function drawAt(canvas, [x, y], draw) {
   canvas.restore()
 }
 
-// Runs `draw`, which then shows only inside the shapes.
+// Calls draw(), clipped to some shapes, each a list of points.
 export const drawInside = (canvas, shapes, draw) =>
   withPath(shapes, (path) => {
     canvas.save()
@@ -75,7 +86,7 @@ export const drawInside = (canvas, shapes, draw) =>
     canvas.restore()
   })
 
-// On phones, the font's own getTextWidth drops each glyph's fraction.
+// A text's width in pixels. On phones, the font's own getTextWidth rounds each glyph down.
 export function labelWidth(text, sizePx) {
   const font = chartFont(sizePx)
   return sum(font.getGlyphWidths(font.getGlyphIDs(text)))
@@ -101,14 +112,14 @@ export function drawTag(canvas, text, box, { sizePx, color }) {
   drawLabel(canvas, text, [box.x + 0.4 * sizePx, box.y + 1.05 * sizePx], { color, sizePx })
 }
 
+// Points in a photo's pixels, from points that run from 0 to 1.
 export const inPhotoPixels = ({ widthPx, heightPx }, points) =>
   points.map(({ x, y }) => ({ x: x * widthPx, y: y * heightPx }))
 
-// A path that lasts, from lines of { x, y } that run from 0 to 1 over a picture. The caller disposes of it.
-export function pathOf(picture, lines, isClosed) {
-  const builder = Skia.PathBuilder.Make()
-  for (const line of lines) builder.addPoly(inPhotoPixels(picture, line), isClosed)
-  const path = builder.detach()
-  builder.dispose()
-  return path
-}
+// A Skia path in the pixels of a picture { widthPx, heightPx }, from lines of { x, y } that run
+// from 0 to 1. The caller disposes of it.
+export const pathOf = (picture, lines, isClosed) =>
+  borrow(Skia.PathBuilder.Make(), (builder) => {
+    for (const line of lines) builder.addPoly(inPhotoPixels(picture, line), isClosed)
+    return builder.detach()
+  })

@@ -9,6 +9,7 @@ import {
   skyShapes,
 } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
+import { toPixel } from './keylines'
 import { drawLines, withPaint } from './shapes'
 
 export const TINT_OPACITY = 0.32
@@ -24,8 +25,8 @@ function kindOf({ blocked, seen }, mark) {
   return !seen && !mark && 'unseen'
 }
 
-// A horizon's sky as skyShapes gives it, but for what is seen to be open. `marks` are those that it
-// was built with.
+// skyShapes of everything in a horizon except sky that is seen to be open. `marks` are those that
+// the horizon was built with.
 export const tintOf = (horizon, marks) =>
   skyShapes(horizon, (segment) => kindOf(segment, marks[segment.mark]))
 
@@ -41,7 +42,7 @@ export const GROUND_TINT = range(0, 360, 10).map((west) => ({
 }))
 
 // Draws a tint over a picture of `size` that was taken with `view`.
-export function drawTint(canvas, { width, height }, view, tint) {
+export function drawTint(canvas, size, view, tint) {
   if (tint.length === 0) return
   const camera = pinholeCamera(view)
   const shown = tint.filter(({ vectors }) =>
@@ -53,11 +54,8 @@ export function drawTint(canvas, { width, height }, view, tint) {
     const rings = shown
       .filter((shape) => shape.kind === kind)
       .flatMap(({ vectors }) => projectPath(camera, vectors, { closed: true }))
-    drawLines(
-      canvas,
-      rings.map((points) => points.map(({ x, y }) => [x * width, y * height])),
-      style
-    )
+      .map((points) => points.map((point) => toPixel(point, size)))
+    drawLines(canvas, rings, style)
   }
   canvas.restore()
 }

@@ -3,7 +3,8 @@ import { openPhotoImage } from '../../services/pixels'
 
 const LOADING = { image: null, error: null }
 
-// { image, error } for a stored photo, or for a picture's `bytes`. The Skia image is freed when another photo is shown.
+// { image, error } for a stored photo, or for a picture's `bytes`. Both are null while it loads.
+// `image` is openPhotoImage's, and is freed when another photo is shown.
 export function usePhotoImage({ fileUri, bytes }) {
   const source = fileUri ?? bytes
   const [opened, setOpened] = useState(null)

@@ -1,5 +1,4 @@
 import { useTranslation } from 'react-i18next'
-import { useFormats } from '../../utils/formats'
 import ActionButton from '../controls/ActionButton'
 import AppDialog from '../dialogs/AppDialog'
 import ConfirmDialog from '../dialogs/ConfirmDialog'
@@ -7,25 +6,9 @@ import OutlineDialog from './OutlineDialog'
 import OutlineListDialog, { useOutlineName } from './OutlineListDialog'
 import { TreeDialog, TreeListDialog } from './TreeDialogs'
 
-// The outline is already overhead, which is how it was drawn.
-function OverheadQuestion({ onSolid, onClose }) {
-  const { t } = useTranslation('editor')
-  function answerNo() {
-    onSolid()
-    onClose()
-  }
-  return (
-    <AppDialog title={t('overhead.title')} text={t('overhead.text')} onDismiss={onClose}>
-      <ActionButton label={t('overhead.yes')} onPress={onClose} />
-      <ActionButton tone='secondary' label={t('overhead.no')} onPress={answerNo} />
-    </AppDialog>
-  )
-}
-
 // Whichever of the editor's dialogs is open.
 export default function EditorDialogs({ editor, onRetake }) {
   const { t } = useTranslation('editor')
-  const { photoName } = useFormats()
   const { dialog, selected, photo } = editor
   const outlineName = useOutlineName(photo)
   const close = () => editor.setDialog(null)
@@ -51,22 +34,20 @@ export default function EditorDialogs({ editor, onRetake }) {
       />
     )
   }
-  if (dialog === 'list') {
-    const name = photoName(photo, editor.survey.photos)
-    return <OutlineListDialog editor={editor} photoName={name} onRetake={onRetake} />
-  }
+  if (dialog === 'list') return <OutlineListDialog editor={editor} onRetake={onRetake} />
   if (!dialog || !selected) return null
   if (dialog === 'overhead') {
-    const makeSolid = () => editor.updateOutline(selected.id, { overhead: false })
-    return <OverheadQuestion onSolid={makeSolid} onClose={close} />
+    // The outline was made overhead when it was drawn, so only "no" changes it.
+    const makeSolid = () => {
+      editor.updateOutline(selected.id, { overhead: false })
+      close()
+    }
+    return (
+      <AppDialog title={t('overhead.title')} text={t('overhead.text')} onDismiss={close}>
+        <ActionButton label={t('overhead.yes')} onPress={close} />
+        <ActionButton tone='secondary' label={t('overhead.no')} onPress={makeSolid} />
+      </AppDialog>
+    )
   }
-  return (
-    <OutlineDialog
-      polygon={selected}
-      title={outlineName(selected)}
-      isExtraShot={photo.direction === 'EXTRA'}
-      editor={editor}
-      onClose={close}
-    />
-  )
+  return <OutlineDialog editor={editor} title={outlineName(selected)} onClose={close} />
 }

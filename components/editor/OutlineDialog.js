@@ -1,24 +1,22 @@
-import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { countGraphemes } from 'unicode-segmenter/grapheme'
-import { SURVEY_LIMITS } from '../../engine/app'
 import ActionButton from '../controls/ActionButton'
 import { CheckRow } from '../controls/Rows'
 import TextField from '../controls/TextField'
+import { useLabelField } from '../controls/useLabelField'
 import AppDialog from '../dialogs/AppDialog'
 
-// One outline's label and kind. Each change takes effect at once; the label as its field is left.
-export default function OutlineDialog({ polygon, title, isExtraShot, editor, onClose }) {
+// The selected outline's label and kind. Changes apply at once, and the label when its field is
+// left.
+export default function OutlineDialog({ editor, title, onClose }) {
   const { t } = useTranslation('editor')
-  const [text, setText] = useState(polygon.label ?? '')
-  const label = text.replace(/\s+/g, ' ').trim()
-  const isTooLong = countGraphemes(label) > SURVEY_LIMITS.labelCharacters
+  const { selected: polygon, photo } = editor
+  const { label, isTooLong, fieldProps } = useLabelField(polygon.label)
 
   function keepLabel() {
     const kept = editor.outlines().find(({ id }) => id === polygon.id)
-    if (!kept || isTooLong || label === (kept.label ?? '')) return
-    editor.updateOutline(polygon.id, { label: label || null })
+    if (!kept || isTooLong || label === (kept.label || null)) return
+    editor.updateOutline(polygon.id, { label })
   }
 
   function close() {
@@ -37,14 +35,11 @@ export default function OutlineDialog({ polygon, title, isExtraShot, editor, onC
       <TextField
         label={t('label')}
         placeholder={t('labelExample')}
-        defaultValue={polygon.label ?? ''}
-        error={isTooLong ? t('storage:errors.labelTooLong') : undefined}
-        returnKeyType='done'
-        onChangeText={setText}
+        {...fieldProps}
         onBlur={keepLabel}
         onSubmitEditing={keepLabel}
       />
-      {!isExtraShot && (
+      {photo.direction !== 'EXTRA' && (
         <CheckRow
           label={t('overhead.label')}
           value={Boolean(polygon.overhead)}

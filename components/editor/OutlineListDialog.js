@@ -1,27 +1,25 @@
-import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { pinholeCamera, pointToVector, vectorDirection } from '../../engine/app'
 import { useFormats } from '../../utils/formats'
+import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import { LinkRow } from '../controls/Rows'
 import AppDialog from '../dialogs/AppDialog'
 
-const directionsOf = (photo, points) => {
-  const camera = pinholeCamera(photo)
-  return points.map((point) => vectorDirection(pointToVector(camera, point)))
-}
-
-// Gives a function that names an outline by its label, or else by where it stands.
+// Returns (outline) => its label, or else its direction and height in words.
 export function useOutlineName(photo) {
   const formats = useFormats()
-  return ({ label, points }) => label || formats.whereabouts(directionsOf(photo, points))
+  const directionOf = (point) => vectorDirection(pointToVector(pinholeCamera(photo), point))
+  return ({ label, points }) => label || formats.whereabouts(points.map(directionOf))
 }
 
-// Everything about one photo that needs no gesture on it, which also serves screen readers.
-export default function OutlineListDialog({ editor, photoName, onRetake }) {
-  const { t } = useTranslation('editor')
-  const { sheet, picture, setDialog } = editor
-  const outlineName = useOutlineName(editor.photo)
+// A photo's outlines and actions as a list, for screen readers and for anyone who cannot use
+// gestures.
+export default function OutlineListDialog({ editor, onRetake }) {
+  const { t, formats } = useWords('editor')
+  const { sheet, photo, picture, survey, setDialog } = editor
+  const name = formats.photoName(photo, survey.photos)
+  const outlineName = useOutlineName(photo)
   const close = () => setDialog(null)
 
   function open({ id }) {
@@ -33,7 +31,7 @@ export default function OutlineListDialog({ editor, photoName, onRetake }) {
 
   return (
     <AppDialog
-      title={t('photoLabel', { name: photoName, count: sheet.polygons.length })}
+      title={t('photoLabel', { name, count: sheet.polygons.length })}
       text={sheet.polygons.length === 0 ? t('list.empty') : undefined}
       onDismiss={close}
     >

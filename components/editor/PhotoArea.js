@@ -1,15 +1,13 @@
-import { useTranslation } from 'react-i18next'
-import { useFormats } from '../../utils/formats'
+import { useWords } from '../../utils/useWords'
 import PhotoCanvas from '../canvas/PhotoCanvas'
 import ActionButton from '../controls/ActionButton'
 import Blocked from '../display/Blocked'
 
 // The open photo, or the reason why it cannot be shown.
 export default function PhotoArea({ editor, room, onRetake }) {
-  const { t } = useTranslation('editor')
-  const { photoName } = useFormats()
+  const { t, formats } = useWords('editor')
   const { survey, photo, picture, sheet } = editor
-  const name = photoName(photo, survey.photos)
+  const name = formats.photoName(photo, survey.photos)
   if (picture.error) {
     return (
       <Blocked

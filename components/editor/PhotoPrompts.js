@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next'
 import { Pressable, Text, View } from 'react-native'
-import { useFormats } from '../../utils/formats'
 import { useAnnouncement } from '../../utils/useAnnouncement'
+import { useWords } from '../../utils/useWords'
 import Icon from '../display/Icon'
 import { isUntouched } from './machine/work'
 
@@ -27,28 +27,27 @@ function Chip({ icon, name, canShrink, ...pressableProps }) {
   )
 }
 
+const WARNINGS = ['storage:errors.damagedOutlines', 'hints.doubtful', 'hints.doubtfulFix']
+
 function skyHintOf({ skyTool, unreviewed }) {
-  return {
-    key:
-      skyTool === 'tree' ? 'hints.tree' : unreviewed.length > 0 ? 'hints.sky' : 'hints.skyReviewed',
-  }
+  if (skyTool === 'tree') return 'hints.tree'
+  return unreviewed.length > 0 ? 'hints.sky' : 'hints.skyReviewed'
 }
 
+// The key of the advice to show on a photo.
 function hintOf({ sheet, tool, selected, survey, photo }) {
   const isDamaged = ({ code, photoId }) => code === 'damagedOutlines' && photoId === photo.id
-  if (isUntouched(sheet) && survey.problems.some(isDamaged)) {
-    return { key: 'storage:errors.damagedOutlines', isWarning: true }
-  }
-  if (tool === 'edit') return { key: 'hints.edit' }
+  if (isUntouched(sheet) && survey.problems.some(isDamaged)) return 'storage:errors.damagedOutlines'
+  if (tool === 'edit') return 'hints.edit'
   if (sheet.trace === 'doubtful' && !sheet.reviewed) {
-    return { key: tool === 'fix' ? 'hints.doubtfulFix' : 'hints.doubtful', isWarning: true }
+    return tool === 'fix' ? 'hints.doubtfulFix' : 'hints.doubtful'
   }
-  if (sheet.polygons.length === 0 && sheet.reviewed) return { key: 'hints.openSky' }
-  if (sheet.reviewed && !selected) return { key: 'hints.reviewed' }
-  if (tool === 'fix') return { key: sheet.polygons.length > 0 ? 'hints.fix' : 'hints.fixEmpty' }
-  if (selected) return { key: 'hints.drawn' }
-  if (sheet.polygons.length > 0) return { key: 'hints.drawMore' }
-  return { key: photo.direction === 'EXTRA' ? 'hints.drawExtra' : 'hints.draw' }
+  if (sheet.polygons.length === 0 && sheet.reviewed) return 'hints.openSky'
+  if (sheet.reviewed && !selected) return 'hints.reviewed'
+  if (tool === 'fix') return sheet.polygons.length > 0 ? 'hints.fix' : 'hints.fixEmpty'
+  if (selected) return 'hints.drawn'
+  if (sheet.polygons.length > 0) return 'hints.drawMore'
+  return photo.direction === 'EXTRA' ? 'hints.drawExtra' : 'hints.draw'
 }
 
 function Shortcuts({ editor }) {
@@ -91,12 +90,12 @@ function Shortcuts({ editor }) {
 
 // Advice and shortcuts at the foot of the canvas. Fingers pass through all but the buttons.
 export default function PhotoPrompts({ editor }) {
-  const { t } = useTranslation('editor')
-  const { photoName } = useFormats()
+  const { t, formats } = useWords('editor')
   const { key: remarkKey, values: { photo, ...values } = {} } = editor.remark ?? {}
   const remark =
-    remarkKey && t(remarkKey, { ...values, name: photo && photoName(photo, editor.survey.photos) })
-  const { key, isWarning } = (editor.photo ? hintOf : skyHintOf)(editor)
+    remarkKey &&
+    t(remarkKey, { ...values, name: photo && formats.photoName(photo, editor.survey.photos) })
+  const hint = (editor.photo ? hintOf : skyHintOf)(editor)
   useAnnouncement(remark)
   return (
     <View pointerEvents='box-none' className='absolute bottom-1 left-2 right-14 gap-1'>
@@ -108,9 +107,11 @@ export default function PhotoPrompts({ editor }) {
         pointerEvents='none'
         className={`min-h-11 flex-row items-center gap-2 rounded-xl border px-3 py-1 bg-panel/90 ${remark ? 'border-caution' : 'border-transparent'}`}
       >
-        {(isWarning || Boolean(remark)) && <Icon name='warning' size={18} color='caution' />}
+        {(WARNINGS.includes(hint) || Boolean(remark)) && (
+          <Icon name='warning' size={18} color='caution' />
+        )}
         <Text maxFontSizeMultiplier={1.4} className='shrink text-xs text-ink'>
-          {remark ?? t(key)}
+          {remark ?? t(hint)}
         </Text>
       </View>
     </View>

@@ -1,7 +1,6 @@
 import { useEffect, useRef } from 'react'
-import { useTranslation } from 'react-i18next'
 import { Pressable, ScrollView, View } from 'react-native'
-import { useFormats } from '../../utils/formats'
+import { useWords } from '../../utils/useWords'
 import AppText from '../display/AppText'
 import Icon from '../display/Icon'
 import { SKY } from './machine/work'
@@ -16,9 +15,9 @@ const STATE_ICONS = {
 const stateOf = ({ reviewed, trace }) =>
   reviewed ? 'reviewed' : trace === 'doubtful' ? 'doubtful' : 'waiting'
 
+// A scrolling tab for the sky view and for each photo, with its state of review. Calls onOpen(id).
 export default function PhotoTabs({ photos, sheets, openId, onOpen }) {
-  const { t } = useTranslation('editor')
-  const { photoName } = useFormats()
+  const { t, formats } = useWords('editor')
   const strip = useRef(null)
   const lefts = useRef({})
   // With some of the tab before it in sight, to show that the strip scrolls.
@@ -40,7 +39,7 @@ export default function PhotoTabs({ photos, sheets, openId, onOpen }) {
       >
         <View role='tablist' className='grow flex-row'>
           {[{ id: SKY }, ...photos].map((photo) => {
-            const name = photo.id === SKY ? t('sky.tab') : photoName(photo, photos)
+            const name = photo.id === SKY ? t('sky.tab') : formats.photoName(photo, photos)
             const state = photo.id === SKY ? 'sky' : stateOf(sheets[photo.id])
             const isOpen = photo.id === openId
             return (

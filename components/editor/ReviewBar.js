@@ -15,7 +15,7 @@ function nextStep(editor) {
   }
   if (sheet.reviewed) return next
   if (isUntouched(sheet) && !picture.error) return traceAll
-  // With no photo to look at, only outlines drawn earlier can be vouched for.
+  // If the photo cannot be shown, the user can confirm only outlines that were drawn earlier.
   const isUnseen = !picture.image && (!picture.error || sheet.polygons.length === 0)
   const name = sheet.polygons.length > 0 ? 'confirm' : 'confirmOpenSky'
   return { name, icon: 'checkmark', onPress: editor.confirm, isUnseen }
@@ -65,7 +65,7 @@ function LockedReport({ count }) {
   )
 }
 
-// The one thing to do next, and the report that waits at the end.
+// The button for the next step of the review, beside the report's, which is locked until the end.
 export default function ReviewBar({ editor, onGenerate, onCapture }) {
   const { t } = useTranslation('editor')
   const { unreviewed, isPaused, survey, progress } = editor

@@ -5,10 +5,10 @@ import Icon from '../display/Icon'
 const PHOTO_TOOLS = { draw: 'brush', edit: 'move', fix: 'color-fill' }
 const SKY_TOOLS = { fix: 'color-fill', tree: 'leaf' }
 
-function Tool({ icon, name, label = name, isChosen, ...pressableProps }) {
+function Tool({ icon, name, isChosen, ...pressableProps }) {
   return (
     <Pressable
-      aria-label={label}
+      aria-label={name}
       className={`min-h-11 flex-1 items-center justify-center rounded-xl active:opacity-60 ${isChosen ? 'bg-ink' : ''} ${pressableProps.disabled ? 'opacity-40' : ''}`}
       {...pressableProps}
     >
@@ -50,7 +50,7 @@ function ToolChoice({ icons, chosen, disabled, onChoose }) {
   )
 }
 
-// What a finger on the canvas does, and the list of what has been drawn there.
+// The choice of tool, with buttons to trace again and to list the outlines or the trees.
 export default function ToolBar({ editor }) {
   const { t } = useTranslation('editor')
   const isMissing = Boolean(editor.picture.error)

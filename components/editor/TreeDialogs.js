@@ -1,13 +1,14 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { usualLeafMonths } from '../../engine/app'
-import { useFormats } from '../../utils/formats'
+import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import MonthsField from '../controls/MonthsField'
 import { CheckRow, LinkRow } from '../controls/Rows'
 import AppDialog from '../dialogs/AppDialog'
 import MarkDialog from '../sky/MarkDialog'
 
+// Edits the editor's open `tree`: its months in leaf, and whether it was bare in the photos.
 export function TreeDialog({ editor: { tree, survey, skyView, saveTree }, onClose }) {
   const { t } = useTranslation('editor')
   const { lat } = survey.project
@@ -39,10 +40,9 @@ export function TreeDialog({ editor: { tree, survey, skyView, saveTree }, onClos
   )
 }
 
-// The trees, which need no gesture here.
+// Lists the trees, and lets the user open or add one without a gesture.
 export function TreeListDialog({ editor: { skyView, survey, openTree, addTree }, onClose }) {
-  const { t } = useTranslation('editor')
-  const formats = useFormats()
+  const { t, formats } = useWords('editor')
   const { marks } = skyView
   return (
     <AppDialog

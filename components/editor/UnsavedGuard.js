@@ -5,7 +5,7 @@ import { useErrorText } from '../../utils/toasts'
 import { useLeaveGuard } from '../../utils/useLeaveGuard'
 import ConfirmDialog from '../dialogs/ConfirmDialog'
 
-// Leaving waits for the last save, and asks first if it cannot be made.
+// Makes Back wait for the last save, and asks before leaving if that fails.
 export default function UnsavedGuard({ editor: { isSaved, save, saveError } }) {
   const { t } = useTranslation('editor')
   const navigation = useNavigation()

@@ -33,11 +33,8 @@ export default function PdfPanel({ title, spots, date, withImage }) {
     setPreferences({ surveyor: details.surveyor })
     await afterPaint()
     const bytes = await pdfReport({ title, spots, details, paper, date, withImage }, words)
-    await shareFile({
-      name: `${safeFileName(title)} ${date}.pdf`,
-      mimeType: 'application/pdf',
-      bytes,
-    })
+    const name = `${safeFileName(title)} ${date}.pdf`
+    await shareFile({ name, mimeType: 'application/pdf', bytes })
   }
 
   return (

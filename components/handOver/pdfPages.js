@@ -1,11 +1,11 @@
 // Flows text, tables and pictures down white pages. Sizes are in points.
-import { wrapLines } from '../picture/blocks'
+import sum from 'lodash/sum'
+import { LINE_SPACING, wrapLines } from '../picture/blocks'
 import { toBytes } from '../picture/page'
 import { systemText } from '../picture/systemText'
 
 const PAPERS = { a4: [595.28, 841.89], letter: [612, 792] }
 const MARGIN = 50
-const LINE_SPACING = 1.35
 const INK = [0.1, 0.1, 0.12]
 const GREY = [0.36, 0.38, 0.42]
 const RULE = [0.82, 0.83, 0.85]
@@ -14,7 +14,8 @@ const RULE = [0.82, 0.83, 0.85]
 const toLatin = (text) =>
   text.replaceAll('\u2060', '').replaceAll('−', '-').replaceAll('\u202f', '\u00a0')
 
-// Resolves to the means of writing a document. Each call that adds something resolves when it is there.
+// Starts a document on 'a4' or 'letter'. Resolves to { newPage, row, text, heading, table, finish
+// }. Await each call that adds something; `finish` resolves to the file's bytes.
 export async function openPdf(paper, title) {
   // Required on first use, which keeps the library out of the app's start-up.
   const { PDFDocument, rgb, StandardFonts } = require('@cantoo/pdf-lib')
@@ -61,9 +62,7 @@ export async function openPdf(paper, title) {
 
   // Cells side by side, each { text, size?, isBold?, isGrey? } or { jpeg }, with shares of the width.
   async function row(cells, { shares = cells.map(() => 1 / cells.length), gap = 3, isRuled } = {}) {
-    const lefts = shares.map(
-      (_, at) => MARGIN + fullWidth * shares.slice(0, at).reduce((sum, share) => sum + share, 0)
-    )
+    const leftOf = (at) => MARGIN + fullWidth * sum(shares.slice(0, at))
     const blocks = []
     for (const [at, cell] of cells.entries()) {
       const width = fullWidth * shares[at] - (at < cells.length - 1 ? 6 : 0)
@@ -73,7 +72,7 @@ export async function openPdf(paper, title) {
     }
     const height = Math.max(...blocks.map((block) => block.height))
     if (top - height < MARGIN) newPage()
-    blocks.forEach((block, at) => block.draw(lefts[at], top))
+    blocks.forEach((block, at) => block.draw(leftOf(at), top))
     top -= height + gap
     if (!isRuled) return
     page.drawLine({
@@ -109,11 +108,10 @@ export async function openPdf(paper, title) {
       return row([{ text, size: 12, isBold: true }])
     },
     async table(rows, shares, size = 10) {
-      for (const cells of rows)
-        await row(
-          cells.map((text) => ({ text, size })),
-          { shares, isRuled: true, gap: 4 }
-        )
+      for (const texts of rows) {
+        const cells = texts.map((text) => ({ text, size }))
+        await row(cells, { shares, isRuled: true, gap: 4 })
+      }
     },
   }
 }

@@ -1,21 +1,20 @@
 import range from 'lodash/range'
 import { useCallback, useEffect, useMemo, useState } from 'react'
-import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import {
   createPoseTracker,
   declinationCircle,
   directionVector,
-  streaksWhere,
   SLOT_MINUTES,
+  streaksWhere,
   sunlightFrom,
   sunlightInSlot,
   sunPosition,
   surveyDay,
   TROPIC_DEG,
 } from '../../engine/app'
-import { useFormats } from '../../utils/formats'
 import { skyOf } from '../../utils/useReport'
+import { useWords } from '../../utils/useWords'
 import Caption from '../camera/Caption'
 import { createPoseFeed } from '../camera/poseFeed'
 import Viewfinder from '../camera/Viewfinder'
@@ -38,14 +37,10 @@ const vectorOf = ({ azimuthDeg, elevationDeg }) => directionVector(azimuthDeg, e
 // The day's path and its labels as directions, so that a frame has only to project them.
 function sceneOf({ path, sky }, formats) {
   const isUp = ({ elevationDeg }) => elevationDeg > 0
+  const minutesOf = ({ atSlot }) => atSlot * SLOT_MINUTES
   const hours = path
-    .map((sun) => ({ sun, minutes: sun.atSlot * SLOT_MINUTES }))
-    .filter(({ sun, minutes }) => isUp(sun) && minutes % 60 === 0 && minutes < 1440)
-    .map(({ sun, minutes }) => ({
-      text: formats.time(minutes),
-      vector: vectorOf(sun),
-      isHour: true,
-    }))
+    .filter((sun) => isUp(sun) && minutesOf(sun) % 60 === 0 && minutesOf(sun) < 1440)
+    .map((sun) => ({ text: formats.time(minutesOf(sun)), vector: vectorOf(sun), isHour: true }))
   const points = range(0, 360, 45).map((azimuthDeg) => ({
     text: formats.compassPoint(azimuthDeg),
     vector: directionVector(azimuthDeg, 0),
@@ -58,12 +53,12 @@ function sceneOf({ path, sky }, formats) {
   return { streaks, solstices, labels: [...hours, ...points] }
 }
 
-// `time` is from useLiveTime. A chosen slot gets the report's own answer, and the present its own.
+// The sun's path over the live picture. `time` is from useLiveTime. For a chosen time it shows the
+// report's answer for that slot, and for the present it uses the sun's exact position.
 export default function LiveSunView({ survey, source, time, isTinted, lacksGyroscope }) {
   const { project } = survey
   const { date, minutes, nowMs } = time
-  const { t } = useTranslation('live')
-  const formats = useFormats()
+  const { t, formats } = useWords('live')
   const feed = useLivePose(source)
   const sky = skyOf(survey)
   const day = useMemo(() => surveyDay(sky, date), [sky, date])

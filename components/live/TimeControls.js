@@ -1,17 +1,16 @@
 import Slider from '@react-native-community/slider'
-import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { SLOT_MINUTES, SLOTS_PER_DAY } from '../../engine/app'
-import { useFormats } from '../../utils/formats'
 import { PALETTE } from '../../utils/palette'
+import { useWords } from '../../utils/useWords'
 import DateField from '../calendar/DateField'
 import RoundButton from '../controls/RoundButton'
 
 const LAST_MINUTES = (SLOTS_PER_DAY - 1) * SLOT_MINUTES
 
+// A slider for the time of day, and a field for the date. `time` is from useLiveTime.
 export default function TimeControls({ time: { date, today, minutes, choose } }) {
-  const { t } = useTranslation('live')
-  const formats = useFormats()
+  const { t, formats } = useWords('live')
   const slotMinutes = minutes - (minutes % SLOT_MINUTES)
   const stepButton = (icon, label, toMinutes) => (
     <RoundButton

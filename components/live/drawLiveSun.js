@@ -28,13 +28,10 @@ function drawSun(canvas, point, isShining) {
   drawKeylinedDisc(canvas, point, 13, { color: PALETTE.sun, strokeWidth: isShining ? 0 : 4 })
 }
 
-// `scene` is { sun, isShining, streaks, solstices, labels: [{ text, vector, isHour }], tint }, in directions.
-export function drawLiveSun(
-  canvas,
-  size,
-  view,
-  { sun, isShining, streaks, solstices, labels, tint }
-) {
+// `scene` is { sun: { vector }, isShining, streaks, solstices, labels, tint }. `streaks` (the day's
+// path) and `solstices` are lists of lines of vectors, and a label is { text, vector, isHour }.
+export function drawLiveSun(canvas, size, view, scene) {
+  const { sun, isShining, streaks, solstices, labels, tint } = scene
   const camera = pinholeCamera(view)
   const project = (paths) =>
     paths

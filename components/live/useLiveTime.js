@@ -4,8 +4,8 @@ import { askedDate, askedSlot } from '../../utils/useChosenDate'
 
 const TICK_MS = 15_000
 
-// The { date, minutes } on show, by the place's clock. Each follows the present until it is chosen,
-// and `nowMs` is the present while neither is, and otherwise null.
+// { date, minutes, today, nowMs, choose(patch), backToNow() }, by the place's clock. The date and
+// the minutes each follow the present until they are chosen. `nowMs` is null once either is.
 export function useLiveTime(tzId, params) {
   const [nowMs, setNowMs] = useState(Date.now)
   const now = localClock(nowMs, tzId)

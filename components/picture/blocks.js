@@ -10,7 +10,8 @@ export const LINE_SPACING = 1.35
 
 const PADDING = 16
 
-// Breaks at spaces, and inside a word only if it cannot fit on a line of its own.
+// The text as lines that each pass fits(line). It breaks at spaces, and inside a word only if that
+// cannot fit on a line of its own.
 export function wrapLines(text, fits) {
   const pieces = text
     .split(/(?= )/)
@@ -23,15 +24,13 @@ export function wrapLines(text, fits) {
   return lines
 }
 
-// The app's own words, in the bundled font.
+// A part that shows the app's own words, in the bundled font. `color` is a name in the palette.
 export const text =
   (words, sizePx = 14, color = 'muted') =>
   (width) => {
     // The font has no glyph for the word joiner.
-    const lines = wrapLines(
-      words.replaceAll('\u2060', ''),
-      (line) => labelWidth(line, sizePx) <= width
-    )
+    const printable = words.replaceAll('\u2060', '')
+    const lines = wrapLines(printable, (line) => labelWidth(line, sizePx) <= width)
     const lineHeight = Math.round(sizePx * LINE_SPACING)
     const style = { sizePx, color: PALETTE[color] }
     return {
@@ -43,7 +42,7 @@ export const text =
     }
   }
 
-// draw(canvas, size), at a fixed height or else square.
+// A part drawn by draw(canvas, size), at a fixed height or else square.
 export const picture = (draw, fixedHeight) => (width) => {
   const height = fixedHeight ?? width
   return { height, draw: (canvas) => draw(canvas, { width, height }) }

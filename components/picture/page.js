@@ -1,4 +1,4 @@
-// What every exported picture has: its title, its cards and its way into bytes.
+// The parts (see blocks.js) that exported pictures share, and their encoding.
 import { ImageFormat, Skia } from '@shopify/react-native-skia'
 import { PALETTE } from '../../utils/palette'
 import { layOutLegend } from '../charts/legend'
@@ -13,13 +13,14 @@ export const card = (parts) => padded('panel', 16, stack(12, parts))
 export const heading = (words) => text(words, 18, 'ink')
 export const legend = (keys, t) => (width) => layOutLegend(keys, width, t)
 export const dotted = (texts) => texts.filter(Boolean).join(' · ')
+// One of the charts' draw functions as a part, at a fixed height or else square.
 export const chart = (draw, data, { formats }, height) =>
   picture((canvas, size) => draw(canvas, size, data, formats), height)
 // The user's own text, in any script.
 export const ownText = (words, sizePx) => (width) =>
   systemText(words, width, { sizePx, color: PALETTE.ink })
 
-// As Headline shows it.
+// A total's headline and range, laid out as the Headline component does.
 export const total = ({ headline, subject, range }) =>
   stack(0, [text(headline, 32, 'sun'), text(dotted([subject, range]), 16, 'ink')])
 
@@ -29,6 +30,7 @@ export const columns = ([first, ...rest]) =>
 
 export const figure = ({ label, value }) => stack(0, [text(label, 13), text(value, 17, 'ink')])
 
+// The head of a page: the user's `name`, some lines of detail, and `flags`, which are warnings.
 export const title = (name, lines, flags, t) =>
   stack(2, [
     text(t('picture.kind'), 14, 'accent'),
@@ -55,5 +57,6 @@ export function toBytes(part, width, { isJpeg, scale = PIXELS_PER_POINT } = {}) 
   )
 }
 
+// PNG bytes of some parts, stacked on a page `width` points wide.
 export const pagePng = (parts, width, scale) =>
   toBytes(padded('ground', 0, stack(12, parts)), width, { scale })

@@ -1,4 +1,5 @@
-import { AlphaType, ColorType, Skia } from '@shopify/react-native-skia'
+import { Skia } from '@shopify/react-native-skia'
+import { rgbaFormat } from '../../services/pixels'
 import { borrow, withPaint } from '../drawing/shapes'
 import { LINE_SPACING, PIXELS_PER_POINT, wrapLines } from './blocks'
 
@@ -19,7 +20,7 @@ export function systemText(text, width, { sizePx, color }) {
   lines.forEach((line, row) => pen.fillText(line, 0, row * lineHeight + sizePx))
   const bytes = new Uint8Array(pen.getImageData(0, 0, page.width, page.height).data.buffer)
 
-  const format = { ...pixels, colorType: ColorType.RGBA_8888, alphaType: AlphaType.Unpremul }
+  const format = rgbaFormat(pixels)
   const draw = (canvas) =>
     borrow(Skia.Image.MakeImage(format, Skia.Data.fromBytes(bytes), page.width * 4), (image) =>
       withPaint({}, (paint) =>

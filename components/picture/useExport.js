@@ -8,7 +8,7 @@ import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import AppDialog from '../dialogs/AppDialog'
 
-// A second tap waits behind the drawing, and arrives just after it.
+// Drawing blocks the thread, so a double tap's second half arrives after it. Stay busy that long.
 const DOUBLE_TAP_MS = 500
 
 // [exportPicture(name, suffix, makePng), dialog]. It saves the picture, then offers to share it.

@@ -1,14 +1,12 @@
-import { useTranslation } from 'react-i18next'
 import { offsetZone, parseOffset, zoneOffsetMinutes } from '../../engine/app'
-import { useFormats } from '../../utils/formats'
 import { usePreferences } from '../../utils/preferences'
+import { useWords } from '../../utils/useWords'
 import ChoiceChips from '../controls/ChoiceChips'
 import ParsedField from '../controls/ParsedField'
 import { SettingRow } from '../controls/Rows'
 
 export default function ZoneSetting() {
-  const { t } = useTranslation('preferences')
-  const formats = useFormats()
+  const { t, formats } = useWords('preferences')
   const { deviceZone, zoneOffset, setPreferences } = usePreferences()
   const options = [
     { value: false, label: t('zone.device', { zone: formats.zone(deviceZone) }) },

@@ -1,8 +1,7 @@
-import { useTranslation } from 'react-i18next'
 import { Keyboard } from 'react-native'
 import { epochAt, localClock } from '../../engine/app'
-import { useFormats } from '../../utils/formats'
 import { useToday } from '../../utils/useChosenDate'
+import { useWords } from '../../utils/useWords'
 import DateField from '../calendar/DateField'
 import ActionButton from '../controls/ActionButton'
 import ChoiceChips from '../controls/ChoiceChips'
@@ -11,16 +10,15 @@ import { parseClock } from './parseClock'
 
 // `clock` is { tzId, zones, choose(tzId) }: the zone that the trip's times are in, and those on offer.
 export default function DepartureFields({ departMs, clock: { tzId, zones, choose }, onChange }) {
-  const { t } = useTranslation('route')
-  const formats = useFormats()
+  const { t, formats } = useWords('route')
   const today = useToday(tzId)
   const { date, minutes } = localClock(departMs, tzId)
-  // Leaving the time's field takes or refuses what is typed there.
+  // Dismissing the keyboard makes the time's field save or refuse what is typed there.
   function change(epochMs) {
     Keyboard.dismiss()
     onChange(epochMs)
   }
-  // The clock's reading stays, since that is what the user typed.
+  // Keep the time of day, since that is what the user typed.
   function changeZone(zone) {
     choose(zone)
     change(epochAt(date, minutes, zone))

@@ -1,7 +1,6 @@
 import { useState } from 'react'
-import { useTranslation } from 'react-i18next'
 import { Keyboard, View } from 'react-native'
-import { useFormats } from '../../utils/formats'
+import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import { LinkRow } from '../controls/Rows'
 import TextField from '../controls/TextField'
@@ -11,8 +10,7 @@ import { usePlaceSearch } from './usePlaceSearch'
 
 // Search as you type for one `end` of the trip: { point, label, choose }.
 export default function PlaceField({ label, end, isConnected }) {
-  const { t } = useTranslation('route')
-  const formats = useFormats()
+  const { t, formats } = useWords('route')
   const [draft, setDraft] = useState(null)
   // A point picked on the map replaces what was being typed.
   const typed = draft?.over === end.point ? draft.text : null

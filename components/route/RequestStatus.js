@@ -3,9 +3,10 @@ import ActionButton from '../controls/ActionButton'
 import Notice from '../display/Notice'
 import Progress from './Progress'
 
-// Only another start or destination can mend these.
+// Retrying cannot help with these: only another start or destination can.
 const FINAL_ERRORS = ['samePlace', 'noRoute', 'noSegment', 'routeTooLong']
 
+// The progress or the failure of useTrip's `request`.
 export default function RequestStatus({ isWaiting, error, retry }) {
   const { t } = useTranslation('route')
   if (isWaiting) return <Progress text={t('finding')} />

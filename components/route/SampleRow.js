@@ -1,8 +1,7 @@
 import { memo } from 'react'
-import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { localClock } from '../../engine/app'
-import { useFormats } from '../../utils/formats'
+import { useWords } from '../../utils/useWords'
 import AppText from '../display/AppText'
 import Icon from '../display/Icon'
 
@@ -22,8 +21,7 @@ function SunDial({ relativeDeg }) {
 }
 
 export default memo(function SampleRow({ sample, departMs, tzId }) {
-  const { t } = useTranslation('route')
-  const formats = useFormats()
+  const { t, formats } = useWords('route')
   const { side, relativeDeg, sunElDeg } = sample
   const { date, minutes } = localClock(departMs + sample.t * 1000, tzId)
   const angles = { turn: formats.number(Math.abs(relativeDeg)), height: formats.number(sunElDeg) }

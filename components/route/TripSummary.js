@@ -1,17 +1,15 @@
 import { useMemo } from 'react'
-import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { sideShares } from '../../engine/app'
 import { ESTIMATE_SPEED_M_PER_S } from '../../services/routing/builtIn'
-import { useFormats } from '../../utils/formats'
+import { useWords } from '../../utils/useWords'
 import AppText from '../display/AppText'
 import Panel from '../display/Panel'
 
-// The share of time with the sun on each side. It names its own ends, which are not those of the
-// fields unless it `isCurrent`.
+// The share of time with the sun on each side. Unless `isCurrent`, the trip is an earlier one whose
+// ends differ from the fields', so it always names them.
 export default function TripSummary({ trip, isCurrent }) {
-  const { t } = useTranslation('route')
-  const formats = useFormats()
+  const { t, formats } = useWords('route')
   const shares = useMemo(() => sideShares(trip, Date.parse(trip.departAt)), [trip])
   const speed = formats.distance(ESTIMATE_SPEED_M_PER_S * 3600)
   return (

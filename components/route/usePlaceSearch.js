@@ -1,5 +1,5 @@
 import { useQuery } from '@tanstack/react-query'
-import debounce from 'lodash/debounce'
+import attempt from 'lodash/attempt'
 import { useEffect, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { parseCoordinates } from '../../engine/app'
@@ -13,19 +13,10 @@ const MEANT_AS_COORDINATES = /^(geo:|https?:|www\.)|^(?!.*[a-z]{2}).*\d\D+\d/i
 function useSettled(text) {
   const [settled, setSettled] = useState(text)
   useEffect(() => {
-    const settle = debounce(setSettled, TYPING_PAUSE_MS)
-    settle(text)
-    return settle.cancel
+    const timer = setTimeout(setSettled, TYPING_PAUSE_MS, text)
+    return () => clearTimeout(timer)
   }, [text])
   return settled
-}
-
-function readCoordinates(text, language) {
-  try {
-    return { point: parseCoordinates(text, { language }) }
-  } catch ({ code }) {
-    return { code }
-  }
 }
 
 // { places, isWaiting, problem, retry } for what is typed. Coordinates give one place, with no label.
@@ -34,7 +25,8 @@ export function usePlaceSearch(typed, isConnected) {
   const preferences = usePreferences()
   const text = typed.trim()
   const isSettled = useSettled(text) === text
-  const { point, code } = readCoordinates(text, preferences.language)
+  const parsed = attempt(parseCoordinates, text, { language: preferences.language })
+  const point = parsed instanceof Error ? null : parsed
   const { data, error, isFetching, refetch } = useQuery({
     ...searchQuery(preferences, text),
     enabled: isConnected && isSettled && Boolean(text) && !point,
@@ -47,6 +39,8 @@ export function usePlaceSearch(typed, isConnected) {
   if (!data) return { places: [], isWaiting: true }
   if (data.length) return { places: data }
   const noMatch = preferences.photonUrl ? 'noPlace' : 'noCity'
-  const cause = MEANT_AS_COORDINATES.test(text) ? `projects:coordinateErrors.${code}` : noMatch
+  const cause = MEANT_AS_COORDINATES.test(text)
+    ? `projects:coordinateErrors.${parsed.code}`
+    : noMatch
   return { places: [], problem: t(cause) }
 }

@@ -1,23 +1,22 @@
 import { useQuery } from '@tanstack/react-query'
 import { useEffect, useMemo, useState } from 'react'
-import { useTranslation } from 'react-i18next'
 import { routeSamples, zoneAt } from '../../engine/app'
 import { saveLastRoute } from '../../services/routing/lastRoute'
 import { addressQuery, routeQuery } from '../../services/routing/queries'
 import { newId } from '../../services/store'
-import { useFormats } from '../../utils/formats'
 import { useDeviceMutation } from '../../utils/mutations'
 import { usePreferences } from '../../utils/preferences'
+import { useWords } from '../../utils/useWords'
 
 // An end is { lat, lon, label? }. `name` is 'start' or 'dest', as in the fields of a trip.
 const endOf = (trip, name) =>
   trip && { label: trip[`${name}Label`], lat: trip[`${name}Lat`], lon: trip[`${name}Lon`] }
 const isAt = (a, b) => a.lat === b.lat && a.lon === b.lon
 
-// One that comes with no label goes by its coordinates, until its address is known.
+// { point, label, choose } for one end. A point with no label shows its coordinates until its
+// address is found.
 function useEnd(initial, isConnected) {
-  const { t } = useTranslation('route')
-  const formats = useFormats()
+  const { t, formats } = useWords('route')
   const [point, choose] = useState(initial)
   const { data: address } = useQuery({
     ...addressQuery(usePreferences(), point),

@@ -1,11 +1,10 @@
 import { useState } from 'react'
-import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { CameraPreview } from '../../services/camera'
 import { saveDeviceLens } from '../../services/deviceLens'
-import { useFormats } from '../../utils/formats'
 import { useToast } from '../../utils/toasts'
 import { useAnnouncement } from '../../utils/useAnnouncement'
+import { useWords } from '../../utils/useWords'
 import CameraFailed from '../camera/CameraFailed'
 import Caption from '../camera/Caption'
 import PictureFrame from '../camera/PictureFrame'
@@ -16,19 +15,19 @@ import LensGuides from './LensGuides'
 import { useLensCalibration } from './useLensCalibration'
 
 function LensResult({ lens, onSaved, onRestart }) {
-  const { t } = useTranslation('sensors')
-  const { number } = useFormats()
+  const { t, formats } = useWords('sensors')
   const showToast = useToast()
   async function save() {
     await saveDeviceLens(lens.focalMm)
     showToast(t('lens.saved'))
     onSaved()
   }
+  const [across, tall] = [lens.hFovDeg, lens.vFovDeg].map((deg) => formats.number(deg, 1))
   return (
     <Blocked
       icon='aperture-outline'
-      title={t('lens.result', { across: number(lens.hFovDeg, 1), tall: number(lens.vFovDeg, 1) })}
-      text={t('lens.resultText', { focal: number(lens.focalMm, 1) })}
+      title={t('lens.result', { across, tall })}
+      text={t('lens.resultText', { focal: formats.number(lens.focalMm, 1) })}
     >
       <ActionButton label={t('common:save')} onPress={save} />
       <ActionButton tone='secondary' label={t('lens.again')} onPress={onRestart} />
@@ -57,8 +56,7 @@ function LensPicture({ step, children }) {
 // Measures the lens from one far landmark, put on the left ring and then on the right.
 // Children are a remark for the foot of the picture, shown before the first aim.
 export default function LensCalibrator({ onSaved, children }) {
-  const { t } = useTranslation('sensors')
-  const { length } = useFormats()
+  const { t, formats } = useWords('sensors')
   const { step, isStill, lens, problem, takeAim, restart } = useLensCalibration()
   useAnnouncement(!lens && t(`lens.${step}.title`))
   if (lens) return <LensResult lens={lens} onSaved={onSaved} onRestart={restart} />
@@ -70,7 +68,7 @@ export default function LensCalibrator({ onSaved, children }) {
             {t(`lens.${step}.title`)}
           </AppText>
           <AppText variant='detail' color='ink' maxFontSizeMultiplier={1.3} className='text-center'>
-            {t(`lens.${step}.text`, { distance: length(30, 0) })}
+            {t(`lens.${step}.text`, { distance: formats.length(30, 0) })}
           </AppText>
         </View>
         {problem ? (

@@ -6,8 +6,8 @@ import ActionButton from '../controls/ActionButton'
 import Blocked from '../display/Blocked'
 import { Waiting } from '../display/StateMessage'
 
-// Hands the device's { gyroscope, barometer } to children(abilities) while the screen has
-// the focus, or says what is in the way.
+// Renders children({ gyroscope, barometer }) while the screen has the focus, or explains why the
+// sensors cannot be used.
 export default function MotionGate({ children }) {
   const { t } = useTranslation('sensors')
   const [opened, setOpened] = useState(null)

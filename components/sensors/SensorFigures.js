@@ -1,6 +1,5 @@
-import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { useFormats } from '../../utils/formats'
+import { useWords } from '../../utils/useWords'
 import { FactRow } from '../controls/Rows'
 import AppText from '../display/AppText'
 import Notice from '../display/Notice'
@@ -10,18 +9,17 @@ import { useSensorFigures } from './useSensorFigures'
 const POSE_FIGURES = ['headingDeg', 'pitchDeg', 'rollDeg']
 
 export default function SensorFigures({ hasGyroscope }) {
-  const { t } = useTranslation('sensors')
-  const { number, length } = useFormats()
+  const { t, formats } = useWords('sensors')
   const figures = useSensorFigures()
-  const degrees = (value) => `${number(value, 1)}°`
+  const degrees = (value) => `${formats.number(value, 1)}°`
   const rows = {
     rateHz: (value) => `${value}\u00a0Hz`,
-    strengthUt: (value) => `${number(value, 1)}\u00a0µT`,
+    strengthUt: (value) => `${formats.number(value, 1)}\u00a0µT`,
     dipDeg: degrees,
     fieldGapDeg: degrees,
     gyroGapDeg: degrees,
     level: (level) => t('check.levelOf', { level }),
-    heightM: length,
+    heightM: formats.length,
   }
   const show = (name, format, otherwise) =>
     figures[name] === undefined ? otherwise : format(figures[name])

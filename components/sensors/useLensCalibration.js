@@ -3,8 +3,9 @@ import { calibrateLens, createPoseTracker } from '../../engine/app'
 import { tickOnLock } from '../../services/haptics'
 import { watchMotion } from '../../services/motion'
 
-// Walks through a calibration. `step` is 'left', 'right' or 'done'; `takeAim` takes the aim on that
-// guide. At the end there is a `lens`, as calibrateLens gives it, or a `problem` and a new start.
+// { step, isStill, lens, problem, takeAim, restart }. `step` is 'left', 'right' or 'done', and
+// takeAim() records the pose for that guide. After both there is calibrateLens' `lens`, or else a
+// `problem` code and the first step again.
 export function useLensCalibration() {
   const pose = useRef(null)
   const [isStill, setIsStill] = useState(false)

@@ -1,11 +1,10 @@
 import { useState } from 'react'
-import { useTranslation } from 'react-i18next'
-import { countGraphemes } from 'unicode-segmenter/grapheme'
-import { boxRing, clamp, equatorDeg, SURVEY_LIMITS, wrapDeg } from '../../engine/app'
-import { useFormats } from '../../utils/formats'
+import { boxRing, clamp, equatorDeg, wrapDeg } from '../../engine/app'
+import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import Stepper from '../controls/Stepper'
 import TextField from '../controls/TextField'
+import { useLabelField } from '../controls/useLabelField'
 import AppDialog from '../dialogs/AppDialog'
 
 const BOX_STEPS = {
@@ -26,23 +25,15 @@ export default function MarkDialog({
   onClose,
   children,
 }) {
-  const { t } = useTranslation('editor')
-  const formats = useFormats()
-  const [text, setText] = useState(mark.name ?? '')
+  const { t, formats } = useWords('editor')
   const [box, setBox] = useState({ bearingDeg: equatorDeg(lat), widthDeg: 40, topDeg: 45 })
   const needsBox = mark.kind !== 'building' && !mark.ring
-  const name = text.replace(/\s+/g, ' ').trim()
-  const isTooLong = countGraphemes(name) > SURVEY_LIMITS.labelCharacters
+  const { label: name, isTooLong, fieldProps } = useLabelField(mark.name)
 
   function save() {
     const fields = readFields()
     if (!fields || isTooLong) return
-    return onSave({
-      ...mark,
-      ...fields,
-      name: name || null,
-      ...(needsBox && { ring: boxRing(box) }),
-    })
+    return onSave({ ...mark, ...fields, name, ...(needsBox && { ring: boxRing(box) }) })
   }
   const boxStepper = ([part, stepped]) => (
     <Stepper
@@ -54,13 +45,7 @@ export default function MarkDialog({
   )
   return (
     <AppDialog title={title}>
-      <TextField
-        label={t('mark.name')}
-        defaultValue={mark.name ?? ''}
-        error={isTooLong ? t('storage:errors.labelTooLong') : undefined}
-        returnKeyType='done'
-        onChangeText={setText}
-      />
+      <TextField label={t('mark.name')} {...fieldProps} />
       {needsBox && Object.entries(BOX_STEPS).map(boxStepper)}
       {children}
       <ActionButton label={t('common:save')} onPress={save} />

@@ -1,4 +1,4 @@
-// The sky view where it is only looked at.
+// The sky view as a still picture, with no gestures.
 import { useCallback, useMemo } from 'react'
 import { View } from 'react-native'
 import { sunInSlot, toDome } from '../../engine/app'
@@ -15,7 +15,7 @@ const PATCH_PX = 92
 // The whole sky is this many times as wide as a patch of it.
 const PATCH_ZOOM = 6
 
-// createSkyDrawing's view of a sky, with its trees as they are in `horizon`.
+// The view that createSkyDrawing takes, of a surveySky with its trees as they are in `horizon`.
 export const skyViewOf = ({ place, marks }, horizon, year, isSparse) => ({
   place,
   marks,
@@ -24,11 +24,11 @@ export const skyViewOf = ({ place, marks }, horizon, year, isSparse) => ({
   tint: tintOf(horizon, marks),
 })
 
-// As Chart and the exports call it.
+// Draws the sky view, with the arguments that Chart and the exports give to any chart.
 export const drawSkyView = (canvas, { width }, { skyView, image }, formats) =>
   borrow(createSkyDrawing(skyView, formats), (drawing) => drawing.draw(canvas, { width }, image))
 
-// Children are laid over it, as in Chart.
+// A surveySky as a chart. Children are laid over it, as in Chart.
 export default function SkyStill({ sky, horizon = sky.horizon, year, image, isSparse, children }) {
   const { t, formats } = useWords()
   const skyView = useMemo(

@@ -5,6 +5,7 @@ import mapValues from 'lodash/mapValues'
 import range from 'lodash/range'
 import { DOME_RIM_DEG, domeRadius, toDome } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
+import { inPhotoSpace } from '../canvas/drawPhoto'
 import { drawDisc, drawLabel, drawPath, drawTag, pathOf, tagBox } from '../drawing/shapes'
 import { TINT_OPACITY, TINT_STYLES } from '../drawing/skyTint'
 import { sunGuides } from './sunGuides'
@@ -13,7 +14,7 @@ import { sunGuides } from './sunGuides'
 const SIDE = 1000
 const UNITS = { widthPx: SIDE, heightPx: SIDE }
 const MIDDLE = [SIDE / 2, SIDE / 2]
-// Where nobody is checking the tint, it lets more of the place show.
+// Outside the editor the tint is fainter, so that more of the place shows.
 const RESTING_TINT = 0.6
 const CASING = { color: PALETTE.ground, opacity: 0.45 }
 const FILLS = {
@@ -30,20 +31,16 @@ const HATCH = range(-1, 1, 0.025).map((x) => [
 ])
 
 function buildPaths(lat, tint, rings, guides) {
+  const onDome = (direction) => toDome(lat, direction)
   const shapesOf = (kind) =>
     tint
       .filter((shape) => shape.kind === kind)
-      .map(({ points }) =>
-        points.map(({ x, y }) => toDome(lat, { azimuthDeg: x, elevationDeg: y }))
-      )
+      .map(({ points }) => points.map(({ x, y }) => onDome({ azimuthDeg: x, elevationDeg: y })))
+  const ringShapes = rings.map((ring) => ring.map(onDome))
   const dotLines = guides.dots.map((point) => [point, { x: point.x + 1e-5, y: point.y }])
   return {
     ...mapValues({ ...FILLS, unseen: null }, (_, kind) => pathOf(UNITS, shapesOf(kind), true)),
-    rings: pathOf(
-      UNITS,
-      rings.map((ring) => ring.map((point) => toDome(lat, point))),
-      true
-    ),
+    rings: pathOf(UNITS, ringShapes, true),
     hatch: pathOf(UNITS, HATCH, false),
     sun: pathOf(UNITS, guides.lines, false),
     dots: pathOf(UNITS, dotLines, false),
@@ -61,23 +58,18 @@ function drawLayers(canvas, paths, image, pixel, tintShare) {
   if (image) image.draw(canvas, SIDE, SIDE)
   else drawDisc(canvas, MIDDLE, SIDE, { color: PALETTE.openSky })
   for (const [kind, { color, opacity }] of Object.entries(FILLS)) {
-    drawPath(canvas, paths[kind], {
-      color,
-      opacity: opacity * (kind === 'obstacle' ? tintShare : 1),
-    })
+    const share = kind === 'obstacle' ? tintShare : 1
+    drawPath(canvas, paths[kind], { color, opacity: opacity * share })
   }
   canvas.save()
   canvas.clipPath(paths.unseen, ClipOp.Intersect, true)
   drawPath(canvas, paths.hatch, { color: PALETTE.ink, opacity: 0.16, strokeWidth: pixel })
   canvas.restore()
+  const dash = [2 * pixel, 4 * pixel]
   for (const elevationDeg of [30, 60]) {
-    const ring = { strokeWidth: pixel, dash: [2 * pixel, 4 * pixel] }
-    drawDisc(canvas, MIDDLE, SIDE * domeRadius(elevationDeg), {
-      ...CASING,
-      ...ring,
-      strokeWidth: 2 * pixel,
-    })
-    drawDisc(canvas, MIDDLE, SIDE * domeRadius(elevationDeg), { color: PALETTE.ink, ...ring })
+    const radius = SIDE * domeRadius(elevationDeg)
+    drawDisc(canvas, MIDDLE, radius, { ...CASING, dash, strokeWidth: 2 * pixel })
+    drawDisc(canvas, MIDDLE, radius, { color: PALETTE.ink, dash, strokeWidth: pixel })
   }
   stroke(paths.sun, 1, { color: PALETTE.sun })
   stroke(paths.dots, 3, { color: PALETTE.sun })
@@ -105,8 +97,9 @@ function drawLabels(canvas, labels, toPixel, sizePx) {
   }
 }
 
-// { draw(canvas, box, image), dispose() } of a view { place, tint, marks, year, isSparse?, isForEditing? }. The box is
-// { x, y, width } of the whole sky on the canvas, and `image` the joined photos, or null.
+// { draw(canvas, box, image), dispose() } for a view { place, tint, marks, year, isSparse?,
+// isForEditing? }. The box is { x, y, width } of the whole sky on the canvas, and `image` the
+// joined photos, or null.
 export function createSkyDrawing({ place, tint, marks, year, isSparse, isForEditing }, formats) {
   const guides = sunGuides(place, year, formats, isSparse)
   const rings = marks.filter(({ ring, isOn }) => ring && isOn !== false).map(({ ring }) => ring)
@@ -114,11 +107,9 @@ export function createSkyDrawing({ place, tint, marks, year, isSparse, isForEdit
 
   function draw(canvas, { x = 0, y = 0, width }, image) {
     const toPixel = (point) => [x + point.x * width, y + point.y * width]
-    canvas.save()
-    canvas.translate(x, y)
-    canvas.scale(width / SIDE, width / SIDE)
-    drawLayers(canvas, paths, image, SIDE / width, image && !isForEditing ? RESTING_TINT : 1)
-    canvas.restore()
+    inPhotoSpace(canvas, UNITS, { x, y, width }, (pixel) =>
+      drawLayers(canvas, paths, image, pixel, image && !isForEditing ? RESTING_TINT : 1)
+    )
     for (const azimuthDeg of range(0, 360, 45)) {
       const [left, top] = toPixel(toDome(place.lat, { azimuthDeg, elevationDeg: DOME_RIM_DEG / 2 }))
       const [sizePx, color] = azimuthDeg % 90 ? [10, PALETTE.muted] : [13, PALETTE.ink]

@@ -21,4 +21,5 @@ export function undoStep(history) {
 
 const mirrored = ({ past, present, future }) => ({ past: future, present, future: past })
 
+// The history one step forward, or the same at its end.
 export const redoStep = (history) => mirrored(undoStep(mirrored(history)))

@@ -12,6 +12,7 @@ const LIGHT = [
   [0.66, 1.08],
 ]
 
+// [make(0), make(1), …], `count` long.
 export const times = (count, make) => Array.from({ length: count }, (_, index) => make(index))
 
 // From 0 to 1, and always the same for a seed, so that every device grows the same garden.

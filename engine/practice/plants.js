@@ -36,6 +36,7 @@ function spread(centre, count, [widthM, heightM]) {
   })
 }
 
+// A tree that stands at [x, y]. `crownM` is the height of its crown alone.
 export function tree(colour, [x, y], { heightM, widthM, crownM }) {
   const centre = [x, y, GROUND_M + heightM - crownM / 2]
   const girthM = heightM / 55
@@ -51,6 +52,7 @@ export function tree(colour, [x, y], { heightM, widthM, crownM }) {
   ]
 }
 
+// A shrub at [x, y]. `blossom` is its flowers' colour, or null for none.
 export function shrub(colour, [x, y], radiusM, blossom) {
   const centre = [x, y, GROUND_M + radiusM * 0.72]
   const flowers = spread(centre, blossom ? 14 : 0, [radiusM * 0.78, radiusM * 0.6]).map((point) =>

@@ -11,21 +11,20 @@ const isPoint = (point) =>
   Number.isFinite(point?.[0]) && Number.isFinite(point[1]) && Math.abs(point[0]) <= 90
 const isDuration = (seconds) => Number.isFinite(seconds) && seconds >= 0
 
+const invalidRoute = (message) => new CodedError('invalidRoute', message)
+
 // Throws an error with the code 'invalidRoute' or 'routeTooLong' unless the route can be sampled.
 export function checkRoute(route) {
   const { polyline, durationS, segmentDurationsS } = route ?? {}
   if (!Array.isArray(polyline) || !polyline.every(isPoint)) {
-    throw new CodedError('invalidRoute', 'polyline must be a list of [lat, lon] in degrees')
+    throw invalidRoute('polyline must be a list of [lat, lon] in degrees')
   }
-  if (!isDuration(durationS)) throw new CodedError('invalidRoute', 'durationS must be 0 or more')
+  if (!isDuration(durationS)) throw invalidRoute('durationS must be 0 or more')
   if (durationS > LONGEST_ROUTE_S)
     throw new CodedError('routeTooLong', 'A route lasts 30 days at most')
   if (!segmentDurationsS) return
   if (segmentDurationsS.length !== polyline.length - 1 || !segmentDurationsS.every(isDuration)) {
-    throw new CodedError(
-      'invalidRoute',
-      'segmentDurationsS must hold one duration for each segment'
-    )
+    throw invalidRoute('segmentDurationsS must hold one duration for each segment')
   }
 }
 

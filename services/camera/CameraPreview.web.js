@@ -33,6 +33,7 @@ async function grabFrame(video, onExposed) {
   return { bytes: new Uint8Array(await blob.arrayBuffer()), widthPx, heightPx }
 }
 
+// The same props and `ref` as CameraPreview.js. A browser gives no focal length.
 export default function CameraPreview({ ref, onReady, onError }) {
   const video = useRef(null)
   const fail = useEffectEvent((error) => onError?.(error))

@@ -8,8 +8,8 @@ import { JPEG_QUALITY, LONG_SIDE_PX } from './format'
 const TOP_TO_THE_RIGHT = 3
 const UPSIDE_DOWN = 8
 
-// The clockwise turn from the picture as decoded, which is upright for the way the platform
-// thought the phone was held, to the device's portrait axes.
+// How far to turn a decoded picture clockwise to match the device's portrait axes. It is decoded
+// upright for the way that the platform thought the phone was held.
 function turnToPortraitDeg({ width, height }, orientation) {
   if (width > height) return orientation === TOP_TO_THE_RIGHT ? 270 : 90
   // On Android the same tag is an upright phone whose sensor is mounted the other way round.
@@ -36,7 +36,8 @@ async function savePortraitCopy({ uri, exif }) {
   }
 }
 
-// Turns expo-camera's file into the bytes to store, and leaves no file behind.
+// Resolves to { bytes, widthPx, heightPx, focalMm? } from expo-camera's shot, and deletes its
+// files.
 export async function developPicture(shot) {
   if (!shot?.uri) throw new Error('The camera could not write the photo')
   const files = [new File(shot.uri)]

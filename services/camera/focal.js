@@ -3,7 +3,7 @@ import { readValue, writeValue } from '../store'
 
 const NAME = 'cameraFocal'
 
-// In 35 mm terms, or null before the first photo.
+// Resolves to the 35 mm equivalent focal length, or null before the first photo.
 export const readCameraFocal = () => readValue(NAME)
 
 // Returns the focal length in a photo's EXIF, which iOS and Android name differently.

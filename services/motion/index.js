@@ -12,7 +12,8 @@ const CHECK_MS = 700
 // The system is still finding north in the first readings.
 const ASSESSED_SAMPLES = 15
 
-// { gyroscope, barometer } as booleans, or { obstacle: 'motionDenied' | 'noCompass' | 'sideways' }.
+// Asks for permission. Resolves to { gyroscope, barometer } as booleans, or to { obstacle:
+// 'motionDenied' | 'noCompass' | 'sideways' }.
 export async function openMotion() {
   if (!(await requestMotionPermission())) return { obstacle: 'motionDenied' }
   const { compass, isSideways, ...abilities } = await motionAbilities()

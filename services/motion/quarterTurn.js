@@ -1,5 +1,6 @@
-// Reports differ on where iOS measures its yaw from. If its north stays a quarter or a half turn
-// from the magnetometer's, the frame is what differs. Any other gap is left for assessCompass.
+// Sources disagree on which axis iOS measures its yaw from. If its north stays a quarter or a half
+// turn from the magnetometer's, we assumed the wrong axis, and correct it. assessCompass judges any
+// other gap.
 import { fieldBearingDeg, turnDeg } from '../../engine/app'
 
 const TOLERANCE_DEG = 20

@@ -28,13 +28,13 @@ function accelerationOf({ acceleration: user, accelerationIncludingGravity: tota
   return ['x', 'y', 'z'].map((axis) => userShare * user[axis] - total[axis])
 }
 
-// For DeviceMotion.
+// A reader for DeviceMotion's events.
 export function createFusedReader() {
   const watchQuarterTurn = createQuarterTurnWatch()
   let lastS
   return (event, field) => {
     const { rotation, rotationRate } = event
-    // Android sends on every frame, before all its sensors have spoken and when none is new.
+    // Android sends on every frame, even before each sensor has reported, or with nothing new.
     if (!rotation || !rotationRate || rotation.timestamp === lastS) return null
     // Its beta is the asin of a rounded value, which can pass 1 when the phone is exactly upright.
     if (!Number.isFinite(rotation.beta)) return null
@@ -55,7 +55,7 @@ export function createFusedReader() {
   }
 }
 
-// For Accelerometer, on a phone without a gyroscope.
+// A reader for Accelerometer's events, on a phone without a gyroscope.
 export function createRestingReader() {
   let mean = null
   return ({ x, y, z, timestamp: t }, field) => {

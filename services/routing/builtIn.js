@@ -12,6 +12,7 @@ export function straightRoute(start, dest) {
   return { polyline: greatCircleLine(...ends), durationS, distanceM, isEstimate: true }
 }
 
+// All three calls of a RoutingService, with labels in 'en' or 'fr'.
 export const builtInService = (language) => ({
   search: async (text) =>
     searchCities(text).map((city) => ({

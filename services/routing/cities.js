@@ -2,6 +2,7 @@
 import mapValues from 'lodash/mapValues'
 import minBy from 'lodash/minBy'
 import once from 'lodash/once'
+import range from 'lodash/range'
 import sortBy from 'lodash/sortBy'
 import { groundDistanceM } from '../../engine/app'
 import { foldName as fold } from './foldName.mjs'
@@ -16,16 +17,10 @@ const NEARBY_LAT_DEG = 0.3
 // Required on first use, which keeps the list out of the app's start-up.
 const cityFile = () => require('../../assets/generated/city-list.json')
 
-// Largest first.
-export const allCities = once(() =>
-  cityFile().cities.map(([name, country, lat, lon, , state]) => ({
-    name,
-    country,
-    lat,
-    lon,
-    state,
-  }))
-)
+const toCity = ([name, country, lat, lon, , state]) => ({ name, country, lat, lon, state })
+
+// Every city, largest first.
+export const allCities = once(() => cityFile().cities.map(toCity))
 
 // "Portland, OR, United States", in 'en' or 'fr'.
 export const cityLabel = ({ name, state, country }, language) =>
@@ -46,19 +41,18 @@ const searchIndex = once(() => {
   })
 })
 
-// The best few cities for some text. Best is a city that the first words name in full, in any
-// language, and then one in which every word starts a word. A word that fits nothing only lowers it.
+// Up to five cities that match some text. First come those whose full name, in any language, opens
+// the text, and then those in which each typed word starts a word. Extra words that match nothing
+// only lower a city's rank.
 export function searchCities(text) {
   const typed = fold(text)
   const typedWords = typed.match(/ \S+/g)?.slice(0, MOST_WORDS)
   if (!typedWords) return []
-  const openings = typedWords
-    .map((_, at) => ({
-      name: typedWords.slice(0, at + 1).join(''),
-      rest: typedWords.slice(at + 1),
-    }))
-    .map((opening) => ({ ...opening, alias: `|${opening.name}|` }))
-    .reverse()
+  // Each way to split the text into a city's name and the rest, the longest name first.
+  const openings = range(typedWords.length, 0).map((count) => {
+    const name = typedWords.slice(0, count).join('')
+    return { name, alias: `|${name}|`, rest: typedWords.slice(count) }
+  })
   function rankOf({ name, aliases, region, words }) {
     const named = openings.find(
       (opening) => opening.name === name || aliases.includes(opening.alias)
@@ -80,8 +74,6 @@ export function searchCities(text) {
 export function cityNear(lat, lon) {
   const distanceM = (city) => groundDistanceM([lat, lon], [city.lat, city.lon])
   const inBand = allCities().filter((city) => Math.abs(city.lat - lat) < NEARBY_LAT_DEG)
-  return minBy(
-    inBand.filter((city) => distanceM(city) <= NEARBY_M),
-    distanceM
-  )
+  const nearest = minBy(inBand, distanceM)
+  return nearest && distanceM(nearest) <= NEARBY_M ? nearest : undefined
 }

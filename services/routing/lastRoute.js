@@ -15,7 +15,7 @@ const Trip = v.object({
   distanceM: v.number(),
 })
 
-// Null when there is none that can be shown: the next route then takes its place.
+// Resolves to the saved trip, or to null if there is none or it is unreadable.
 export async function readLastRoute() {
   try {
     const trip = await readValue(STORED_AS)

@@ -5,7 +5,7 @@ import { routingService } from './index'
 // Asking again would not change a refusal, and would double the wait after a time-out.
 const WORTH_RETRYING = ['unreachable', 'failed']
 
-// A reply is filed under its question, so a late one cannot replace the answer to a newer one.
+// The key holds all the inputs, so a late reply cannot replace the answer to a newer request.
 const routingQuery = (settings, queryKey, call) => ({
   queryKey,
   queryFn: ({ signal }) => call(routingService(settings), signal),

@@ -79,11 +79,8 @@ function placeOf({ geometry, properties }) {
   const [lon, lat] = geometry.coordinates
   const { name, housenumber, street, city, county, state, country } = properties
   const address = street && [housenumber, street].filter(Boolean).join(' ')
-  return {
-    label: uniq([name, address, city, state ?? county, country].filter(Boolean)).join(', '),
-    lat,
-    lon,
-  }
+  const parts = [name, address, city, state ?? county, country].filter(Boolean)
+  return { label: uniq(parts).join(', '), lat, lon }
 }
 
 // A town comes back as its point and as its boundary, a little apart.

@@ -4,7 +4,7 @@ import { splitGraphemes } from 'unicode-segmenter/grapheme'
 // File systems allow 255 bytes. The rest is for the date and the extension that callers add.
 const MAX_BYTES = 180
 const FORBIDDEN = /[\\/:*?"<>|%#]/g
-// Control characters, halves of a surrogate pair, and marks that reverse how a name reads.
+// Control characters, halves of a surrogate pair, and characters that reverse the text's direction.
 const UNSEEN = /[\p{Cc}\p{Cs}\u202A-\u202E\u2066-\u2069]/gu
 // expo-file-system leaves these unescaped in a file's address, which Android then refuses.
 const BRACKETS = { '[': '(', ']': ')' }

@@ -3,12 +3,13 @@ import { useTranslation } from 'react-i18next'
 import { Pressable, View } from 'react-native'
 import { Gesture, GestureDetector } from 'react-native-gesture-handler'
 import { aimError } from '../../../engine/app'
+import { useWindowEvent } from '../../../utils/useWindowEvent'
 import Icon from '../../display/Icon'
 import { GARDEN_LENS } from './garden'
-import { useArrowKeys } from './useArrowKeys'
 
 const STEP_DEG = 10
 const HELD_STEP_DEG = 4
+const KEY_WAYS = { ArrowLeft: 'left', ArrowRight: 'right', ArrowUp: 'up', ArrowDown: 'down' }
 const WAYS = {
   left: { angle: 'rightDeg', error: 'turnDeg', sign: -1, icon: 'chevron-back' },
   right: { angle: 'rightDeg', error: 'turnDeg', sign: 1, icon: 'chevron-forward' },
@@ -23,7 +24,8 @@ function stepDeg(aheadDeg, isHeld) {
   return aheadDeg > 0 ? Math.min(aheadDeg, fullDeg) : fullDeg
 }
 
-// Stands where the camera does, and turns the gaze by drag, key or button.
+// Takes CameraPreview's place in the practice garden. A drag, an arrow key or a button turns the
+// view.
 export default function PracticeCamera({ ref, gaze, feed, size, target, onReady }) {
   const { t } = useTranslation('capture')
   useImperativeHandle(ref, () => ({ takePicture: async () => gaze.photograph() }))
@@ -39,7 +41,13 @@ export default function PracticeCamera({ ref, gaze, feed, size, target, onReady 
       isFree || !feed.latest() ? Infinity : sign * aimError(feed.latest(), target)[error]
     gaze.turnBy({ [angle]: sign * stepDeg(aheadDeg, isHeld) })
   }
-  useArrowKeys(step)
+  useWindowEvent('keydown', (event) => {
+    // The key may be meant for the browser or for a control.
+    const isTaken = event.altKey || event.metaKey || event.target.closest('input, [role=slider]')
+    if (!KEY_WAYS[event.key] || isTaken) return
+    event.preventDefault()
+    step(KEY_WAYS[event.key], event.repeat)
+  })
 
   const drag = useMemo(() => {
     const degPerPx = GARDEN_LENS.hFovDeg / size.width

@@ -1,4 +1,4 @@
-import { ImageFormat, Skia, TileMode } from '@shopify/react-native-skia'
+import { ImageFormat, Skia } from '@shopify/react-native-skia'
 import memoize from 'lodash/memoize'
 import {
   clamp,
@@ -8,7 +8,7 @@ import {
   practiceShapes,
   vectorDirection,
 } from '../../../engine/app'
-import { borrow, withPaint } from '../../drawing/shapes'
+import { borrow, withGradient, withPaint } from '../../drawing/shapes'
 
 const PHOTO = { width: 1080, height: 1440 }
 const PHOTO_SIZE = { widthPx: PHOTO.width, heightPx: PHOTO.height }
@@ -29,14 +29,14 @@ function drawSky(canvas, { height }, view) {
     )
     return Skia.Color(`rgb(${mixed.join(', ')})`)
   })
-  const ends = [0, height].map((y) => ({ x: 0, y }))
-  borrow(Skia.Shader.MakeLinearGradient(...ends, colours, SKY_STOPS, TileMode.Clamp), (shader) =>
+  withGradient(height, colours, SKY_STOPS, (shader) =>
     withPaint({ shader }, (paint) => canvas.drawPaint(paint))
   )
 }
 
 const toColor = memoize((colour) => Skia.Color(colour))
 
+// Draws what a view shows of the garden, with the sun { azimuthDeg, elevationDeg } if it is given.
 // A frame has some hundreds of shapes, so they share one paint.
 export function drawGarden(canvas, size, view, sun) {
   drawSky(canvas, size, view)
@@ -51,7 +51,7 @@ export function drawGarden(canvas, size, view, sun) {
   canvas.restore()
 }
 
-// A picture as the camera service gives one.
+// { bytes, widthPx, heightPx }: a JPEG of the garden, as the camera service would give it.
 export const photographGarden = (pose, sun) =>
   borrow(Skia.Surface.Make(PHOTO.width, PHOTO.height), (surface) => {
     drawGarden(surface.getCanvas(), PHOTO, { ...pose, ...GARDEN_LENS }, sun)

@@ -63,7 +63,8 @@ function drawTrace(canvas, size, view, trace) {
   drawLines(canvas, [line], { color: PALETTE.accent, strokeWidth: 4 })
 }
 
-// The start is a ring, and the destination a disc.
+// Draws the cities in a view, traceOf's `trace`, a ring at `start` and a disc at `dest` ({ lat, lon
+// }).
 export function drawMap(canvas, size, view, { trace, start, dest }) {
   const cities = citiesInView(view, size)
   withPaint({ color: PALETTE.shade }, (paint) => {

@@ -9,6 +9,7 @@ const AROUND_ONE_POINT_DEG = 1.5
 const MOST_PX_PER_DEG = 100_000
 
 const onMap = (lat) => clamp(lat, -EDGE_LAT_DEG, EDGE_LAT_DEG)
+// A latitude's y on the map.
 export const northingOf = (lat) => Math.asinh(Math.tan(onMap(lat) * RAD_PER_DEG)) * DEG_PER_RAD
 
 // Longitudes that run on past ±180, so that a line crosses the date line unbroken.
@@ -31,18 +32,20 @@ export function boundsAround(points) {
   return { south, north, west, east }
 }
 
-// Zooming out stops where the world fills the width.
+// The view, zoomed by a factor. Zooming out stops where the world fills the width.
 export const zoomed = (view, factor, { width }) => ({
   ...view,
   pxPerDeg: clamp(view.pxPerDeg * factor, width / 360, MOST_PX_PER_DEG),
 })
 
+// The view after the map is dragged by so many pixels.
 export const panned = ({ lon, northing, pxPerDeg }, rightPx, downPx) => ({
   lon: lon - rightPx / pxPerDeg,
   northing: clamp(northing + downPx / pxPerDeg, -180, 180),
   pxPerDeg,
 })
 
+// The view that fits some bounds into a picture of `size`.
 export function viewOf({ south, north, west, east }, size) {
   const [bottom, top] = [northingOf(south), northingOf(north)]
   const pxPerDeg = Math.min(size.width / (east - west), size.height / (top - bottom))
@@ -55,6 +58,7 @@ export const toPixel = (view, size, eastDeg, northing) => [
   size.height / 2 - (northing - view.northing) * view.pxPerDeg,
 ]
 
+// { lat, lon } under a pixel.
 export function pointAt(view, size, { x, y }) {
   const { lon, northing } = panned(view, size.width / 2 - x, size.height / 2 - y)
   return { lat: Math.atan(Math.sinh(northing * RAD_PER_DEG)) * DEG_PER_RAD, lon: turnDeg(0, lon) }

@@ -1,2 +1,0 @@
-// A phone has no arrow keys.
-export function useArrowKeys() {}
