@@ -49,9 +49,20 @@ function subscribe(sensor, intervalMs, listener) {
   return sensor.addListener(listener)
 }
 
-// A function that removes some subscriptions, once the promise of them has resolved.
-const stopperOf = (starting) => () =>
-  void starting.then((subscriptions) => subscriptions.forEach((each) => each.remove()))
+// Stops subscriptions that may not have started yet.
+function stopperOf(starting) {
+  let isStopped = false
+  let subscriptions = []
+  const removeAll = () => subscriptions.forEach((subscription) => subscription.remove())
+  starting.then((started) => {
+    subscriptions = started
+    if (isStopped) removeAll()
+  })
+  return () => {
+    isStopped = true
+    removeAll()
+  }
+}
 
 async function subscribeToMotion(onSample) {
   const hasGyroscope = await DeviceMotion.isAvailableAsync()
