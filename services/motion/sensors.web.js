@@ -1,9 +1,10 @@
-// The browser's orientation. It gives no field, no pressure and no rate that can be relied on.
+// The browser's orientation and rate of turn. It gives no field and no pressure.
 import { orientationFromAngles, RAD_PER_DEG } from '../../engine/app'
+import { createBrowserSampler } from './browserSamples'
 import { createSafariCompass, safariLevel } from './safariCompass'
 
 const FIRST_READING_MS = 1000
-// Browsers send nothing while the phone is at rest, and stillness is judged from readings.
+// Browsers send no orientation while the phone is at rest, and stillness is judged from readings.
 const REPEAT_MS = 50
 
 function listenTo(eventName, listener) {
@@ -21,53 +22,63 @@ const orientationOf = ({ alpha, beta, gamma }) =>
         gamma: gamma * RAD_PER_DEG,
       })
 
-// Calls back with each orientation from magnetic north, or with null where there can be none.
+// Calls back with each orientation from magnetic north, or with null where there can be none,
+// and with its time in seconds.
 function listenToOrientation(onOrientation) {
   if ('ondeviceorientationabsolute' in window) {
-    return listenTo('deviceorientationabsolute', (event) => onOrientation(orientationOf(event)))
+    return listenTo('deviceorientationabsolute', (event) =>
+      onOrientation(orientationOf(event), event.timeStamp / 1000)
+    )
   }
   const turnToNorth = createSafariCompass()
   return listenTo('deviceorientation', (event) => {
     const orientation = orientationOf(event)
     const hasCompass = orientation && event.webkitCompassHeading !== undefined
-    onOrientation(hasCompass ? turnToNorth(orientation, event) : null)
+    onOrientation(hasCompass ? turnToNorth(orientation, event) : null, event.timeStamp / 1000)
   })
+}
+
+// The same for the rate in rad/s. Here alpha is about x, beta about y and gamma about z.
+const listenToRate = (onRate) =>
+  listenTo('devicemotion', ({ rotationRate, timeStamp }) => {
+    const rate = ['alpha', 'beta', 'gamma'].map(
+      (axis) => (rotationRate?.[axis] ?? NaN) * RAD_PER_DEG
+    )
+    onRate(rate.every(Number.isFinite) ? rate : null, timeStamp / 1000)
+  })
+
+async function givesReadings(listen) {
+  let stop
+  const first = await new Promise((resolve) => {
+    stop = listen(resolve)
+    setTimeout(resolve, FIRST_READING_MS, null)
+  })
+  stop()
+  return first !== null
 }
 
 export async function motionAbilities() {
-  let stop
-  const compass = await new Promise((resolve) => {
-    stop = listenToOrientation((orientation) => resolve(orientation !== null))
-    setTimeout(resolve, FIRST_READING_MS, false)
-  })
-  stop()
-  // The browser fuses the gyroscope in by itself, and does not say whether there is one.
+  const [compass, gyroscope] = await Promise.all(
+    [listenToOrientation, listenToRate].map(givesReadings)
+  )
   // A wide picture is cropped to its middle, so a screen that is built sideways does no harm.
-  return { compass, gyroscope: compass, barometer: false, isSideways: false }
+  return { compass, gyroscope, barometer: false, isSideways: false }
 }
 
 // Safari asks only during a tap, and rejects at any other time unless it already has an answer.
+// The one answer covers `devicemotion` too.
 export async function requestMotionPermission() {
   const asking = window.DeviceOrientationEvent?.requestPermission?.().catch(() => 'denied')
   return (await asking) !== 'denied'
 }
 
 export function listenToMotion(onSample) {
-  let orientation = null
-  let sentMs = 0
-  const send = () => {
-    if (!orientation || document.hidden) return
-    sentMs = performance.now()
-    onSample({ t: sentMs / 1000, orientation })
-  }
-  const stop = listenToOrientation((latest) => {
-    orientation = latest
-    send()
-  })
-  const timer = setInterval(() => performance.now() - sentMs > REPEAT_MS / 2 && send(), REPEAT_MS)
+  const sampler = createBrowserSampler((sample) => document.hidden || onSample(sample))
+  const stops = [listenToOrientation(sampler.takeOrientation), listenToRate(sampler.takeRate)]
+  const timer = setInterval(() => sampler.repeat(performance.now() / 1000), REPEAT_MS)
   return () => {
     clearInterval(timer)
-    stop()
+    stops.forEach((stop) => stop())
   }
 }
 
