@@ -1,0 +1,89 @@
+// North for a survey made under cloud, from later shots whose headings are true.
+// A shot is { photo, pixels }. A survey is { photos, polygons, marks }, with corrected views.
+import { checkList, checkNumber, CodedError } from '../errors.js'
+import { RAD_PER_DEG, turnDeg } from '../geometry/index.js'
+import { buildHorizon } from '../sky/horizon.js'
+import { shotsOf } from '../sky/photos.js'
+import { between, finish } from '../trace/steps.js'
+import { traceInSteps } from '../trace/trace.js'
+import { greyGrid, pointsOf } from './skylineGrid.js'
+import { matchPoints } from './skylineMatch.js'
+
+// In reference/field and close, seed 3, no chance match led by 4, and about 1 in 400 by 2. A check may
+// be that weak, since it must also agree with the first view.
+const LEAST_LEAD = { alone: 6, check: 2 }
+// Standard deviations: of north from the sun, and of one photo's north about the mean of its run.
+const HEADING_SIGMA_DEG = 0.5
+const DRIFT_DEG = 0.5
+// Drift and tracing seldom part two views by more than this. Nor may a moved lens hide more.
+const AGREEMENT_DEG = 2.5
+
+function* matchShot(grid, shot, leastLead) {
+  shotsOf([shot?.photo])
+  // On an extra shot an outline blocks only what it encloses, and is not rounded to whole degrees.
+  const view = { ...shot.photo, direction: 'EXTRA', reviewed: true }
+  const { outlines } = yield* between(0, 0.6, traceInSteps(shot.pixels, view))
+  const points = pointsOf(greyGrid(buildHorizon([view], outlines)), view)
+  return yield* between(0.6, 1, matchPoints(grid, points, leastLead))
+}
+
+function headingSigmaOf({ headingSigmaDeg = HEADING_SIGMA_DEG } = {}) {
+  checkNumber('invalidAngle', 'headingSigmaDeg', headingSigmaDeg, 0, 180)
+  return headingSigmaDeg
+}
+
+// { turnDeg, uncertaintyDeg }: the degrees to add to the survey's headings, and their standard deviation.
+// Null if the shot cannot tell. `options.headingSigmaDeg` is the deviation of the shot's own heading.
+export function northFromSkyline(horizon, shot, options) {
+  const headingSigmaDeg = headingSigmaOf(options)
+  const match = finish(matchShot(greyGrid(horizon), shot, LEAST_LEAD.alone))
+  const uncertaintyDeg = Math.hypot(match?.sigmaDeg, headingSigmaDeg, DRIFT_DEG)
+  return match && { turnDeg: match.turnDeg, uncertaintyDeg }
+}
+
+// A generator: yields progress, and returns a match for northFromRetakes, or throws 'skylineUnlike'.
+// The retake is a shot with `of`, the survey's photo that it repeats. The second has `isCheck` too.
+export function* matchRetake({ photos, polygons, marks = [] }, { of, isCheck, ...shot }) {
+  shotsOf([of])
+  // As if bare, a tree takes its whole ring, so that leaves may have come or gone anywhere in it.
+  const trees = marks
+    .filter(({ kind }) => kind === 'deciduous')
+    .map(({ kind, ring }) => ({ kind, ring, wasBare: true }))
+  const gridOf = (some) => {
+    const isTheirs = ({ photoId }) => some.some(({ id }) => id === photoId)
+    return greyGrid(buildHorizon(some, polygons.filter(isTheirs), trees))
+  }
+  const run = gridOf(photos.filter(({ runId }) => runId === of.runId))
+  yield 0
+  // Where photos overlap, blocked wins and thickens every branch. So the photo itself comes first.
+  const grid = gridOf([of]).map((grey, at) => (Number.isNaN(grey) ? run[at] : grey))
+  yield 0
+  const match = yield* matchShot(grid, shot, isCheck ? LEAST_LEAD.check : LEAST_LEAD.alone)
+  if (!match) throw new CodedError('skylineUnlike', 'The skyline does not match the survey’s')
+  return { ...match, runId: of.runId }
+}
+
+// { turnDeg, uncertaintyDeg } to add to the headings of the first match's run, or throws
+// 'viewsDisagree'. A check from another run must show no turn. `options` are northFromSkyline's.
+export function northFromRetakes([first, check], options) {
+  checkList('invalidPose', 'Matches', [first, check])
+  const isOneRun = first.runId === check.runId
+  const gapDeg = Math.abs(check.turnDeg - (isOneRun ? first.turnDeg : 0))
+  // A moved lens shifts opposite views opposite ways. To shift two others alike, it must near one and
+  // leave the other, and their sizes then differ by at least 2 tan(apart / 2) times the shift.
+  const apartRad = Math.abs(turnDeg(first.bearingDeg, check.bearingDeg)) * RAD_PER_DEG
+  const sizesDeg =
+    Math.abs(first.sizeDeg - check.sizeDeg) + Math.hypot(first.sizeSigmaDeg, check.sizeSigmaDeg)
+  // Within one run the two are averaged, which halves what either could hide.
+  const counted = isOneRun ? 2 : 1
+  const hiddenDeg = (gapDeg + sizesDeg / Math.tan(apartRad / 2)) / counted
+  if (!(Math.max(gapDeg, hiddenDeg) <= AGREEMENT_DEG))
+    throw new CodedError('viewsDisagree', 'The two views do not show one turn from one spot')
+  const other = isOneRun ? check : first
+  const ownDeg =
+    Math.hypot(first.sigmaDeg, other.sigmaDeg, DRIFT_DEG, DRIFT_DEG) / Math.sqrt(2 * counted)
+  return {
+    turnDeg: (first.turnDeg + other.turnDeg) / 2,
+    uncertaintyDeg: Math.hypot(ownDeg, headingSigmaOf(options), hiddenDeg / 3),
+  }
+}
