@@ -8,6 +8,7 @@ const SAME_ON_BOTH = [
   'parseClock',
   'i18n',
   'safariCompass',
+  'browserSamples',
   'routing',
   'safeFileName',
   'folders',

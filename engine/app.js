@@ -1,6 +1,6 @@
 // The app's way into the engine. Scripts get index.js, which holds only the documented calls.
 export { createAimGuide } from './capture/guide.js'
-export { aimError, aimGapDeg, aimLimits, isOnTarget } from './capture/lock.js'
+export { aimError, aimGapDeg, aimLimits, isAimedByEye, isOnTarget } from './capture/lock.js'
 export {
   AIM_PITCH_RANGE_DEG,
   hillsideTarget,
@@ -9,6 +9,7 @@ export {
   retakeTarget,
   sunTarget,
   targetToward,
+  viewTarget,
 } from './capture/targets.js'
 export { CodedError } from './errors.js'
 export {
@@ -37,22 +38,28 @@ export {
   vectorToPoint,
   wrapDeg,
 } from './geometry/index.js'
+export { carriedNorth, gyroMissDeg, LONGEST_CARRY_S } from './north/carried.js'
 export {
   movedEvidence,
   sightingOf,
   withFoundSightings,
   withOwnSightings,
 } from './north/evidence.js'
-export { northFromSunPhoto, skylineSighting } from './north/laterPhoto.js'
+export { laterViews, northFromSunPhoto, skylineSighting } from './north/later.js'
 export { readSurvey, readSurveyInSteps } from './north/readSurvey.js'
 export {
+  ANY_BEARING_DEG,
   findSun,
+  isLargeTurn,
+  judgeSun,
+  lookForSun,
   mayShowSun,
-  plausibleTurnDeg,
-  sunMiss,
   tappedSun,
   usableSun,
 } from './north/sighting.js'
+export { matchRetake, northFromSkyline } from './north/skyline.js'
+export { bestSkylineShot } from './north/skylineViews.js'
+export { isNorthFixed, northSummary, runsToFix } from './north/standing.js'
 export { asMeasured, correctedViews } from './north/views.js'
 export { photoGuides } from './outline/guides.js'
 export { recordStep, redoStep, startHistory, undoStep } from './outline/history.js'
@@ -125,7 +132,7 @@ export {
 export { cacheState, ENGINE_VERSION, reportKey, skyPictureKey } from './survey/cache.js'
 export { deriveSurvey, isNorthSound, lensAboveGroundM } from './survey/derive.js'
 export { findPhoto, placePhoto, reportRecords, unusedName } from './survey/edits.js'
-export { surveyGaps } from './survey/gaps.js'
+export { isSighted, sigmasOf, surveyGaps } from './survey/gaps.js'
 export { bareJpeg } from './survey/jpeg.js'
 export { checkProjectFileSize, outlineLimitPassed, SURVEY_LIMITS } from './survey/limits.js'
 export {

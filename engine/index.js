@@ -1,6 +1,8 @@
 // What the package gives to scripts. docs/engine.md describes each call.
-export { northFromSunPhoto } from './north/laterPhoto.js'
+export { northFromSunPhoto } from './north/later.js'
 export { readSurvey } from './north/readSurvey.js'
+export { northFromSkyline } from './north/skyline.js'
+export { bestSkylineShot } from './north/skylineViews.js'
 export { parseCoordinates } from './place/coordinates.js'
 export { zoneAt, zonesNear } from './place/zone.js'
 export { geomagneticField } from './pose/earthField.js'

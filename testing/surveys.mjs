@@ -1,6 +1,6 @@
 // Surveys for tests of every kind. A survey is { project, photos, polygons, marks }.
 import jpeg from 'jpeg-js'
-import { northEvidence, planExtraShots } from '../engine/app.js'
+import { northEvidence, planExtraShots, sigmasOf } from '../engine/app.js'
 
 const TAKEN_AT = '2027-01-06T12:00:00.000Z'
 const HEADINGS_DEG = { N: 0, E: 90, S: 180, W: 270, HILL: 135 }
@@ -48,6 +48,10 @@ export function samplePhoto(direction, fields) {
     ...fields,
   }
 }
+
+// What a bare horizon needs for its ranges, had it come from photos whose north was this sure.
+export const sampleSigmas = (uncertaintyDeg) =>
+  sigmasOf([samplePhoto('S', { north: { method: 'gyroscope', uncertaintyDeg } })])
 
 // An outline across a photo, from `top` (a share of its height) down to its foot.
 export const sampleWall = (photoId, top = 0.25, fields) => ({

@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next'
 import { DRIFT_LIMIT_M } from '../../engine/app'
-import { useFormats } from '../../utils/formats'
 import { useErrorText } from '../../utils/toasts'
+import { useWords } from '../../utils/useWords'
 import Caption from '../camera/Caption'
 import ActionButton from '../controls/ActionButton'
 import HillsideDialog from './HillsideDialog'
@@ -9,16 +9,20 @@ import StepRound from './StepRound'
 
 // The one thing most worth saying now, as Caption's props, or null. More would hide the guide.
 function useAdvice({ survey, target, chosen, drift, last, failure, isLater }, lacksGyroscope) {
-  const { t } = useTranslation('capture')
-  const formats = useFormats()
+  const { t, formats } = useWords('capture')
   const errorText = useErrorText('capture')
   if (failure) return { tone: 'error', text: errorText(failure) }
   if (target.direction === 'SUN')
-    return { icon: 'glasses', text: t(isLater ? 'sun.howLater' : 'sun.how') }
+    return {
+      icon: 'glasses',
+      text: t(`sun.${target.isClosing ? 'howAgain' : isLater ? 'howLater' : 'how'}`),
+    }
+  if (target.direction === 'VIEW') return { icon: 'locate', text: t(`view.how${target.number}`) }
   if (drift)
     return { tone: 'warning', text: t(`drift.${drift}`, { limit: formats.length(DRIFT_LIMIT_M) }) }
   if (chosen?.replacesId) return { icon: 'refresh', text: t('retake.replaces') }
-  if (last === 'north') return { icon: 'sunny', text: t('sun.locked') }
+  if (last === 'north')
+    return { icon: 'sunny', text: t(lacksGyroscope ? 'sun.lockedHere' : 'sun.locked') }
   if (target.seenDeg) {
     const point = formats.compassPoint(target.suggestedDeg)
     return { icon: 'trending-down', text: t('hillside.hint', { point }) }

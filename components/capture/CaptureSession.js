@@ -19,13 +19,13 @@ export default function CaptureSession({
   onFinish,
   onLeave,
 }) {
-  const capture = useCapture(survey, source, request)
+  const capture = useCapture({ survey, source, request, hasGyroscope: !lacksGyroscope })
   const { phase, target, question, retakenId, isLater } = capture
   const isFocused = useIsFocused()
   const finish = useEffectEvent(onFinish)
   useEffect(() => {
-    if (retakenId && isFocused) finish(retakenId)
-  }, [retakenId, isFocused])
+    if (retakenId && isFocused && !question) finish(retakenId)
+  }, [retakenId, isFocused, question])
 
   // Only one camera may be open, and another screen may want it.
   if (!isFocused) return null
@@ -48,11 +48,14 @@ export default function CaptureSession({
           <CaptureAdvice
             {...{ capture, lacksGyroscope }}
             onCancelRetake={cancel}
-            onFinish={() => onFinish()}
+            onFinish={() => capture.stopExtras() || onFinish()}
           />
         </AimingView>
       ) : (
-        <CaptureSummary capture={capture} onFinish={isLater ? onLeave : () => onFinish()} />
+        <CaptureSummary
+          {...{ capture, lacksGyroscope }}
+          onFinish={isLater ? onLeave : () => onFinish()}
+        />
       )}
     </source.Gate>
   )

@@ -1,9 +1,8 @@
 import { useMemo } from 'react'
-import { useTranslation } from 'react-i18next'
 import { ScrollView, useWindowDimensions, View } from 'react-native'
 import { clamp, dayReport, sunSkySeenShare, surveySky } from '../../engine/app'
-import { useFormats } from '../../utils/formats'
 import { useToday } from '../../utils/useChosenDate'
+import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import AppText from '../display/AppText'
 import NorthNote from '../north/NorthNote'
@@ -13,11 +12,17 @@ import CoverageMap from './CoverageMap'
 const AROUND_MAP_PX = 470
 
 // The ways on, the suggested one first.
-function useChoices({ plan, isLater, canShootSun, startSunShot, takeExtras }, onFinish) {
-  const { t } = useTranslation('capture')
-  if (isLater) return [{ label: t('common:done'), onPress: onFinish }]
+function useChoices({ survey, plan, isLater, offer, takeOffer, takeExtras }, onFinish) {
+  const { t, formats } = useWords('capture')
+  const name = offer?.photo && formats.photoName(offer.photo, survey.photos)
+  const north = offer && {
+    icon: 'sunny-outline',
+    label: t(`offers.${offer.kind}`, { name }),
+    onPress: takeOffer,
+  }
+  if (isLater) return [north, { label: t('common:done'), onPress: onFinish }].filter(Boolean)
   return [
-    canShootSun() && { icon: 'sunny-outline', label: t('summary.sunShot'), onPress: startSunShot },
+    north,
     plan.length > 0 && {
       icon: 'camera-outline',
       label: t('summary.takeExtras', { count: plan.length }),
@@ -29,8 +34,7 @@ function useChoices({ plan, isLater, canShootSun, startSunShot, takeExtras }, on
 
 // Today's total before and after north was turned, once there is one.
 function useChange(before, survey) {
-  const { t } = useTranslation('capture')
-  const formats = useFormats()
+  const { t, formats } = useWords('capture')
   const date = useToday(survey.project.tzId)
   return useMemo(() => {
     if (!before?.photos.every(({ reviewed }) => reviewed)) return null
@@ -43,13 +47,12 @@ function useChange(before, survey) {
 }
 
 // How much of the sun's sky the photos show, and what to do next.
-export default function CaptureSummary({ capture, onFinish }) {
+export default function CaptureSummary({ capture, lacksGyroscope, onFinish }) {
   const {
     plan,
     survey: { project, photos },
   } = capture
-  const { t } = useTranslation('capture')
-  const formats = useFormats()
+  const { t, formats } = useWords('capture')
   const { height } = useWindowDimensions()
   const choices = useChoices(capture, onFinish)
   const seenShare = useMemo(() => sunSkySeenShare(project, photos), [project, photos])
@@ -83,7 +86,11 @@ export default function CaptureSummary({ capture, onFinish }) {
           </AppText>
         )}
         <View className='self-stretch pt-2'>
-          <NorthNote project={project} photos={photos} text={change} />
+          <NorthNote
+            project={project}
+            photos={photos}
+            text={capture.isLater && lacksGyroscope ? t('summary.noGyroscope') : change}
+          />
         </View>
       </ScrollView>
       <View className='gap-2 px-4 py-3'>

@@ -1,6 +1,5 @@
-import { useTranslation } from 'react-i18next'
 import { AIM_PITCH_RANGE_DEG, clamp, wrapDeg } from '../../engine/app'
-import { useFormats } from '../../utils/formats'
+import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import { CheckRow } from '../controls/Rows'
 import Stepper from '../controls/Stepper'
@@ -13,8 +12,7 @@ const stepped = (valueDeg, stepDeg, steps) => (Math.round(valueDeg / stepDeg) + 
 
 // The hillside shot's direction and pitch. facingDeg() is the phone's heading now.
 export default function HillsideDialog({ target, facingDeg, onChange, onClose }) {
-  const { t } = useTranslation('capture')
-  const formats = useFormats()
+  const { t, formats } = useWords('capture')
   const { headingDeg, pitchDeg } = target
   const labels = (name) => t(`hillside.${name}`, { returnObjects: true })
   const turn = (fromDeg, steps) =>

@@ -1,16 +1,16 @@
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { useFormats } from '../../utils/formats'
 import { useAnnouncement } from '../../utils/useAnnouncement'
+import { useWords } from '../../utils/useWords'
 import AppText from '../display/AppText'
 
 // Where the lock cannot know the way, being ready still leaves the aim to the user.
-const READY_TO_CHOOSE = { HILL: 'faceDownhill', SUN: 'aimAtSun' }
+const READY_TO_CHOOSE = { HILL: 'faceDownhill', SUN: 'aimAtSun', VIEW: 'lineUp' }
 
-function useTargetText({ direction, headingDeg, pitchDeg }, photos, plan) {
-  const { t } = useTranslation('capture')
-  const formats = useFormats()
+function useTargetText({ direction, headingDeg, pitchDeg, number }, photos, plan) {
+  const { t, formats } = useWords('capture')
   if (direction === 'SUN') return t('sun.name')
+  if (direction === 'VIEW') return t('view.name', { number })
   const taken = photos.filter((photo) => photo.direction === 'EXTRA').length
   const isPlanned = direction === 'EXTRA' && plan[0]?.headingDeg === headingDeg
   return [
@@ -30,8 +30,8 @@ export default function Instruction({ cue, target, photos, plan }) {
   const { t } = useTranslation('capture')
   const targetText = useTargetText(target, photos, plan)
   const isReady = cue.action === 'ready'
-  const action =
-    isReady && target.headingDeg === null ? READY_TO_CHOOSE[target.direction] : cue.action
+  const isFree = target.headingDeg === null || target.direction === 'VIEW'
+  const action = isReady && isFree ? READY_TO_CHOOSE[target.direction] : cue.action
   const text = t(`cues.${action}`, { angle: cue.amountDeg })
   useAnnouncement(text)
   return (

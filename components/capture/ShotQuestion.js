@@ -1,37 +1,68 @@
 import { useCallback } from 'react'
-import { useTranslation } from 'react-i18next'
 import { Pressable, View } from 'react-native'
+import { clamp, localClock } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
 import { useErrorText } from '../../utils/toasts'
+import { useWords } from '../../utils/useWords'
 import Caption from '../camera/Caption'
 import PictureFrame from '../camera/PictureFrame'
 import ActionButton from '../controls/ActionButton'
 import DrawnCanvas from '../drawing/DrawnCanvas'
 import { toPixel } from '../drawing/keylines'
-import { drawDisc } from '../drawing/shapes'
+import { drawAt, drawDisc } from '../drawing/shapes'
 import { usePhotoImage } from '../drawing/usePhotoImage'
 
-// A picture just taken, and what the user must say of it before anything is stored.
+// A glare is shown in a patch this many times its width, but enlarged no more than this.
+const PATCH_PER_GLARE = 1.25
+const MOST_ZOOM = 4
+
+// { x, y, side }: the part of a photo to show, with each from 0 to 1.
+function patchOf({ hFovDeg }, glare) {
+  if (!glare) return { x: 0, y: 0, side: 1 }
+  const side = clamp((2 * PATCH_PER_GLARE * glare.radiusDeg) / hFovDeg, 1 / MOST_ZOOM, 1)
+  const [x, y] = [glare.x, glare.y].map((middle) => clamp(middle - side / 2, 0, 1 - side))
+  return { x, y, side }
+}
+
+// A picture just taken, and what the user must say of it.
 export default function ShotQuestion({
-  capture: { question, failure, answer, dismiss },
+  capture: { survey, question, failure, answer, dismiss },
   onKeepOld,
 }) {
-  const { t } = useTranslation('capture')
+  const { t, formats } = useWords('capture')
   const errorText = useErrorText('capture')
-  const { kind, shot, turnDeg = 0 } = question
+  const { kind, shot, sun, glare, turnDeg = 0 } = question
   const { image } = usePhotoImage(shot)
-  const { sun } = shot.photo
+  const { x, y, side } = patchOf(shot.photo, glare)
+  const isTapped = kind === 'tap' || kind === 'glare'
   const draw = useCallback(
-    (canvas, size) => {
-      image?.draw(canvas, size.width, size.height)
-      if (sun) drawDisc(canvas, toPixel(sun, size), 22, { color: PALETTE.action, strokeWidth: 3 })
+    (canvas, { width, height }) => {
+      drawAt(canvas, [(-x * width) / side, (-y * height) / side], () =>
+        image?.draw(canvas, width / side, height / side)
+      )
+      if (sun)
+        drawDisc(canvas, toPixel(sun, { width, height }), 22, {
+          color: PALETTE.action,
+          strokeWidth: 3,
+        })
     },
-    [image, sun]
+    [image, sun, x, y, side]
   )
   // A browser's press event gives the place under another name.
   const tapAt = ({ locationX, locationY, offsetX, offsetY }, { width, height }) =>
-    answer({ x: (locationX ?? offsetX) / width, y: (locationY ?? offsetY) / height })
-  const text = t(`questions.${kind}.text`, { angle: Math.round(Math.abs(turnDeg)) })
+    answer({
+      x: x + (side * (locationX ?? offsetX)) / width,
+      y: y + (side * (locationY ?? offsetY)) / height,
+    })
+  const { project } = survey
+  const clock = localClock(Date.parse(shot.photo.capturedAt), project.tzId)
+  const text = t(`questions.${kind}.text`, {
+    angle: Math.round(Math.abs(turnDeg)),
+    time: formats.time(clock.minutes),
+    date: formats.date(clock.date, 'medium'),
+    zone: formats.zone(project.tzId),
+    place: formats.coordinates(project),
+  })
   return (
     <>
       <PictureFrame>
@@ -39,7 +70,7 @@ export default function ShotQuestion({
           <Pressable
             testID='shot'
             aria-label={text}
-            disabled={kind !== 'tap'}
+            disabled={!isTapped}
             onPress={({ nativeEvent }) => tapAt(nativeEvent, size)}
           >
             <View pointerEvents='none'>
@@ -50,9 +81,7 @@ export default function ShotQuestion({
       </PictureFrame>
       <View className='gap-2 px-4 py-3'>
         <Caption tone={failure ? 'error' : 'warning'} text={failure ? errorText(failure) : text} />
-        {kind !== 'tap' && (
-          <ActionButton label={t(`questions.${kind}.yes`)} onPress={() => answer()} />
-        )}
+        {!isTapped && <ActionButton label={t(`questions.${kind}.yes`)} onPress={() => answer()} />}
         <ActionButton
           tone='secondary'
           label={t(`questions.${kind}.no`)}

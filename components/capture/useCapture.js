@@ -13,11 +13,11 @@ function watchAppState(onChange) {
 
 // machine/capture.js's state and actions. The sensors run while the app is in front, also under
 // another of our screens, so that reading the tips does not break the run.
-export function useCapture(survey, source, request) {
+export function useCapture({ survey, ...setup }) {
   const actions = useSurveyActions()
   const onError = useErrorToast()
   const { autoShutter } = usePreferences()
-  const [machine] = useState(() => createCapture({ survey, source, request, actions, onError }))
+  const [machine] = useState(() => createCapture({ survey, ...setup, actions, onError }))
   const capture = useStore(machine)
   const { phase, checkCompass, listen, receive, setAuto } = capture
   const isInFront = useSyncExternalStore(

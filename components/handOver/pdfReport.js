@@ -1,13 +1,12 @@
 // The shade report of a spot or a site, for a reader who was not there.
 import chunk from 'lodash/chunk'
 import { compareSpots, isWhatIf, periodsFor, verdictOf, yearOf } from '../../engine/app'
-import { northTitle } from '../north/NorthNote'
 import { chart, dotted, toBytes } from '../picture/page'
 import { accessByMonth, sunByMonth } from '../report/tabFigures'
 import { comparisonWords } from '../sites/comparisonWords'
 import { drawSkyView, skyViewOf } from '../sky/SkyStill'
 import { changeRows, isOn, whatIfName } from '../whatIf/changes'
-import { coverageText, flagTitles } from '../words/certaintyWords'
+import { coverageText, flagTitles, northWords } from '../words/certaintyWords'
 import { basisText } from '../words/dayWords'
 import { withRange } from '../words/totalWords'
 import { isShare, panelFigures, verdictWords } from '../words/verdictWords'
@@ -68,7 +67,7 @@ async function writeSpot(pages, spot, { date, withImage, hasName }, words) {
   const notes = [
     t('handOver:pdf.skyView'),
     basisText(project, words),
-    `${northTitle(sky.photos, words)}.`,
+    `${northWords(project, sky.photos, words).title}.`,
     `${coverageText(sky, words)}.`,
   ]
   await pages.row([{ jpeg }, { text: notes.join(' '), ...GREY }], { shares: [0.58, 0.42] })

@@ -1,18 +1,12 @@
 import meanBy from 'lodash/meanBy'
 import { View } from 'react-native'
-import { surveyGaps, turnDeg } from '../../engine/app'
+import { turnDeg } from '../../engine/app'
 import { useSurveyActions } from '../../utils/surveys'
 import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import AppText from '../display/AppText'
 import Icon from '../display/Icon'
-
-// "North from the sun, ±0.8°", for the least certain photo. `t` is in the report's namespace.
-export function northTitle(photos, { t, formats }) {
-  const { method, uncertaintyDeg } = surveyGaps(photos).north
-  const degrees = formats.number(uncertaintyDeg, uncertaintyDeg < 2 ? 1 : 0)
-  return t(`sure.north.${method}`, { degrees })
-}
+import { northWords } from '../words/certaintyWords'
 
 // How north is known and how far the sun turned it, with the way to undo that or to bring it back.
 export default function NorthNote({ project, photos, text }) {
@@ -25,7 +19,8 @@ export default function NorthNote({ project, photos, text }) {
   const action = corrected.length > 0 ? 'undo' : !project.isNorthCorrected && 'redo'
   const turned =
     corrected.length > 0 && t('sure.turned', { degrees: formats.number(Math.abs(turnedDeg), 1) })
-  const details = [turned, text].filter(Boolean).join(' ')
+  const { title, rest } = northWords(project, photos, { t, formats })
+  const details = [turned, rest, text].filter(Boolean).join(' ')
   return (
     <View testID='note-north' className='flex-row items-center gap-3'>
       <Icon
@@ -33,7 +28,7 @@ export default function NorthNote({ project, photos, text }) {
         color={corrected.length ? 'sun' : 'muted'}
       />
       <View className='flex-1 gap-0.5'>
-        <AppText variant='strong'>{northTitle(photos, { t, formats })}</AppText>
+        <AppText variant='strong'>{title}</AppText>
         {Boolean(details) && <AppText variant='detail'>{details}</AppText>}
       </View>
       {action && (

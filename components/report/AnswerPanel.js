@@ -8,7 +8,7 @@ import Headline from './Headline'
 import Remedy from './Remedy'
 
 // A day's total with its range, and its spells of sun.
-export default function AnswerPanel({ project, sky, report }) {
+export default function AnswerPanel({ project, sky, report, laterNorth }) {
   const words = useWords()
   const total = useMemo(() => dayTotal(sky, report.date), [sky, report])
   const { note, ...headline } = answerWords(report, total, words)
@@ -28,7 +28,7 @@ export default function AnswerPanel({ project, sky, report }) {
           {text}
         </AppText>
       ))}
-      <Remedy project={project} sky={sky} causes={total.causes} />
+      <Remedy project={project} sky={sky} causes={total.causes} laterNorth={laterNorth} />
     </View>
   )
 }

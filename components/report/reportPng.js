@@ -17,7 +17,6 @@ import { drawSun } from '../charts/parts'
 import { drawSeasonBars, SEASON_BARS_HEIGHT } from '../charts/seasonBars'
 import { drawDomePath } from '../charts/skyDome'
 import { drawYearMap } from '../charts/yearMap'
-import { northTitle } from '../north/NorthNote'
 import { beside, stack, text } from '../picture/blocks'
 import {
   card,
@@ -32,7 +31,7 @@ import {
   total,
 } from '../picture/page'
 import { drawSkyView, skyViewOf } from '../sky/SkyStill'
-import { coverageText, flagTitles } from '../words/certaintyWords'
+import { coverageText, flagTitles, northWords } from '../words/certaintyWords'
 import {
   answerWords,
   basisText,
@@ -149,7 +148,7 @@ const CARDS = { day: dayCards, year: yearCards, seasons: seasonCards, solar: sol
 
 const footnote = ({ project, sky }, words) =>
   text(
-    `${basisText(project, words)} ${northTitle(sky.photos, words)}. ${coverageText(sky, words)}. ${words.t('sure.range')}`,
+    `${basisText(project, words)} ${northWords(project, sky.photos, words).title}. ${coverageText(sky, words)}. ${words.t('sure.range')}`,
     12
   )
 

@@ -1,6 +1,7 @@
 // How sure the report is. A note is { key, icon, isWarning, title, text }.
 import maxBy from 'lodash/maxBy'
 import sum from 'lodash/sum'
+import { northSummary } from '../../engine/app'
 
 // A cause that moves the total by less than this, down and up together, is not worth the user's trouble.
 const LEAST_MINUTES = 20
@@ -60,9 +61,9 @@ export function certaintyNotes(project, sky, words) {
 }
 
 // What would narrow a range most: 'north', 'unseen', 'tracing' or null. `causes` are dayTotal's.
-export function bestRemedy(sky, causes) {
+export function bestRemedy(sky, causes, canFixNorth) {
   const helps = {
-    north: () => sky.gaps.north.uncertaintyDeg > 2,
+    north: () => canFixNorth,
     unseen: () => sky.coverage().shotsLeft > 0,
     tracing: () => sky.horizon.sigmas.doubtfulShare > 0,
   }
@@ -73,4 +74,19 @@ export function bestRemedy(sky, causes) {
       widthOf
     ) ?? null
   )
+}
+
+// { title, rest }: "North from the sun, ±0.8°", and what is left if the sun reached only some photos.
+export function northWords(place, photos, { t, formats }) {
+  const all = northSummary(place, photos)
+  const valuesOf = ({ uncertaintyDeg, count, share }) => ({
+    count,
+    degrees: formats.number(uncertaintyDeg, uncertaintyDeg < 2 ? 1 : 0),
+    share: formats.percent(share),
+  })
+  if (!all.rest) return { title: t(`sure.north.${all.method}`, valuesOf(all)) }
+  return {
+    title: t('sure.north.some', { ...valuesOf(all), sighted: all.count - all.rest.count }),
+    rest: t('sure.rest', valuesOf(all.rest)),
+  }
 }

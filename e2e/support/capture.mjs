@@ -74,6 +74,12 @@ export async function takeExtraShots(page, hand) {
   }
 }
 
-// From an extra shot or the summary to the editor.
-export const leaveForEditor = (page) =>
-  page.getByRole('button', { name: /^(Finish now|See the sky)$/ }).click()
+// From an extra shot or the summary to the editor, past any offer to improve north.
+export async function leaveForEditor(page) {
+  const way = page.getByRole('button', { name: /^(Finish now|See the sky|I cannot tell)$/ })
+  while (!page.url().includes('/editor')) {
+    const label = await way.getAttribute('aria-label')
+    await way.click()
+    await expect(button(page, label)).toHaveCount(0)
+  }
+}

@@ -3,6 +3,8 @@ import { angleBetweenDeg, directionVector, RAD_PER_DEG, turnDeg } from '../geome
 const LEVEL_LIMITS = { turnDeg: 5, tiltDeg: 5, rollDeg: 3 }
 // A sun shot is aimed by eye, so the guide only brings the sun's height into view.
 const SUN_LIMITS = { turnDeg: 180, tiltDeg: 8, rollDeg: 10 }
+// The old photo's heading is the very thing in doubt, so the last of the turn is left to the eye.
+const VIEW_LIMITS = { turnDeg: 20, tiltDeg: 5, rollDeg: 8 }
 // A heading this near one that has been photographed would show the same again.
 const SEEN_WITHIN_DEG = 20
 const EXTRA_ANGLE_DEG = 5
@@ -26,6 +28,7 @@ export const aimError = (pose, target) => ({
 // How large each part of an aimError may be, taken by itself.
 export function aimLimits({ direction, pitchDeg }) {
   if (direction === 'SUN') return SUN_LIMITS
+  if (direction === 'VIEW') return VIEW_LIMITS
   if (direction !== 'EXTRA') return LEVEL_LIMITS
   return {
     turnDeg: EXTRA_ANGLE_DEG / Math.cos(pitchDeg * RAD_PER_DEG),
@@ -42,6 +45,9 @@ export const aimGapDeg = (a, b) =>
     directionVector(a.headingDeg, a.pitchDeg),
     directionVector(b.headingDeg, b.pitchDeg)
   )
+
+// Whether only the user can tell that a target is rightly aimed, so that no shutter may fire by itself.
+export const isAimedByEye = ({ direction }) => direction === 'SUN' || direction === 'VIEW'
 
 // The shutter's lock. An extra shot locks on the angle to its target, since a degree of heading
 // means little when looking steeply up.

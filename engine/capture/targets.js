@@ -1,15 +1,14 @@
-// A target is { direction, headingDeg, pitchDeg }. Its direction is a photo's, or 'SUN' for a sun shot.
+// A target is { direction, headingDeg, pitchDeg }. Its direction is a photo's, 'SUN' for a sun shot, or
+// 'VIEW' for a second look at one of the survey's photos.
 // A heading of null means whichever way the user faces, but for any `seenDeg`: from those, the guide
 // leads to `suggestedDeg`.
-import { clamp } from '../geometry/index.js'
+import { clamp, wrapDeg } from '../geometry/index.js'
 import { planExtraShots } from '../sky/plan.js'
 import { sunSkySeenShare } from '../sky/sunSky.js'
 import { missingDirections } from '../survey/shots.js'
 
 // Nearest first, for someone who has just photographed the west.
 const DIAGONALS_DEG = [225, 315, 135, 45]
-// A sun this far above the middle leaves room for the skyline beneath it.
-const SUN_ABOVE_MIDDLE_DEG = 22
 const HEADINGS_DEG = { N: 0, E: 90, S: 180, W: 270, HILL: null }
 
 // Any steeper, and the phone cannot tell which way up it is held.
@@ -49,13 +48,18 @@ export function hillsideTarget(place, photos) {
   }
 }
 
-// The target of a sun shot, or with `showsSkyline` of a later photo that is matched to the survey.
-export const sunTarget = ({ elevationDeg }, showsSkyline) => ({
+// The target of a sun shot.
+export const sunTarget = ({ elevationDeg }) => ({
   direction: 'SUN',
   headingDeg: null,
-  pitchDeg: Math.round(
-    clamp(elevationDeg - (showsSkyline ? SUN_ABOVE_MIDDLE_DEG : 0), 0, AIM_PITCH_RANGE_DEG[1])
-  ),
+  pitchDeg: Math.round(clamp(elevationDeg, 0, AIM_PITCH_RANGE_DEG[1])),
+})
+
+// The target that repeats a photo whose heading is thought to be short by `turnDeg`.
+export const viewTarget = (photo, turnDeg) => ({
+  ...retakeTarget({ pitchDeg: photo.pitchDeg, headingDeg: wrapDeg(photo.headingDeg + turnDeg) }),
+  direction: 'VIEW',
+  photo,
 })
 
 // The extra shots left once the first of `plan` is taken. A new plan is followed unless it is longer,

@@ -2,8 +2,9 @@
 import { wrapDeg } from '../geometry/index.js'
 import { geomagneticField } from '../pose/earthField.js'
 import { sunPosition } from '../sun/position.js'
+import { isSighted } from '../survey/gaps.js'
 import { SURVEY_LIMITS } from '../survey/limits.js'
-import { asMeasured, isSighted } from './views.js'
+import { asMeasured } from './views.js'
 
 // The sighting of a photo, or of a sun shot, whose picture shows the sun at `sun`.
 export const sightingOf = (photo, sun) => ({ ...asMeasured(photo), photoId: photo.id, sun })

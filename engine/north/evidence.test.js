@@ -6,7 +6,7 @@ import { samplePhoto } from '../../testing/surveys.mjs'
 import { turnDeg } from '../geometry/index.js'
 import { PRACTICE_PROJECT } from '../practice/site.js'
 import { movedEvidence, sightingOf, withFoundSightings, withOwnSightings } from './evidence.js'
-import { skylineSighting } from './laterPhoto.js'
+import { skylineSighting } from './later.js'
 import { correctedViews } from './views.js'
 
 const MADRID = { lat: 40, lon: -3.7, isNorthCorrected: true }

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import { assertNear } from '../../testing/checks.mjs'
 import { sunnyPhoto } from '../../testing/scenes/sunny.mjs'
-import { samplePhoto } from '../../testing/surveys.mjs'
+import { samplePhoto, sampleSigmas } from '../../testing/surveys.mjs'
 import {
   buildHorizon,
   dayReport,
@@ -63,7 +63,7 @@ for (const light of ['cloud', 'balloon', 'lamp']) {
 
 test('a sun at the wrong height, or far from the compass, is taken for a reflection', () => {
   assert.equal(findSun(PLACE, shot('S', 0, { pitchDeg: 20, truth: { pitchDeg: 26 } })), null)
-  const far = shot('S', -24, { pitchDeg: 20 })
+  const far = shot('S', -35, { pitchDeg: 20, headingDeg: 210 })
   assert.equal(findSun(PLACE, far), null)
   assert.ok(findSun(PLACE, far, 180))
 })
@@ -89,6 +89,82 @@ test('photos that come corrected stay so, when a script reads them again without
   )
 })
 
+test('a turn that is large for the compass is left as a question, which the photo’s `sun` answers', () => {
+  // As when the clock is an hour out, whether the compass is good or poor.
+  for (const uncertaintyDeg of [4, 15]) {
+    const taken = shot('S', 16, { north: { method: 'gyroscope', uncertaintyDeg } })
+    const { photos, questions } = readSurvey(PLACE, [taken])
+    assert.deepEqual([photos[0].headingDeg, photos[0].north.method], [180, 'gyroscope'])
+    assertNear(questions[0].turnDeg, 16, 0.5)
+    const answered = readSurvey(PLACE, [
+      { ...taken, photo: { ...taken.photo, sun: questions[0].sun } },
+    ])
+    assertNear(answered.photos[0].headingDeg, 196, 0.5)
+    assert.deepEqual(answered.questions, [])
+  }
+})
+
+test('a time is read in any usual form, and one with no offset on the place’s own clock', () => {
+  const { photo, pixels } = shot('S', 5)
+  const headingAt = (capturedAt, place = PLACE) =>
+    readSurvey(place, [{ pixels, photo: { ...photo, capturedAt } }]).photos[0].headingDeg
+  // Madrid is an hour ahead of UTC in January.
+  const forms = [
+    NOON_MS,
+    new Date(NOON_MS),
+    '2027-01-06T13:00:00',
+    '2027-01-06 13:00',
+    '2027:01:06 13:00:00',
+    '2027-01-06T17:30:00.000+05:30',
+    '2027:01:06 07:00:00 -0500',
+  ]
+  for (const form of forms)
+    assert.equal(headingAt(form), headingAt('2027-01-06T12:00Z'), String(form))
+  assertNear(headingAt(NOON_MS), 185, 0.4)
+  for (const form of [
+    '2027-01-06',
+    '06/01/2027 13:00',
+    '2027-01-06T25:00Z',
+    NOON_MS / 1000,
+    '',
+    true,
+    {},
+  ]) {
+    assert.throws(
+      () => headingAt(form),
+      { code: 'invalidTime', message: /capturedAt/ },
+      String(form)
+    )
+  }
+  assert.throws(() => headingAt('2027-01-06T13:00', { lat: 40, lon: -3.7 }), {
+    code: 'invalidTime',
+    message: /tzId/,
+  })
+})
+
+test('what is missing from a call is named by a code', () => {
+  const { photo, pixels } = shot('S', 5)
+  const calls = [
+    (place, taken) => readSurvey(place, [taken]),
+    (place, taken) => northFromSunPhoto(place, buildHorizon(), taken),
+  ]
+  const refusals = [
+    [undefined, { photo, pixels }, 'invalidLatitude'],
+    [PLACE, { pixels }, 'invalidPose'],
+    [PLACE, { photo }, 'invalidImage'],
+    [PLACE, { pixels, photo: { ...photo, sun: { x: 0.5, y: 0.2 } } }, 'invalidSighting'],
+  ]
+  for (const call of calls) {
+    for (const [place, taken, code] of refusals) assert.throws(() => call(place, taken), { code })
+  }
+  assert.throws(() => calls[1](PLACE, { pixels, photo: { ...photo, capturedAt: null } }), {
+    code: 'invalidTime',
+  })
+  assert.throws(() => northFromSunPhoto(PLACE, undefined, { photo, pixels }), {
+    code: 'invalidHorizon',
+  })
+})
+
 function horizonUnderCloud(errorDeg, scene) {
   const shots = survey(errorDeg, { isCloudy: true, scene })
   return buildHorizon(
@@ -112,7 +188,7 @@ test('the range narrows with north, takes in unseen sky, and is one value under 
   const date = '2027-12-21'
   const elevDeg = Array.from({ length: 360 }, (_, degree) => (degree > 180 ? 60 : 0))
   const widthWith = (northDeg) => {
-    const horizon = { elevDeg, sigmas: { northDeg, lensShare: 0.02, doubtfulShare: 0 } }
+    const horizon = { elevDeg, sigmas: sampleSigmas(northDeg) }
     const [low, high] = likelySunMinutes(PLACE, horizon, date)
     const { sunMinutes } = dayReport(PLACE, horizon, date)
     assert.ok(low < sunMinutes && sunMinutes < high)

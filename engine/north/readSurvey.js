@@ -6,15 +6,15 @@ import {
   pinholeCamera,
   pointToVector,
 } from '../geometry/index.js'
-import { shotsOf } from '../sky/photos.js'
 import { TROPIC_DEG } from '../sun/position.js'
+import { isSighted } from '../survey/gaps.js'
 import { northEvidence } from '../survey/upgrades.js'
 import { weightedMean } from '../trace/measures.js'
 import { finish } from '../trace/steps.js'
 import { traceTogether } from '../trace/together.js'
-import { checkImage } from '../trace/trace.js'
 import { sightingOf, withFoundSightings } from './evidence.js'
-import { findSun, mayShowSun } from './sighting.js'
+import { checkedShot } from './shots.js'
+import { lookForSun, mayShowSun } from './sighting.js'
 import { asMeasured, correctedViews } from './views.js'
 
 // A photo needs its own look if this share of it is likely wrong where the sun passes.
@@ -38,20 +38,21 @@ function riskOnSunPaths({ scene, risks }, lat) {
   )
 }
 
-// A generator: yields progress, and returns { found, photos, traces }. These are the new sightings in
-// the shots [{ photo, pixels }], and each shot's corrected photo and its trace, as traceInSteps gives it.
-// `evidence` is { project, sightings }.
+// A generator: yields progress, and returns { found, questions, photos, traces }. These are the new
+// sightings in the shots [{ photo, pixels }], what only the user can make one of, and each shot's
+// corrected photo and its trace, as traceInSteps gives it. `evidence` is { project, sightings }.
 export function* readSurveyInSteps(evidence, shots, networks) {
   const { project: place, sightings } = evidence
-  const found = []
+  const [found, questions] = [[], []]
   for (const { photo, pixels } of shots) {
-    const isNew = !sightings.some(({ photoId, sun }) => sun && photoId === photo.id)
-    const sun =
-      isNew &&
-      (photo.sun ??
-        (mayShowSun(place, photo) && findSun(place, { photo: asMeasured(photo), pixels })))
-    if (sun) found.push(sightingOf(photo, sun))
     yield 0
+    if (sightings.some(({ photoId, sun }) => sun && photoId === photo.id)) continue
+    const shot = { photo: asMeasured(photo), pixels }
+    const seen = photo.sun
+      ? { sun: photo.sun }
+      : mayShowSun(place, shot.photo) && lookForSun(place, shot, photo)
+    if (seen?.glare || seen?.isLarge) questions.push({ photoId: photo.id, ...seen })
+    else if (seen) found.push(sightingOf(photo, seen.sun))
   }
   const photos = correctedViews({
     ...withFoundSightings(evidence, found),
@@ -62,23 +63,26 @@ export function* readSurveyInSteps(evidence, shots, networks) {
   const isDoubtful = (trace) => riskOnSunPaths(trace, place.lat) > DOUBTFUL_SHARE
   return {
     found,
+    questions,
     photos,
     traces: traces.map((trace) => ({ ...trace, doubtful: isDoubtful(trace) })),
   }
 }
 
-// { photos, polygons }, ready for buildHorizon, from [{ photo, pixels }].
-export function readSurvey(place, shots, options) {
+// { photos, polygons }, ready for buildHorizon, from [{ photo, pixels }]. Its `questions` are what
+// lookForSun saw in photos that are left without north from the sun.
+export function readSurvey(place, given, options) {
   checkCoordinates(place?.lat, place?.lon)
-  checkList('invalidImage', 'Shots', shots)
-  shots.forEach(({ pixels }) => checkImage(pixels))
-  shotsOf(shots.map(({ photo }) => photo))
+  checkList('invalidImage', 'Shots', given)
+  const shots = given.map((shot) => checkedShot(place, shot))
   // Photos that come corrected stay so, unless their run shows the sun.
   const evidence = northEvidence(
     place,
     shots.map(({ photo: { sun, ...view } }) => view)
   )
-  const { photos, traces } = finish(readSurveyInSteps(evidence, shots, options?.networks))
+  const { questions, photos, traces } = finish(
+    readSurveyInSteps(evidence, shots, options?.networks)
+  )
   return {
     photos: photos.map((photo, at) => ({
       ...photo,
@@ -86,6 +90,9 @@ export function readSurvey(place, shots, options) {
     })),
     polygons: traces.flatMap(({ outlines }, at) =>
       outlines.map((outline) => ({ ...outline, photoId: photos[at].id, source: 'traced' }))
+    ),
+    questions: questions.filter(
+      ({ photoId }) => !isSighted(photos.find(({ id }) => id === photoId))
     ),
   }
 }

@@ -1,9 +1,9 @@
 // Derives each photo's view from the evidence: its measured pose, the project's sightings, and the
 // switch `isNorthCorrected`. Nothing else turns a photo. docs/data-format.md describes a sighting.
 import { clamp, DEG_PER_RAD, RAD_PER_DEG, turnDeg, wrapDeg } from '../geometry/index.js'
-import { lensSigmaOf, northOf, TILT_SIGMA_DEG } from '../survey/gaps.js'
+import { FIXED_DEG, isSighted, lensSigmaOf, northOf, TILT_SIGMA_DEG } from '../survey/gaps.js'
 import { fitSightings } from './fit.js'
-import { sunMiss } from './sighting.js'
+import { bearingSigmaDeg, sunMiss } from './sighting.js'
 
 // The sky pales toward the horizon, so a glare's height is less sure than its bearing.
 const HEIGHT_SIGMA_FACTOR = 2.5
@@ -19,9 +19,6 @@ export const isSameView = (a, b) => ANGLES.every((angle) => a[angle] === b[angle
 
 // A photo as the sensors gave it, from one that may have been corrected.
 export const asMeasured = ({ measured, ...photo }) => ({ ...photo, ...measured })
-
-// Whether a view's north was sighted, and so owes nothing to the compass.
-export const isSighted = ({ north }) => ['sun', 'sighting'].includes(north?.method)
 
 function zoomed({ hFovDeg, vFovDeg }, share) {
   const widen = (fovDeg) =>
@@ -62,7 +59,7 @@ function observationsOf(place, sighting) {
     perZoom: turnDeg(widened[part], miss[part]),
   })
   return [
-    observe('turnDeg', sun.sigmaDeg / Math.cos(miss.elevationDeg * RAD_PER_DEG)),
+    observe('turnDeg', bearingSigmaDeg(place, sighting)),
     observe('liftDeg', sun.sigmaDeg * HEIGHT_SIGMA_FACTOR),
   ]
 }
@@ -90,15 +87,15 @@ function correctionFrom(place, sightings) {
     const moment = momentOf(photo)
     const sources = fit.sourcesOf(moment)
     if (sources.length === 0) return null
-    const isOwnRun = sources.some(({ runId }) => runId === moment.runId)
+    const uncertaintyDeg = Math.ceil(10 * fit.sigmaAt(moment)) / 10
+    // With no gyroscope, the sun vouches only for the photos that face about its way.
+    const isReached = moment.hasGyroscope || uncertaintyDeg <= FIXED_DEG
+    const isFromSun = isReached && sources.some(({ runId }) => runId === moment.runId)
     return {
       headingDeg: wrapDeg(photo.headingDeg + fit.turnAt(moment)),
       pitchDeg: clamp(photo.pitchDeg + fit.tilt * TILT_SIGMA_DEG, -90, 90),
       ...zoomed(photo, fit.zoom * lensSigmaOf(photo)),
-      north: {
-        method: isOwnRun ? 'sun' : northOf(photo).method,
-        uncertaintyDeg: Math.ceil(10 * fit.sigmaAt(moment)) / 10,
-      },
+      north: { method: isFromSun ? 'sun' : northOf(photo).method, uncertaintyDeg },
     }
   }
 }

@@ -2,8 +2,9 @@
 // minutes down and some up, and the causes add as independent errors do. docs/accuracy.md has the
 // method by which the constants were set.
 import { clamp, RAD_PER_DEG } from '../geometry/index.js'
+import { northSummary } from '../north/standing.js'
 import { COLUMNS_PER_DEG } from '../sky/map.js'
-import { sigmasOf, TILT_SIGMA_DEG } from '../survey/gaps.js'
+import { northOf, sigmasOf, TILT_SIGMA_DEG } from '../survey/gaps.js'
 import { SLOT_MINUTES } from '../time/slots.js'
 import { dayWalker } from './report.js'
 
@@ -29,9 +30,16 @@ const deviations = (count, gapsMinutes) =>
     return count * Math.sqrt((2 * squares) / gapsMinutes.length)
   })
 
+// A year asks for the same weighing of its photos many times.
+const weighed = new WeakMap()
+
 // The standard deviations of a direction on a horizon's map, across and up, and its doubtful share.
-export function aimSigmas(horizon) {
-  const { northDeg, lensShare, doubtfulShare } = horizon.sigmas ?? sigmasOf([])
+export function aimSigmas({ lat }, horizon) {
+  const sigmas = horizon.sigmas ?? sigmasOf([])
+  const { views, lensShare, doubtfulShare } = sigmas
+  if (weighed.get(sigmas)?.lat !== lat)
+    weighed.set(sigmas, { lat, ...(views.length ? northSummary({ lat }, views) : northOf({})) })
+  const northDeg = weighed.get(sigmas).uncertaintyDeg
   const lensDeg = lensShare * USUAL_OFF_CENTRE_DEG
   return {
     turnDeg: Math.hypot(northDeg, lensDeg),
@@ -45,7 +53,7 @@ export function aimSigmas(horizon) {
 export function dayTotal({ place, horizon }, date) {
   const walk = dayWalker(place, horizon, date)
   const { slots, sunMinutes, shadeMinutes, sunMinutesRange } = walk()
-  const { turnDeg, liftDeg, doubtfulShare } = aimSigmas(horizon)
+  const { turnDeg, liftDeg, doubtfulShare } = aimSigmas(place, horizon)
   // Sunrise and sunset themselves owe nothing to the survey.
   const gapMinutes = (other) =>
     SLOT_MINUTES *

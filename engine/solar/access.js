@@ -18,7 +18,7 @@ const TRACING_SHARE = 0.08
 export function directSunlight(place, horizon, year) {
   const months = sunRays(place, year)
   const mapped = withColumns(horizon)
-  const sigmas = aimSigmas(mapped)
+  const sigmas = aimSigmas(place, mapped)
   const [turnDeg, liftDeg] = [DEVIATIONS.north * sigmas.turnDeg, DEVIATIONS.tilt * sigmas.liftDeg]
   return months.map((days) =>
     days.flatMap(({ date, rays }) => {

@@ -2,6 +2,7 @@ import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import fc from 'fast-check'
 import { assertNear, SEEDED } from '../../testing/checks.mjs'
+import { sampleSigmas } from '../../testing/surveys.mjs'
 import { defaultPanel, directSunlight, solarAccess } from './access.js'
 import { tiltFactor } from './tilt.js'
 
@@ -82,7 +83,7 @@ test('the default panel faces the equator', () => {
 
 test('the likely access widens with the doubt about north', () => {
   const widthWith = (northDeg) => {
-    const sigmas = { northDeg, lensShare: 0.02, doubtfulShare: 0 }
+    const sigmas = sampleSigmas(northDeg)
     const {
       share,
       likely: [low, high],

@@ -16,25 +16,27 @@ export const northOf = ({ north }) => ({
   uncertaintyDeg: Math.min(180, north?.uncertaintyDeg ?? BARE_COMPASS.uncertaintyDeg),
 })
 
-// A survey's standard deviations { northDeg, lensShare }, and the `doubtfulShare` of its traces.
+// Whether a view's north was sighted, and so owes nothing to the compass.
+export const isSighted = ({ north }) => ['sun', 'sighting'].includes(north?.method)
+
+// A sighting that leaves more doubt than this has not fixed a photo's north.
+export const FIXED_DEG = 2.5
+
+// What a horizon keeps for its ranges: the `views` behind it, the standard deviation of their lens as
+// `lensShare`, and the `doubtfulShare` of their traces.
 export function sigmasOf(photos) {
   const counted = photos.length > 0 ? photos : [{}]
-  const rms = (sigmaOf) => Math.sqrt(meanOf(counted, (photo) => sigmaOf(photo) ** 2))
   return {
-    northDeg: rms((photo) => northOf(photo).uncertaintyDeg),
-    lensShare: rms(lensSigmaOf),
+    views: photos,
+    lensShare: Math.sqrt(meanOf(counted, (photo) => lensSigmaOf(photo) ** 2)),
     doubtfulShare: meanOf(counted, ({ trace }) => Number(trace === 'doubtful')),
   }
 }
 
-const worse = (a, b) => (b.uncertaintyDeg > a.uncertaintyDeg ? b : a)
-
-// { isFinished, missingShots, unreviewed (photos), north, hasAssumedLens }. `north` is that of the least
-// certain photo, or null with none.
+// { isFinished, missingShots, unreviewed (photos), hasAssumedLens }
 export const surveyGaps = (photos) => ({
   isFinished: isFinished(photos),
   missingShots: missingDirections(photos).length,
   unreviewed: photos.filter(({ reviewed }) => !reviewed),
-  north: photos.length ? photos.map(northOf).reduce(worse) : null,
   hasAssumedLens: photos.some(({ lensSource }) => lensSource === 'assumed'),
 })

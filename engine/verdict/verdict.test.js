@@ -1,13 +1,13 @@
 import assert from 'node:assert/strict'
 import { test } from 'node:test'
 import { assertNear } from '../../testing/checks.mjs'
-import { sampleProject } from '../../testing/surveys.mjs'
+import { sampleProject, sampleSigmas } from '../../testing/surveys.mjs'
 import { withColumns } from '../sky/map.js'
 import { compareSpots, periodsFor } from './compare.js'
 import { growingMonthsOf } from './periods.js'
 import { verdictOf } from './verdict.js'
 
-const SURE = { northDeg: 0.7, lensShare: 0.02, doubtfulShare: 0 }
+const SURE = sampleSigmas(0.7)
 
 function spot(heightAt, fields, sigmas = SURE) {
   const project = sampleProject(fields)
@@ -72,7 +72,7 @@ test('a panel’s TSRF is its solar access times its tilt factor', () => {
 test('spots are ranked, and two are too close to call only while north is unsure', () => {
   const ranksWith = (northDeg) => {
     const spots = [200, 360, 205].map((fromDeg) =>
-      spot((degree) => (degree > fromDeg ? 90 : 0), { name: `${fromDeg}` }, { ...SURE, northDeg })
+      spot((degree) => (degree > fromDeg ? 90 : 0), { name: `${fromDeg}` }, sampleSigmas(northDeg))
     )
     return compareSpots(spots, 'winter', 2027).rows.map(
       ({ project, isTied }) => `${project.name}${isTied ? '=' : ''}`

@@ -20,6 +20,7 @@ export default {
     ready: 'Take the photo',
     faceDownhill: 'Face downhill',
     aimAtSun: 'Put the sun in the picture',
+    lineUp: 'Line up the faint photo',
   },
   hillside: {
     hint: 'Face downhill. On flat ground, face {{point}}.',
@@ -45,8 +46,13 @@ export default {
     takeExtras_other: 'Take {{count}} extra shots',
     finish: 'See the sky',
     slivers: 'The rest lies in slivers too small for another shot.',
+    noGyroscope: 'With no gyroscope, this device cannot carry the sun’s north to the spot.',
     change: 'Today’s sun: {{from}} → {{to}}.',
+  },
+  offers: {
     sunShot: 'Sun out? Take north from it',
+    retake: 'Retake {{name}} with the sun’s north',
+    nextRun: 'Fix north in the other photos',
   },
   practice: {
     hint: 'Drag the picture or use the arrows to look around.',
@@ -88,17 +94,27 @@ export default {
     moved: 'The phone moved as the photo was taken. Hold still and take it again.',
     cameraFailed: 'The camera gave no photo. Check that there is free space, then try again.',
     notTheSun: 'The sun was not at that height. Tap its centre, or take it again.',
-    skylineTooLevel:
-      'This skyline is too level, or too unlike the survey’s, to give north. Try with a roof or a tree under the sun.',
+    skylineUnlike:
+      'This does not match the old photo. Hold the lens where it was, line it up, and try again.',
+    viewsDisagree:
+      'The two views disagree, so the lens is not where it was. Put it on the very spot, at the same height, and take both again.',
+    carryLost:
+      'North was lost on the way. Take the sun again, then go straight to the spot with this screen open.',
   },
   stepRound: 'Keep it there, and step round it.',
   sun: {
     name: 'Sun shot',
     how: 'You may step into the light. Look at the screen, never at the sun.',
-    howLater:
-      'From the spot, show the sun above the skyline. Look at the screen, never at the sun.',
+    howLater: 'First the sun, from anywhere near the spot. Look at the screen, never at the sun.',
+    howAgain: 'North may have slipped on the way. Take the sun once more, to measure that.',
     shutter: 'Take sun shot',
     locked: 'North locked on the sun.',
+    lockedHere: 'The sun corrected only the photos that face its way.',
+  },
+  view: {
+    name: 'Old view {{number}} of 2',
+    how1: 'Keep this screen open, and put the lens on the spot, at the survey’s height.',
+    how2: 'Keep the lens on the spot, and step round it.',
   },
   questions: {
     retake: {
@@ -107,10 +123,14 @@ export default {
       no: 'Keep the old one',
     },
     tap: { text: 'The sun is not clear in this picture. Tap its centre.', no: 'Take it again' },
+    glare: {
+      text: 'Is the sun in this glare? Tap its centre, and it will give north.',
+      no: 'I cannot tell',
+    },
     far: {
-      text: 'This turns north by {{angle}}°, far from the compass. Is the ring on the sun itself, and not on a reflection?',
+      text: 'This turns north by {{angle}}°, far from the compass. Was it {{time}} on {{date}} ({{zone}}), at {{place}}? Is the ring on the sun itself?',
       yes: 'Yes, turn north',
-      no: 'Take it again',
+      no: 'No, leave north as it is',
     },
   },
 }

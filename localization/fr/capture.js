@@ -24,6 +24,7 @@ export default {
     ready: 'Prenez la photo',
     faceDownhill: 'Face à la descente',
     aimAtSun: 'Cadrez le soleil',
+    lineUp: 'Superposez la photo pâle',
   },
   hillside: {
     hint: 'Face à la descente. En terrain plat, visez {{point}}.',
@@ -51,8 +52,14 @@ export default {
     takeExtras_other: 'Prendre {{count}} photos de plus',
     finish: 'Voir le ciel',
     slivers: 'Le reste est trop morcelé pour une photo de plus.',
+    noGyroscope:
+      'Sans gyroscope, cet appareil ne peut pas reporter le nord du soleil sur l’emplacement.',
     change: 'Soleil du jour\u00a0: {{from}} → {{to}}.',
+  },
+  offers: {
     sunShot: 'Du soleil\u00a0? Caler le nord',
+    retake: 'Reprendre «\u00a0{{name}}\u00a0», nord calé',
+    nextRun: 'Caler le nord des autres photos',
   },
   practice: {
     hint: 'Faites glisser l’image ou utilisez les flèches pour regarder autour de vous.',
@@ -94,17 +101,27 @@ export default {
     moved: 'Le téléphone a bougé pendant la photo. Ne bougez plus et reprenez-la.',
     cameraFailed: 'La caméra n’a pas fourni de photo. Vérifiez l’espace libre, puis réessayez.',
     notTheSun: 'Le soleil n’était pas à cette hauteur. Touchez son centre ou reprenez la photo.',
-    skylineTooLevel:
-      'Cet horizon est trop plat, ou trop différent du relevé, pour donner le nord. Essayez avec un toit ou un arbre sous le soleil.',
+    skylineUnlike:
+      'Cette vue diffère de l’ancienne photo. Remettez l’objectif au même point, superposez, puis réessayez.',
+    viewsDisagree:
+      'Les deux vues se contredisent\u00a0: l’objectif a changé de place. Remettez-le au même point, à la même hauteur, et reprenez les deux.',
+    carryLost:
+      'Le nord s’est perdu en route. Reprenez le soleil, puis rejoignez l’emplacement sans quitter cet écran.',
   },
   stepRound: 'Gardez-le là et tournez autour.',
   sun: {
     name: 'Photo du soleil',
     how: 'Placez-vous au soleil s’il le faut. Regardez l’écran, jamais le soleil.',
-    howLater:
-      'Depuis l’emplacement, cadrez le soleil et l’horizon. Regardez l’écran, jamais le soleil.',
+    howLater: 'D’abord le soleil, près de l’emplacement. Regardez l’écran, jamais le soleil.',
+    howAgain: 'Le nord a pu dériver en route. Reprenez le soleil pour le mesurer.',
     shutter: 'Photographier le soleil',
     locked: 'Nord calé sur le soleil.',
+    lockedHere: 'Le soleil n’a corrigé que les photos tournées vers lui.',
+  },
+  view: {
+    name: 'Ancienne vue {{number}} sur 2',
+    how1: 'Sans quitter cet écran, placez l’objectif sur l’emplacement, à la hauteur du relevé.',
+    how2: 'Gardez l’objectif en place et tournez autour.',
   },
   questions: {
     retake: {
@@ -116,10 +133,14 @@ export default {
       text: 'Le soleil n’est pas net sur cette photo. Touchez son centre.',
       no: 'La reprendre',
     },
+    glare: {
+      text: 'Le soleil est-il dans ce halo\u00a0? Touchez son centre\u00a0: il donnera le nord.',
+      no: 'Je ne sais pas',
+    },
     far: {
-      text: 'Le nord tournerait de {{angle}}°, loin de la boussole. Le cercle est-il sur le soleil, et non sur un reflet\u00a0?',
+      text: 'Le nord tournerait de {{angle}}°, loin de la boussole. Était-il {{time}} le {{date}} ({{zone}}), à {{place}}\u00a0? Le cercle est-il bien sur le soleil\u00a0?',
       yes: 'Oui, corriger le nord',
-      no: 'La reprendre',
+      no: 'Non, ne rien changer',
     },
   },
 }

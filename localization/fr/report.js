@@ -87,12 +87,17 @@ export default {
       gyroscope: 'Nord d’après la boussole et le gyroscope, ±{{degrees}}°',
       sighting: 'Nord d’après une ombre, ±{{degrees}}°',
       sun: 'Nord d’après le soleil, ±{{degrees}}°',
+      some: 'Nord d’après le soleil ({{sighted}} sur {{count}} photos), ±{{degrees}}° en tout',
       practice: 'Le nord est exact dans ce jardin',
     },
     lens: 'L’objectif est estimé',
     lensText:
       'L’appareil n’a pas indiqué son champ de vision. Une erreur de 10\u00a0% déplace environ 20\u00a0min de soleil par jour. Étalonnez l’objectif dans les réglages, puis reprenez les photos.',
     turned: 'La boussole se trompait de {{degrees}}°.',
+    rest_one: 'L’autre est à ±{{degrees}}° et montre {{share}} de la course du soleil.',
+    rest_other:
+      'Les {{count}} autres sont à ±{{degrees}}° et montrent {{share}} de la course du soleil.',
+    fixNorth: 'Caler le nord sur le soleil',
     undo: 'Annuler',
     redo: 'Rétablir',
     undoNorth: 'Annuler la correction du nord',
@@ -180,7 +185,8 @@ export default {
   },
   remedy: {
     north: 'Préciser par une photo du soleil',
-    northLater: 'Par beau temps, une photo du soleil depuis l’emplacement préciserait ce chiffre.',
+    northLater:
+      'Par beau temps, une photo du soleil et deux depuis l’emplacement préciseraient ce chiffre.',
     unseen: 'Préciser par d’autres photos',
     tracing: 'Vérifier la vue du ciel',
   },

@@ -20,7 +20,7 @@ export async function surveyInApp(page, scene, phone) {
   const showInCamera = await installCamera(page)
   let seed = 0
   const hand = {
-    ...(await installCompass(page, { place: scene })),
+    ...(await installCompass(page, { place: scene, gyroscope: true })),
     beforeShot(pose) {
       const truePose = { ...pose, ...TRUE_LENS, headingDeg: pose.headingDeg + COMPASS_ERROR_DEG }
       return showInCamera(phone.takePhoto(scene, truePose, seed++))

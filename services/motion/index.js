@@ -8,6 +8,8 @@ import {
   requestMotionPermission,
 } from './sensors'
 
+export { mayHaveGyroscope } from './sensors'
+
 const CHECK_MS = 700
 // The system is still finding north in the first readings.
 const ASSESSED_SAMPLES = 15

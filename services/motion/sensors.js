@@ -41,6 +41,9 @@ export async function motionAbilities() {
   return { compass, gyroscope, barometer, isSideways: await isBuiltSideways() }
 }
 
+// Resolves to false if there is none. It starts no sensor.
+export const mayHaveGyroscope = () => DeviceMotion.isAvailableAsync()
+
 // Motion needs no permission on a phone. The one that expo-sensors offers is for counting steps.
 export const requestMotionPermission = async () => true
 

@@ -72,6 +72,10 @@ export async function requestMotionPermission() {
   return (await asking) !== 'denied'
 }
 
+// Until Safari has been asked, it cannot say.
+export const mayHaveGyroscope = async () =>
+  !(await requestMotionPermission()) || givesReadings(listenToRate)
+
 export function listenToMotion(onSample) {
   const sampler = createBrowserSampler((sample) => document.hidden || onSample(sample))
   const stops = [listenToOrientation(sampler.takeOrientation), listenToRate(sampler.takeRate)]

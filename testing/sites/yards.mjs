@@ -1,6 +1,7 @@
 // Made-up spots among near walls and fences, seen from a lens that need not be where it was.
 // A site is { solids, turnDeg }, as outlines.mjs takes it. Metres, with the first lens at the origin.
-import { directionVector, meetsSolid, pinholeCamera, pointToVector } from '../../engine/app.js'
+import { directionVector, pinholeCamera, pointToVector } from '../../engine/app.js'
+import { meetsSolid } from '../solids.mjs'
 
 const [WIDTH, HEIGHT] = [180, 240]
 const COLOURS = { sky: [110, 160, 225], wall: [95, 70, 55], grass: [70, 110, 50] }

@@ -1,5 +1,5 @@
 // Turns readings into the cue on screen, and fires the automatic shutter.
-import { createAimGuide } from '../../../engine/app'
+import { createAimGuide, isAimedByEye } from '../../../engine/app'
 import { tickOnLock } from '../../../services/haptics'
 
 const WAITING = { action: 'waiting' }
@@ -29,9 +29,8 @@ export function watchAim({ getState, setState, subscribe }) {
     const cue = target && camera && !question && reading ? guide(reading) : WAITING
     show(cue)
     isArmed = !isBusy && (isArmed || reading?.isStill === false)
-    // A sun shot is aimed by eye, so only the user knows when it is right.
     const mayFire =
-      isAuto && isArmed && !isAdjusting && cue.action === 'ready' && target.direction !== 'SUN'
+      isAuto && isArmed && !isAdjusting && cue.action === 'ready' && !isAimedByEye(target)
     readySinceS = mayFire ? (readySinceS ?? reading.t) : null
     if (mayFire && reading.t - readySinceS >= (target.headingDeg === null ? FREE_HOLD_S : HOLD_S))
       shoot()

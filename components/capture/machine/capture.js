@@ -4,15 +4,15 @@ import isEqual from 'lodash/isEqual'
 import { createStore } from 'zustand'
 import {
   findPhoto,
-  findSun,
   hillsideTarget,
+  isAimedByEye,
+  isFinished,
   isOnTarget,
-  mayShowSun,
+  isSighted,
   nextDirection,
   planExtraShots,
   plannedAfterShot,
   POOR_COMPASS_DEG,
-  retakeTarget,
   sunTarget,
   targetToward,
   usableSun,
@@ -20,10 +20,10 @@ import {
 import { buzzOnSave } from '../../../services/haptics'
 import { watchAim } from './aim'
 import { watchHeightDrift } from './heightDrift'
+import { laterNorth } from './laterNorth'
 import { createRecorder } from './recorder'
-import { pixelsOf, sunShotSteps } from './sunShot'
+import { retakeChoice, surveyNorth } from './surveyNorth'
 
-const retakeOf = (photo) => (photo ? { target: retakeTarget(photo), replacesId: photo.id } : null)
 const planFor = ({ project, photos }) =>
   nextDirection(photos) ? [] : planExtraShots(project, photos)
 const targetFor = (direction, { project, photos }) =>
@@ -40,23 +40,34 @@ function targetOf({ survey, chosen, plan, takesExtras }) {
 
 // A zustand store. `request` is the route's { retakePhotoId, extras, sunPhoto }, `actions` are the
 // survey's, and onError hears of a save that failed with nobody waiting for it.
-export function createCapture({ survey, source, request, actions, onError }) {
+export function createCapture({ survey, source, hasGyroscope, request, actions, onError }) {
   const { project } = survey
-  const isLater = Boolean(request.sunPhoto)
+  const isLater = Boolean(request.sunPhoto) && isFinished(survey.photos)
   function sunShotChoice() {
     const sun = usableSun(project, source.now())
-    return sun && { target: sunTarget(sun, isLater) }
+    return sun && { target: sunTarget(sun) }
   }
 
   return createStore((set, get, store) => {
-    const recorder = createRecorder(source, project, actions, onError)
+    const recorder = createRecorder(source, project, actions, {
+      onError,
+      onNewRun() {
+        const patch = north.onNewRun?.()
+        if (patch || !get().isBusy) update(patch)
+      },
+    })
     const heights = watchHeightDrift(source, (drift) => set({ drift }))
-    const readSunShot = sunShotSteps({ project, getSurvey: () => get().survey, recorder, isLater })
+    const getSurvey = () => actions.currentSurvey(project.id)
+    const visit = { project, recorder, hasGyroscope, getSurvey, sunShotChoice }
+    const north = isLater ? laterNorth(visit) : surveyNorth(visit)
 
+    // A failure goes with its target, unless the patch brings one. The summary first asks about any glare.
     function update(patch) {
-      const target = targetOf({ ...get(), ...patch })
-      set(patch)
-      if (!isEqual(target, get().target)) set({ target, failure: null })
+      const state = { ...get(), ...patch }
+      const target = targetOf(state)
+      const question = state.question ?? (target ? null : north.takeGlareQuestion?.())
+      const aim = !isEqual(target, state.target) && { target, failure: patch?.failure ?? null }
+      set({ ...patch, ...aim, question: question ?? null, offer: target ? null : north.offer() })
     }
 
     // Runs a step that gives a patch, with the shutter held meanwhile.
@@ -65,7 +76,7 @@ export function createCapture({ survey, source, request, actions, onError }) {
       set({ isBusy: true, failure: null })
       try {
         const patch = await step()
-        update({ ...patch, survey: actions.currentSurvey(project.id), isBusy: false })
+        update({ ...patch, survey: getSurvey(), isBusy: false })
       } catch (failure) {
         set({ failure, isBusy: false, ...(failure.code !== 'notTheSun' && { question: null }) })
       }
@@ -74,19 +85,16 @@ export function createCapture({ survey, source, request, actions, onError }) {
     async function keepPhoto(shot, replacesId) {
       const { plan, isLoneRetake, survey: before } = get()
       const isLast = isLoneRetake()
-      const sun = mayShowSun(project, shot.photo)
-        ? findSun(project, { photo: shot.photo, pixels: await pixelsOf(shot) })
-        : null
-      const id = await recorder.store(shot, replacesId, sun)
-      const after = actions.currentSurvey(project.id)
+      const { id, question } = await north.storePhoto(shot, replacesId)
+      const after = getSurvey()
       const photo = findPhoto(after.photos, id)
       const isPlanned = photo.direction === 'EXTRA' && !replacesId
       return {
         plan: isPlanned ? plannedAfterShot(project, after.photos, plan) : planFor(after),
-        last: photo.measured && !before.photos.some(({ measured }) => measured) ? 'north' : 'shot',
+        last: isSighted(photo) && !before.photos.some(isSighted) ? 'north' : 'shot',
         retakenId: isLast ? photo.id : null,
         chosen: null,
-        question: null,
+        question,
       }
     }
 
@@ -95,7 +103,7 @@ export function createCapture({ survey, source, request, actions, onError }) {
       const { heightDeltaM, keep } = heights.measureShot()
       const shot = await recorder.expose(camera, { direction: target.direction, heightDeltaM })
       buzzOnSave()
-      if (target.direction === 'SUN') return readSunShot(shot)
+      if (isAimedByEye(target)) return north.readShot(shot)
       const accept = () => keepPhoto(shot, chosen?.replacesId).finally(keep)
       const hasWork = latest.polygons.some(({ photoId }) => photoId === chosen?.replacesId)
       return hasWork ? { question: { kind: 'retake', shot, accept } } : accept()
@@ -106,8 +114,8 @@ export function createCapture({ survey, source, request, actions, onError }) {
       plan: planFor(survey),
       takesExtras: Boolean(request.extras || nextDirection(survey.photos)),
       chosen: isLater
-        ? sunShotChoice()
-        : retakeOf(survey.photos.find(({ id }) => id === request.retakePhotoId)),
+        ? north.offer()?.chosen
+        : retakeChoice(survey.photos.find(({ id }) => id === request.retakePhotoId)),
     }
     return {
       ...start,
@@ -125,8 +133,10 @@ export function createCapture({ survey, source, request, actions, onError }) {
       drift: null,
       // What this visit last did: 'shot', 'north' (a shot that found the sun) or null.
       last: null,
-      // A shot that waits for the user: { kind: 'retake' | 'tap' | 'far', shot, accept }.
+      // A shot that waits for the user: a retake, or one of sunSteps.js's.
       question: null,
+      // On the summary, what could still improve north.
+      offer: null,
       // The survey as it was before a sun shot turned it.
       before: null,
       // The least uncertainty of north that this visit's photos may claim.
@@ -160,7 +170,7 @@ export function createCapture({ survey, source, request, actions, onError }) {
           return whileBusy(takePhoto)
       },
       answer: (point) => whileBusy(() => get().question.accept(point)),
-      dismiss: () => set({ question: null, failure: null }),
+      dismiss: () => update({ question: null, failure: null, ...get().question?.refuse?.() }),
 
       receive(latest) {
         // A shot under way brings the next plan with it. Without that, the summary would flash by.
@@ -177,15 +187,15 @@ export function createCapture({ survey, source, request, actions, onError }) {
           chosen: { ...get().chosen, target: { ...get().target, seenDeg: undefined, ...patch } },
         }),
       moveOn: () => update({ chosen: null, question: null }),
-      // Only this visit's photos share their compass with a sun shot.
-      canShootSun: () =>
-        get().last !== null &&
-        !get().survey.photos.some(({ north }) => north?.method === 'sun') &&
-        sunShotChoice() !== null,
-      startSunShot: () => update({ chosen: sunShotChoice() }),
+      takeOffer: () => update({ chosen: north.offer()?.chosen }),
+      // Leaves out the extra shots that are left. Returns whether north still has something to offer.
+      stopExtras() {
+        update({ takesExtras: false })
+        return Boolean(get().question ?? get().offer)
+      },
       chooseDirection(wanted) {
         const photo = get().survey.photos.find(({ direction }) => direction === wanted)
-        update({ chosen: retakeOf(photo) ?? { target: targetFor(wanted, get().survey) } })
+        update({ chosen: retakeChoice(photo) ?? { target: targetFor(wanted, get().survey) } })
       },
       isLoneRetake: () =>
         Boolean(request.retakePhotoId) &&

@@ -13,13 +13,15 @@ import { newId } from '../../../services/store'
 import { createPoseFeed } from '../../camera/poseFeed'
 import { takeSteadily } from './takeSteadily'
 
-// A shot is { photo, bytes, run }: a picture that has been taken, and is not yet stored.
-export function createRecorder(source, project, actions, onError) {
+// A shot is { photo, bytes, run, t, gyroHeadingDeg }: a picture that has been taken, and is not yet stored.
+export function createRecorder(source, project, actions, { onError, onNewRun }) {
   const feed = createPoseFeed()
   let tracker = null
   let run = null
   // What the sun has shown of the compass's error, which the guide allows for.
   let knownTurnDeg = 0
+  // The same of the gyroscope's, while that alone carries north.
+  let gyroTurnDeg = null
 
   // Later readings correct earlier ones, so each save fits the whole run again. It takes any list of
   // measured views, and changes those of that run.
@@ -47,16 +49,19 @@ export function createRecorder(source, project, actions, onError) {
     }
   }
 
+  // A measured photo as the sightings so far would correct it.
+  const corrected = (photo) =>
+    correctedViews({ ...actions.currentSurvey(project.id), photos: [{ ...photo, id: null }] })[0]
+
   function steerBySun() {
-    const survey = actions.currentSurvey(project.id)
-    const latest = survey.photos.at(-1)
+    const latest = actions.currentSurvey(project.id).photos.at(-1)
     if (!latest || !run) return
-    const now = { ...asMeasured(latest), id: null, runId: run.id, capturedAt: source.now() }
-    knownTurnDeg = turnDeg(
-      now.headingDeg,
-      correctedViews({ ...survey, photos: [now] })[0].headingDeg
-    )
+    const now = { ...asMeasured(latest), runId: run.id, capturedAt: source.now() }
+    knownTurnDeg = turnDeg(now.headingDeg, corrected(now).headingDeg)
   }
+
+  const steered = ({ headingDeg, gyroHeadingDeg }) =>
+    wrapDeg(gyroTurnDeg === null ? headingDeg + knownTurnDeg : gyroHeadingDeg + gyroTurnDeg)
 
   function saveRun() {
     const ended = run
@@ -66,11 +71,16 @@ export function createRecorder(source, project, actions, onError) {
 
   function beginRun(leastSigmaDeg) {
     run = { id: newId(), samples: tracker.currentRun(), timesS: {}, leastSigmaDeg }
+    gyroTurnDeg = null
     steerBySun()
+    onNewRun()
   }
 
   return {
     feed,
+    corrected,
+    runId: () => run?.id,
+    steerByGyroscope: (missDeg) => (gyroTurnDeg = missDeg),
     steerBySun,
     // Returns a function that stops.
     start(leastSigmaDeg) {
@@ -82,9 +92,7 @@ export function createRecorder(source, project, actions, onError) {
           saveRun()
           beginRun(leastSigmaDeg)
         }
-        feed.publish(
-          reading && { ...reading, headingDeg: wrapDeg(reading.headingDeg + knownTurnDeg) }
-        )
+        feed.publish(reading && { ...reading, headingDeg: steered(reading) })
       })
       return () => {
         stop()
@@ -93,13 +101,13 @@ export function createRecorder(source, project, actions, onError) {
     },
     // Resolves to a shot at the present pose.
     async expose(camera, fields) {
-      const { t, headingDeg, pitchDeg, rollDeg, rawHeadingDeg } = feed.latest()
+      const { t, headingDeg, pitchDeg, rollDeg, rawHeadingDeg, gyroHeadingDeg } = feed.latest()
       const [shotRun, capturedAt] = [run, source.now()]
       const pose = { headingDeg, pitchDeg, rollDeg, rawHeadingDeg, runId: shotRun.id, capturedAt }
       const { bytes, ...picture } = await takeSteadily(camera, feed)
       shotRun.timesS[capturedAt] = t
       const [photo] = refitted(shotRun, [{ ...pose, ...picture, ...fields }])
-      return { photo, bytes, run: shotRun }
+      return { photo, bytes, run: shotRun, t, gyroHeadingDeg }
     },
     // Resolves to the stored photo's id. `sun` is where the picture shows it, if it does.
     async store(shot, replacesId, sun) {

@@ -11,17 +11,14 @@ import {
 } from '../../../engine/app'
 import { readPhotoPixels } from '../../../services/pixels'
 import { afterPaint } from '../../../utils/afterPaint'
+import { pause, withPauses } from '../../../utils/withPauses'
 import { isUntouched, newPolygon } from './work'
 
-// The longest that tracing keeps the screen from answering a touch.
-const SLICE_MS = 40
 const DECODING_SHARE = 0.25
 // The second tap of a double tap must not flip a patch back.
 const DOUBLE_TAP_MS = 350
 // As a share of the picture.
 const SAME_SPOT = 0.04
-
-const pause = () => new Promise((resolve) => setTimeout(resolve))
 
 // { found, photos, traces } of those photos that can be read, or null once `job` is cancelled.
 async function readWithPauses(survey, photos, job, onProgress) {
@@ -34,17 +31,11 @@ async function readWithPauses(survey, photos, job, onProgress) {
     onProgress((DECODING_SHARE * (index + 1)) / photos.length)
     await pause()
   }
-  const steps = readSurveyInSteps(survey, shots)
-  let pauseAtMs = 0
-  while (!job.isCancelled) {
-    const { done, value } = steps.next()
-    if (done) return value
-    if (performance.now() < pauseAtMs) continue
-    onProgress(DECODING_SHARE + (1 - DECODING_SHARE) * value)
-    await pause()
-    pauseAtMs = performance.now() + SLICE_MS
-  }
-  return null
+  const read = await withPauses(readSurveyInSteps(survey, shots), (share) => {
+    onProgress(DECODING_SHARE + (1 - DECODING_SHARE) * share)
+    return !job.isCancelled
+  })
+  return job.isCancelled ? null : read
 }
 
 // What the user has named stays, beside the new outlines.

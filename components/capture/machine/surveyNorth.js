@@ -1,0 +1,76 @@
+// North during a survey: from the sun in its photos, or from a sun shot beside the spot.
+// Steps resolve to patches of the capture's state, as in sunSteps.js.
+import {
+  isNorthFixed,
+  lookForSun,
+  mayShowSun,
+  outlinedPhotos,
+  retakeTarget,
+  runsToFix,
+  sightingOf,
+} from '../../../engine/app'
+import { pixelsOf, readSunShot, settleSun } from './sunSteps'
+
+// More photos than this are quicker to put right from the report.
+const MOST_RETAKES = 4
+
+// `visit` is { project, recorder, getSurvey(), sunShotChoice() }.
+export function surveyNorth(visit) {
+  const { project, recorder, getSurvey, sunShotChoice } = visit
+  // Glares wait until the photos are taken, since a later one may show the sun plainly.
+  let glares = []
+  // Runs whose sun the user has refused, so that its next photo does not ask again.
+  const refusedIds = new Set()
+  const openRuns = () => runsToFix(project, getSurvey().photos)
+  const isOpen = (runId) => openRuns().some((run) => run.runId === runId)
+
+  async function keep(shot) {
+    const before = getSurvey()
+    await recorder.addSightings(shot, [sightingOf(shot.photo, shot.photo.sun)])
+    return { question: null, last: 'north', before }
+  }
+
+  return {
+    // Stores a photo with the sun that it shows, and resolves to { id, question }.
+    async storePhoto(shot, replacesId) {
+      const { photo } = shot
+      const seen =
+        mayShowSun(project, photo) &&
+        lookForSun(project, { photo, pixels: await pixelsOf(shot) }, recorder.corrected(photo))
+      const id = await recorder.store(shot, replacesId, !seen?.isLarge && seen?.sun)
+      const stored = { ...shot, photo: { ...photo, id } }
+      if (seen?.glare) glares.push({ shot: stored, seen })
+      if (!seen?.isLarge || refusedIds.has(photo.runId)) return { id, question: null }
+      const refuse = () => void refusedIds.add(photo.runId)
+      return { id, ...settleSun(visit, stored, seen, { keep, refuse }) }
+    },
+
+    readShot: (shot) =>
+      readSunShot(visit, shot, async (sighted) => ({ ...(await keep(sighted)), chosen: null })),
+
+    // The question about a glare, once for each run that still has no sun; or null.
+    takeGlareQuestion() {
+      const isUseful = ({ shot: { photo } }) =>
+        isOpen(photo.runId) && getSurvey().photos.some(({ id }) => id === photo.id)
+      const { shot, seen } = glares.findLast(isUseful) ?? {}
+      glares = glares.filter((each) => shot && each.shot.photo.runId !== shot.photo.runId)
+      return shot ? settleSun(visit, shot, seen, { keep, kind: 'glare' }).question : null
+    },
+
+    // What could still improve north on this visit, as { kind, chosen, photo? }, or null. A sun shot tells
+    // only of its own run. Once that has the sun, photos from before a break can be taken again in it.
+    offer() {
+      const { photos } = getSurvey()
+      const runId = recorder.runId()
+      if (isOpen(runId)) return sunShotChoice() && { kind: 'sunShot', chosen: sunShotChoice() }
+      const isCarried = photos.some((photo) => photo.runId === runId && isNorthFixed(photo))
+      const left = openRuns().flatMap((run) => run.photos)
+      const isQuick = left.length <= MOST_RETAKES && outlinedPhotos(left).length === 0
+      if (!isCarried || !left[0] || !isQuick || !visit.hasGyroscope) return null
+      return { kind: 'retake', photo: left[0], chosen: retakeChoice(left[0]) }
+    },
+  }
+}
+
+export const retakeChoice = (photo) =>
+  photo && { target: retakeTarget(photo), replacesId: photo.id }
