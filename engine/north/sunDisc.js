@@ -1,212 +1,169 @@
-// Finds the sun in a photo. Its glare is round on the sphere and fades outward, so the contours of
-// brightness about it are concentric circles. A cloud's are ragged, and a lamp or a white ball has
-// one hard edge. The sun's known height rules out most of the rest.
+// Finds the sun in a photo. Its glare fades gently, alike in every direction and far out from its
+// middle. A cloud is ragged, a white ball or a gap in leaves has one hard edge, and a glint is small.
+// The sun's known height rules out most of the rest. Thresholds were set on `npm run accuracy`'s
+// `field` places and painted `suns`.
 import {
   angleBetweenDeg,
-  cross,
+  clamp,
   directionVector,
   isInPicture,
   pinholeCamera,
   RAD_PER_DEG,
-  toUnit,
   vectorDirection,
   vectorToPoint,
 } from '../geometry/index.js'
-import { meanOf, median } from '../math/averages.js'
+import { meanOf } from '../math/averages.js'
+import { sumOfProducts } from '../math/regression.js'
+import { brightnessReader, lookAround, roundness } from './glow.js'
 
-const SEARCH_STEP_DEG = 0.5
-// How far a phone's tilt and lens can misplace the sun's height.
+// How far a phone's tilt and lens can misplace the sun's height. The search steps by the sun's width.
 const HEIGHT_TOLERANCE_DEG = 2.5
-// Brightness runs from 0 to 255. The contours lie this far under the peak.
-const LEAST_PEAK = 225
-const CONTOUR_DEPTHS = [5, 11, 19, 30, 44]
-const RAY_COUNT = 48
-const RAY_STEP_DEG = 0.1
-const LARGEST_RADIUS_DEG = 13
+const STEP_DEG = 0.5
+const ROWS_DEG = Array.from({ length: 11 }, (_, at) => at * STEP_DEG - HEIGHT_TOLERANCE_DEG)
 const MOST_CANDIDATES = 4
-// A contour is round if this share of the rays end within ROUNDNESS of its radius.
-const LEAST_ROUND_SHARE = 0.6
-const LEAST_BEST_SHARE = 0.75
-const ROUNDNESS = 0.16
-// The outermost round contour must be this much wider than the innermost.
-const LEAST_GLOW = 1.15
-// Glints and gaps in leaves are smaller than this, and a sun only when it is low and dimmed.
-const LEAST_RADIUS_DEG = 2.1
-const LOW_SUN_DEG = 10
+// Out of 255: the dimmest middle of a sun in haze, and one that clips but for grain.
+const [WHITE, CLIPPED] = [240, 251]
 // A sun lights the sky around it, where a lamp stands against the dusk.
-const LEAST_SURROUND = 130
+const LEAST_SURROUND = 100
+// Glints and wisps of cloud fade out within this, and a sun only when it is low or behind twigs.
+const SMALL_DEG = 1.8
+const LOW_SUN_DEG = 10
+// Of glowOf. Places with no sun reach about 0.09, and a sun in a clear sky 0.3 or more.
+const [LIKELY_GLOW, SURE_GLOW] = [0.04, 0.12]
+// Less sure than this, the user's tap is better.
+const WIDEST_SIGMA_DEG = 1
+const RINGS_DEG = [1, 2, 3, 4, 5, 6.5, 8, 10, 14]
 
-const WAYS = Array.from({ length: RAY_COUNT }, (_, ray) =>
-  [Math.cos, Math.sin].map((wave) => wave((2 * Math.PI * ray) / RAY_COUNT))
-)
-
-// Gives the brightness toward [east, north, up], or -1 outside the photo. It runs for every sample.
-function brightnessReader(view, { data, width, height }) {
-  const { forward, right, up, width: planeWidth, height: planeHeight } = pinholeCamera(view)
-  const rowBytes = 4 * width
-  return (east, north, above) => {
-    const depth = east * forward[0] + north * forward[1] + above * forward[2]
-    const x =
-      (0.5 + (east * right[0] + north * right[1] + above * right[2]) / (depth * planeWidth)) *
-        width -
-      0.5
-    const y =
-      (0.5 - (east * up[0] + north * up[1] + above * up[2]) / (depth * planeHeight)) * height - 0.5
-    if (!(depth > 0 && x >= 0 && y >= 0 && x < width - 1 && y < height - 1)) return -1
-    const a = (y | 0) * rowBytes + 4 * (x | 0)
-    const b = a + rowBytes
-    return (
-      (data[a] +
-        data[a + 1] +
-        data[a + 2] +
-        data[a + 4] +
-        data[a + 5] +
-        data[a + 6] +
-        data[b] +
-        data[b + 1] +
-        data[b + 2] +
-        data[b + 4] +
-        data[b + 5] +
-        data[b + 6]) /
-      12
-    )
-  }
-}
-
-// The middle of each brightest stretch along the sun's height, as [{ centre, peak }].
-function findCandidates(read, sun, reachDeg) {
+// Unit vectors to start from, in the whitest stretches along the sun's height.
+function findCandidates(read, view, { azimuthDeg: sunDeg, elevationDeg }, reachDeg) {
+  const forward = directionVector(view.headingDeg, view.pitchDeg)
+  const cornerDeg = Math.hypot(view.hFovDeg, view.vFovDeg) / 2
+  const stepDeg = STEP_DEG / Math.cos(elevationDeg * RAD_PER_DEG)
+  const rowsDeg = ROWS_DEG.filter((deg) => elevationDeg + deg > 0)
   const columns = []
-  for (let asideDeg = -reachDeg; asideDeg <= reachDeg; asideDeg += SEARCH_STEP_DEG) {
-    const cells = []
-    for (
-      let aboveDeg = -HEIGHT_TOLERANCE_DEG;
-      aboveDeg <= HEIGHT_TOLERANCE_DEG;
-      aboveDeg += SEARCH_STEP_DEG
-    ) {
-      const vector = directionVector(sun.azimuthDeg + asideDeg, sun.elevationDeg + aboveDeg)
-      cells.push({ vector, level: vector[2] > 0 ? read(...vector) : -1 })
-    }
-    columns.push(cells)
+  for (let deg = sunDeg - reachDeg; deg <= sunDeg + reachDeg; deg += stepDeg) {
+    const middle = directionVector(deg, elevationDeg)
+    if (angleBetweenDeg(middle, forward) > cornerDeg) continue
+    const levels = read(middle, directionVector(deg, elevationDeg + 90), rowsDeg)
+    columns.push({
+      deg,
+      whites: levels.map((level) => (level > WHITE - 5 ? level - WHITE + 5 : 0)),
+    })
   }
-  const peak = Math.max(...columns.map((cells) => Math.max(...cells.map(({ level }) => level))))
-  if (peak < LEAST_PEAK) return []
-  const stretches = [[]]
-  for (const cells of columns) {
-    const bright = cells.filter(({ level }) => level > peak - CONTOUR_DEPTHS[0])
-    if (bright.length > 0) stretches.at(-1).push(...bright)
-    else stretches.push([])
+  const whites = columns.map((column) => meanOf(column.whites, (white) => white))
+  // Blurred over 2° to each side, so that a twig or a dark dot does not split a stretch.
+  const scores = whites.map((_, at) =>
+    meanOf([-4, -3, -2, -1, 0, 1, 2, 3, 4], (by) => (whites[at + by] ?? 0) * (5 - Math.abs(by)))
+  )
+  const starts = []
+  for (let best; starts.length < MOST_CANDIDATES && (best = Math.max(...scores)) > 0;) {
+    let [from, to] = [scores.indexOf(best), scores.indexOf(best)]
+    while (scores[from - 1] > 0.6 * best) from--
+    while (scores[to + 1] > 0.6 * best) to++
+    const rows = rowsDeg.map((_, row) =>
+      meanOf(columns.slice(from, to + 1), (column) => column.whites[row])
+    )
+    const aboveDeg = sumOfProducts(rows, rowsDeg) / rows.reduce((sum, white) => sum + white)
+    // In a wide white sky, the sun shows only where it meets something dark, so try the ends too.
+    const middle = (from + to) >> 1
+    for (const at of (to - from) * STEP_DEG > 14 ? [middle, from + 2, to - 2] : [middle])
+      starts.push(directionVector(columns[at].deg, elevationDeg + (aboveDeg || 0)))
+    // The stretch's slopes go with it, or they would be the next.
+    while (scores[from - 1] < scores[from]) from--
+    while (scores[to + 1] < scores[to]) to++
+    scores.fill(0, from, to + 1)
   }
-  return stretches
-    .filter((cells) => cells.length > 0)
-    .sort((a, b) => b.length - a.length)
-    .slice(0, MOST_CANDIDATES)
-    .map((cells) => ({
-      centre: toUnit(
-        [0, 1, 2].map((axis) => cells.reduce((sum, { vector }) => sum + vector[axis], 0))
-      ),
-      peak: median(cells.map(({ level }) => level)),
+  return starts
+}
+
+// How far a glare stays round between two radii: the logarithm of each circle's radius over the
+// last one's, weighed by their roundness. Circles far apart are chance, in a sky that is nearly even.
+function roundSpan(circles, fromDeg, toDeg) {
+  return circles.reduce((span, outer, at) => {
+    const inner = circles[at - 1]
+    if (!inner || !outer || outer.radiusDeg > 1.5 * inner.radiusDeg) return span
+    const ratio = Math.min(toDeg, outer.radiusDeg) / Math.max(fromDeg, inner.radiusDeg)
+    const weight = Math.min(roundness(inner), roundness(outer)) ** 1.5
+    return span + weight * clamp(Math.log(ratio), 0, 0.25)
+  }, 0)
+}
+
+// How much like the sun a fit is. A small glare counts only where haze or twigs could have dimmed the
+// sun, and then for less, and only against a bright sky. Elsewhere it is a glint.
+function glowOf({ circles, levelAt }, sun) {
+  const [dark, bright] = [levelAt(5, 0.1), levelAt(5, 0.85)]
+  const smallWeight = sun.elevationDeg < LOW_SUN_DEG ? 0.7 : bright - dark > 100 ? 0.4 : 0
+  const wide = roundSpan(circles, SMALL_DEG, Infinity)
+  if (smallWeight && bright > 170)
+    return wide + smallWeight * roundSpan(circles, STEP_DEG, SMALL_DEG)
+  // A third of the way round rules out one spike of a sun that is outside the photo.
+  const isRound = circles.some(
+    (circle) => circle?.radiusDeg > SMALL_DEG && roundness(circle) >= 1 / 3
+  )
+  return isRound && [1.2, 2].some((deg) => levelAt(deg, 0.85) >= WHITE) ? wide : 0
+}
+
+// Fits loosely, then looks again from the centre found until it stays put. Null if it loses the glare.
+function settle(read, look, pick) {
+  let fit = look.fit(pick, [4, 3, 2, 1.5])
+  if (!fit || roundSpan(fit.circles, STEP_DEG, Infinity) < LIKELY_GLOW / 4) return null
+  for (let round = 0; fit && round < 2; round++) {
+    const from = fit.centre
+    fit = lookAround(read, from).fit(pick, [2, 1.5, 1, 1])
+    if (fit && angleBetweenDeg(from, fit.centre) < 0.3) break
+  }
+  return fit
+}
+
+// The white places at the sun's height, most like the sun first. Each is fitted twice. A sector's
+// darkest ray misses a star's spikes and shows the lens's glare on leaves; its brightest sees past them.
+function findGlows(view, pixels, sun, reachDeg) {
+  const camera = pinholeCamera(view)
+  const read = brightnessReader(camera, pixels)
+  return findCandidates(read, view, sun, reachDeg)
+    .map((start) => lookAround(read, start))
+    .flatMap((look) => [settle(read, look, Math.min), settle(read, look, Math.max), look])
+    .filter((fit) => fit?.levelAt(12, 0.85) >= LEAST_SURROUND)
+    .map((fit) => ({
+      ...fit,
+      glow: glowOf(fit, sun),
+      // Not the very middle, where a sensor may leave a dark dot.
+      peak: Math.max(...[0.6, 1.2, 2].map((deg) => fit.levelAt(deg, 0.85) ?? 0)),
+      missDeg: Math.abs(vectorDirection(fit.centre).elevationDeg - sun.elevationDeg),
+      point: vectorToPoint(camera, fit.centre),
     }))
-}
-
-// For each contour, the radius at which each ray first falls under it, or NaN if it never does.
-function castRays(read, centre, [right, up], peak) {
-  const radiiDeg = CONTOUR_DEPTHS.map(() => WAYS.map(() => NaN))
-  WAYS.forEach(([cos, sin], ray) => {
-    const [x, y, z] = [0, 1, 2].map((axis) => cos * right[axis] + sin * up[axis])
-    let contour = 0
-    for (
-      let deg = RAY_STEP_DEG;
-      deg < LARGEST_RADIUS_DEG && contour < radiiDeg.length;
-      deg += RAY_STEP_DEG
-    ) {
-      const out = Math.tan(deg * RAD_PER_DEG)
-      const level = read(centre[0] + out * x, centre[1] + out * y, centre[2] + out * z)
-      if (level < 0) return
-      while (level < peak - CONTOUR_DEPTHS[contour]) radiiDeg[contour++][ray] = deg
-    }
-  })
-  return radiiDeg
-}
-
-// The circle through the ends of most rays: { radiusDeg, rightDeg, upDeg, roundShare }. A circle
-// that is a little off centre adds one sine wave to the radii, so it is fitted round by round.
-function fitCircle(radiiDeg) {
-  const ends = WAYS.flatMap(([cos, sin], ray) =>
-    radiiDeg[ray] > 0 ? [[radiiDeg[ray] * cos, radiiDeg[ray] * sin]] : []
-  )
-  let [rightDeg, upDeg, radiusDeg, kept] = [0, 0, 0, ends]
-  const reachOf = ([x, y]) => Math.hypot(x - rightDeg, y - upDeg)
-  for (const slack of [4, 3, 2, 2, 1.5, 1.5, 1, 1, 1, 1]) {
-    if (kept.length < RAY_COUNT / 4) return { roundShare: 0 }
-    radiusDeg = median(kept.map(reachOf))
-    kept = ends.filter(
-      (end) => Math.abs(reachOf(end) - radiusDeg) <= slack * ROUNDNESS * radiusDeg + RAY_STEP_DEG
-    )
-    const pulls = kept.map((end) =>
-      [end[0] - rightDeg, end[1] - upDeg].map((part) => part * (1 - radiusDeg / reachOf(end)))
-    )
-    rightDeg += (2 * pulls.reduce((sum, [x]) => sum + x, 0)) / (kept.length || 1)
-    upDeg += (2 * pulls.reduce((sum, [, y]) => sum + y, 0)) / (kept.length || 1)
-  }
-  return { radiusDeg, rightDeg, upDeg, roundShare: kept.length / RAY_COUNT }
-}
-
-// { centre, circles, axes }, once the centre has moved to that of the roundest inner contour.
-function centreOn(read, { centre: start, peak }) {
-  let centre = start
-  for (let round = 0; ; round++) {
-    const right = toUnit(cross(centre, [0, 0, 1]))
-    const axes = [right, cross(right, centre)]
-    const circles = castRays(read, centre, axes, peak).map(fitCircle)
-    const guide =
-      circles.find(isRound) ??
-      circles.reduce((best, circle) => (circle.roundShare > best.roundShare ? circle : best))
-    if (round === 3 || !guide.roundShare) return { centre, circles, axes }
-    const [across, above] = [guide.rightDeg, guide.upDeg].map((deg) => Math.tan(deg * RAD_PER_DEG))
-    centre = toUnit(
-      centre.map((value, axis) => value + across * axes[0][axis] + above * axes[1][axis])
-    )
-  }
-}
-
-const isRound = ({ roundShare }) => roundShare >= LEAST_ROUND_SHARE
-
-function surroundLevel(read, { centre, axes: [right, up] }, radiusDeg) {
-  const out = Math.tan(radiusDeg * RAD_PER_DEG)
-  const levels = WAYS.map(([cos, sin]) =>
-    read(...centre.map((value, axis) => value + out * (cos * right[axis] + sin * up[axis])))
-  )
-  return median(levels.filter((level) => level >= 0))
-}
-
-// The standard deviation of a glare's centre, or null if it is not the sun's.
-function glareSigmaDeg(read, glare, sun) {
-  const round = glare.circles.filter(isRound)
-  if (round.length < 2) return null
-  const [inner, outer] = [round[0], round.at(-1)]
-  const bestShare = Math.max(...round.map(({ roundShare }) => roundShare))
-  const isDimmed =
-    sun.elevationDeg < LOW_SUN_DEG && glare.circles.every(({ roundShare }) => roundShare > 0.9)
-  const isSun =
-    (inner.radiusDeg >= LEAST_RADIUS_DEG || isDimmed) &&
-    bestShare >= LEAST_BEST_SHARE &&
-    outer.radiusDeg >= LEAST_GLOW * inner.radiusDeg &&
-    surroundLevel(read, glare, outer.radiusDeg + 2) >= LEAST_SURROUND &&
-    Math.abs(vectorDirection(glare.centre).elevationDeg - sun.elevationDeg) <= HEIGHT_TOLERANCE_DEG
-  const driftDeg = meanOf(round, ({ rightDeg }) => Math.abs(rightDeg))
-  return isSun ? Math.hypot(0.2, driftDeg, 0.5 * inner.radiusDeg * (1 - bestShare)) : null
+    .filter(({ peak, missDeg }) => peak >= WHITE && missDeg <= HEIGHT_TOLERANCE_DEG)
+    .sort((a, b) => b.glow - a.glow)
 }
 
 // { x, y, sigmaDeg }: the sun's centre in a picture taken with `view`, or null. `sun` is where it
 // stood, and the view's heading may be out by `reachDeg`. Of two things like the sun, neither is taken.
 export function findSunDisc(view, pixels, sun, reachDeg) {
-  const read = brightnessReader(view, pixels)
-  const found = findCandidates(read, sun, reachDeg)
-    .map((candidate) => centreOn(read, candidate))
-    .map((glare) => ({ ...glare, sigmaDeg: glareSigmaDeg(read, glare, sun) }))
-    .filter(({ sigmaDeg }) => sigmaDeg !== null)
-  if (!found.length || found.some(({ centre }) => angleBetweenDeg(centre, found[0].centre) > 2))
-    return null
-  const point = vectorToPoint(pinholeCamera(view), found[0].centre)
-  return isInPicture(point) ? { ...point, sigmaDeg: found[0].sigmaDeg } : null
+  const found = findGlows(view, pixels, sun, reachDeg).filter(({ glow }) => glow >= SURE_GLOW)
+  if (found.length === 0) return null
+  const [{ centre, point, glow, leverDeg, movedDeg }] = found
+  const apartDeg = Math.max(...found.map((other) => angleBetweenDeg(centre, other.centre)))
+  // The factors make the reference suns' errors about 0.75 of this.
+  const sigmaDeg = Math.hypot(0.2, (0.03 * leverDeg) / Math.sqrt(glow), movedDeg, apartDeg / 2)
+  return sigmaDeg <= WIDEST_SIGMA_DEG && isInPicture(point) ? { ...point, sigmaDeg } : null
+}
+
+// Whether the darkest things darken ring by ring away from a glare, as the sun's light in a lens makes
+// them. With no sun, the nearest branch is as dark as the farthest, and all the fall is at its edge.
+function veilsObstacles({ levelAt }) {
+  const floors = RINGS_DEG.map((deg) => levelAt(deg, 0))
+  const falls = floors.slice(1).map((level, at) => Math.min(...floors.slice(0, at + 1)) - level)
+  const isGradual = Math.max(...falls) <= 90 && falls.filter((fall) => fall >= 8).length >= 6
+  return isGradual && levelAt(1, 0.5) >= CLIPPED && floors.at(-1) < LEAST_SURROUND
+}
+
+// { x, y, radiusDeg }: a patch of the picture that may hold the sun, for the user to tap, or null.
+// It takes what findSunDisc does, and is for the photos in which that finds nothing.
+export function findGlare(view, pixels, sun, reachDeg) {
+  const glare = findGlows(view, pixels, sun, reachDeg)
+    .filter(({ peak, point }) => peak >= CLIPPED && isInPicture(point))
+    .find((fit) => (fit.glow >= LIKELY_GLOW && fit.leverDeg < 12) || veilsObstacles(fit))
+  if (!glare) return null
+  const whiteDeg = RINGS_DEG.find((deg) => glare.levelAt(deg, 0.5) < WHITE) ?? Infinity
+  return { ...glare.point, radiusDeg: clamp(2 * whiteDeg, 6, 12) }
 }
