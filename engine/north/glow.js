@@ -119,10 +119,10 @@ export function roundness({ kept, points }) {
   return Math.max(0, on - (seen - on)) / SECTOR_COUNT
 }
 
-// Samples the photo about a unit vector, and gives { centre, circles: [], levelAt, fit }.
+// Samples the photo about a unit vector, and gives { centre, circles: [], levelAt, peak, fit }.
 // levelAt(radiusDeg, share) is the brightness that this share of a ring lies under.
 // fit(pick, slacks) merges each sector's rays by `pick`, and takes one step for each multiple of the
-// tolerance. It gives { centre, circles, levelAt, leverDeg, movedDeg }, or null if nothing is round.
+// tolerance. It gives the same with circles, `leverDeg` and `movedDeg`, or null if nothing is round.
 export function lookAround(read, start) {
   const right = toUnit(cross(start, [0, 0, 1]))
   const up = cross(right, start)
@@ -133,19 +133,21 @@ export function lookAround(read, start) {
     const ring = new Float64Array(rays.map((levels) => levels[at]).filter((level) => level >= 0))
     return ring.sort()[Math.floor(share * ring.length)]
   }
+  // Not the very middle, where a sensor may leave a dark dot.
+  const peak = Math.max(...[0.6, 1.2, 2].map((deg) => levelAt(deg, 0.85) ?? 0))
   function fit(pick, slacks) {
     const contours = fadingPoints(rays, pick)
     let [x, y, circles, step] = [0, 0]
     for (const slack of slacks) {
-      circles = contours.map((points) => bestCircle(points, x, y, slack))
-      step = centreStep(circles.filter(Boolean), x, y)
+      circles = contours.map((points) => bestCircle(points, x, y, slack)).filter(Boolean)
+      step = centreStep(circles, x, y)
       if (!Number.isFinite(step.movedDeg)) return null
       // A fit to a short arc can leap, so no step is longer than 2°.
       x += step.rightDeg * Math.min(1, 2 / step.movedDeg)
       y += step.upDeg * Math.min(1, 2 / step.movedDeg)
     }
     const centre = toUnit(toward(x, y).map((deg, axis) => start[axis] + deg * RAD_PER_DEG))
-    return { ...step, centre, circles, levelAt }
+    return { ...step, centre, circles, levelAt, peak }
   }
-  return { centre: start, circles: [], levelAt, fit }
+  return { centre: start, circles: [], levelAt, peak, fit }
 }

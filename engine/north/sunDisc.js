@@ -23,6 +23,8 @@ const ROWS_DEG = Array.from({ length: 11 }, (_, at) => at * STEP_DEG - HEIGHT_TO
 const MOST_CANDIDATES = 4
 // Out of 255: the dimmest middle of a sun in haze, and one that clips but for grain.
 const [WHITE, CLIPPED] = [240, 251]
+// About the reference suns, the sky is brighter than the first, and twigs darker than the second.
+const [BRIGHT_SKY, TWIG] = [170, 85]
 // A sun lights the sky around it, where a lamp stands against the dusk.
 const LEAST_SURROUND = 100
 // Glints and wisps of cloud fade out within this, and a sun only when it is low or behind twigs.
@@ -81,7 +83,7 @@ function findCandidates(read, view, { azimuthDeg: sunDeg, elevationDeg }, reachD
 function roundSpan(circles, fromDeg, toDeg) {
   return circles.reduce((span, outer, at) => {
     const inner = circles[at - 1]
-    if (!inner || !outer || outer.radiusDeg > 1.5 * inner.radiusDeg) return span
+    if (!inner || outer.radiusDeg > 1.5 * inner.radiusDeg) return span
     const ratio = Math.min(toDeg, outer.radiusDeg) / Math.max(fromDeg, inner.radiusDeg)
     const weight = Math.min(roundness(inner), roundness(outer)) ** 1.5
     return span + weight * clamp(Math.log(ratio), 0, 0.25)
@@ -90,15 +92,15 @@ function roundSpan(circles, fromDeg, toDeg) {
 
 // How much like the sun a fit is. A small glare counts only where haze or twigs could have dimmed the
 // sun, and then for less, and only against a bright sky. Elsewhere it is a glint.
-function glowOf({ circles, levelAt }, sun) {
-  const [dark, bright] = [levelAt(5, 0.1), levelAt(5, 0.85)]
-  const smallWeight = sun.elevationDeg < LOW_SUN_DEG ? 0.7 : bright - dark > 100 ? 0.4 : 0
-  const wide = roundSpan(circles, SMALL_DEG, Infinity)
-  if (smallWeight && bright > 170)
+function glowOf({ circles, levelAt, peak }, sun) {
+  const smallWeight = sun.elevationDeg < LOW_SUN_DEG ? 0.7 : levelAt(5, 0.1) < TWIG ? 0.4 : 0
+  // A sun seldom fails to clip, and a pale cloud often does.
+  const wide = roundSpan(circles, SMALL_DEG, Infinity) * (peak >= CLIPPED ? 1 : 0.6)
+  if (smallWeight && levelAt(5, 0.85) > BRIGHT_SKY)
     return wide + smallWeight * roundSpan(circles, STEP_DEG, SMALL_DEG)
   // A third of the way round rules out one spike of a sun that is outside the photo.
   const isRound = circles.some(
-    (circle) => circle?.radiusDeg > SMALL_DEG && roundness(circle) >= 1 / 3
+    (circle) => circle.radiusDeg > SMALL_DEG && roundness(circle) >= 1 / 3
   )
   return isRound && [1.2, 2].some((deg) => levelAt(deg, 0.85) >= WHITE) ? wide : 0
 }
@@ -127,8 +129,6 @@ function findGlows(view, pixels, sun, reachDeg) {
     .map((fit) => ({
       ...fit,
       glow: glowOf(fit, sun),
-      // Not the very middle, where a sensor may leave a dark dot.
-      peak: Math.max(...[0.6, 1.2, 2].map((deg) => fit.levelAt(deg, 0.85) ?? 0)),
       missDeg: Math.abs(vectorDirection(fit.centre).elevationDeg - sun.elevationDeg),
       point: vectorToPoint(camera, fit.centre),
     }))

@@ -40,7 +40,10 @@ test('a small glare is the sun among twigs, and a glint on an even wall', () => 
   const light = (x, y) => glowAt(0)(x, y) / 20
   const twigs = (x, y) => Math.hypot(x, y) < 3 || Math.sin(4 * x) > -0.5
   const [amongTwigs, onWall] = [twigs, () => true].map((cover) =>
-    glarePhoto(() => ({ light, cover, veil: 1, sky: [0.6, 0.7, 0.8] }), 1)
+    glarePhoto(
+      () => ({ light, cover, colour: [0.03, 0.03, 0.03], veil: 1, sky: [0.6, 0.7, 0.8] }),
+      1
+    )
   )
   assert.ok(amongTwigs.missDeg(discIn(amongTwigs)) < 0.3)
   assert.equal(discIn(onWall), null)
