@@ -1,7 +1,7 @@
-import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import ActionButton from '../components/controls/ActionButton'
 import RoundButton from '../components/controls/RoundButton'
+import LeaveGuard from '../components/dialogs/LeaveGuard'
 import StateMessage from '../components/display/StateMessage'
 import EditorDialogs from '../components/editor/EditorDialogs'
 import PhotoArea from '../components/editor/PhotoArea'
@@ -10,17 +10,17 @@ import PhotoTabs from '../components/editor/PhotoTabs'
 import ReviewBar from '../components/editor/ReviewBar'
 import SaveNotice from '../components/editor/SaveNotice'
 import ToolBar from '../components/editor/ToolBar'
-import UnsavedGuard from '../components/editor/UnsavedGuard'
 import { useEditor } from '../components/editor/useEditor'
 import ScreenFrame from '../components/shell/ScreenFrame'
-import SurveyGate from '../components/shell/SurveyGate'
+import { withSurvey } from '../components/shell/SurveyGate'
 import SkyCanvas from '../components/sky/SkyCanvas'
 import { useSkyImage } from '../components/sky/useSkyImage'
 import { useAfterPaint } from '../utils/afterPaint'
 import { useRoom } from '../utils/useRoom'
+import { useWords } from '../utils/useWords'
 
 function NoPhotos({ onCapture }) {
-  const { t } = useTranslation('editor')
+  const { t } = useWords('editor')
   return (
     <ScreenFrame title={t('title')}>
       <StateMessage icon='camera-outline' title={t('noPhotos.title')} text={t('noPhotos.text')}>
@@ -31,7 +31,7 @@ function NoPhotos({ onCapture }) {
 }
 
 function Workspace({ survey, opening, onCapture, onReport }) {
-  const { t } = useTranslation('editor')
+  const { t, errorText } = useWords('editor')
   const editor = useEditor(survey, opening)
   const { history, photo, skyView } = editor
   const skyImage = useSkyImage(survey)
@@ -84,30 +84,32 @@ function Workspace({ survey, opening, onCapture, onReport }) {
       <ToolBar editor={editor} />
       <ReviewBar editor={editor} onGenerate={generate} onCapture={() => onCapture()} />
       <EditorDialogs editor={editor} onRetake={retake} />
-      <UnsavedGuard editor={editor} />
+      <LeaveGuard
+        isUnsaved={!editor.isSaved}
+        save={editor.save}
+        title={t('unsaved.title')}
+        text={errorText(editor.saveError)}
+        confirmLabel={t('unsaved.leave')}
+        cancelLabel={t('unsaved.stay')}
+      />
     </ScreenFrame>
   )
 }
 
-export default function EditorScreen({ navigation, route: { params } }) {
+function EditorScreen({ survey, navigation, route: { params } }) {
   const { projectId } = params
-  // Capture leads on to a new editor, so this one makes way for it.
+  // Capture ends by opening a new editor, so it replaces this one.
   const capture = (options) => navigation.replace('Capture', { projectId, ...options })
+  if (survey.photos.length === 0) return <NoPhotos onCapture={() => capture()} />
   return (
-    <SurveyGate projectId={projectId}>
-      {(survey) =>
-        survey.photos.length === 0 ? (
-          <NoPhotos onCapture={() => capture()} />
-        ) : (
-          <Workspace
-            key={[params.photoId, ...survey.photos.map(({ id }) => id)].join()}
-            survey={survey}
-            opening={params}
-            onCapture={capture}
-            onReport={() => navigation.popTo('Report', { projectId }, { merge: true })}
-          />
-        )
-      }
-    </SurveyGate>
+    <Workspace
+      key={[params.photoId, ...survey.photos.map(({ id }) => id)].join()}
+      survey={survey}
+      opening={params}
+      onCapture={capture}
+      onReport={() => navigation.popTo('Report', { projectId }, { merge: true })}
+    />
   )
 }
+
+export default withSurvey(EditorScreen)

@@ -16,7 +16,6 @@ import { shareFile } from '../services/share'
 import { afterPaint } from '../utils/afterPaint'
 import { usePreferences } from '../utils/preferences'
 import { useSites, useSurveyActions } from '../utils/surveys'
-import { useErrorText } from '../utils/toasts'
 import { useToday } from '../utils/useChosenDate'
 import { useWords } from '../utils/useWords'
 
@@ -62,8 +61,7 @@ function Documents({ title, spots, date }) {
 
 // All that can be handed to someone else, of one project or of a site. The route gives either's id.
 export default function HandOverScreen({ route: { params: { projectId, siteId } = {} } }) {
-  const { t } = useWords()
-  const errorText = useErrorText()
+  const { t, errorText } = useWords()
   const saveFile = useSaveFile()
   const date = useToday(usePreferences().tzId)
   const site = useSites(Boolean(siteId)).data?.find((each) => each.id === siteId)

@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next'
 import CameraGate from '../components/camera/CameraGate'
-import Blocked from '../components/display/Blocked'
+import { Blocked } from '../components/display/StateMessage'
 import LensCalibrator from '../components/sensors/LensCalibrator'
 import MotionGate from '../components/sensors/MotionGate'
 import SavedLens from '../components/sensors/SavedLens'

@@ -1,14 +1,12 @@
-import { useTranslation } from 'react-i18next'
 import ProjectForm from '../components/projects/ProjectForm'
 import SurveyGate from '../components/shell/SurveyGate'
-import { useFormats } from '../utils/formats'
 import { draftOf, EMPTY_DRAFT } from '../utils/projectDraft'
 import { captureStack } from '../utils/routes'
 import { useSurveyActions } from '../utils/surveys'
+import { useWords } from '../utils/useWords'
 
 export default function ProjectFormScreen({ navigation, route }) {
-  const { t } = useTranslation('projects')
-  const formats = useFormats()
+  const { t, formats } = useWords('projects')
   const { createProject, updateProject } = useSurveyActions()
   const projectId = route.params?.projectId
 

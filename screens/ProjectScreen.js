@@ -9,7 +9,7 @@ import { useSaveFile } from '../components/handOver/useSaveFile'
 import { ProjectFacts, ProjectNotices } from '../components/projects/ProjectFacts'
 import SunSummary from '../components/projects/SunSummary'
 import ScreenFrame from '../components/shell/ScreenFrame'
-import SurveyGate from '../components/shell/SurveyGate'
+import { withSurvey } from '../components/shell/SurveyGate'
 import { useAddSpot } from '../components/sites/useAddSpot'
 import SkyStill from '../components/sky/SkyStill'
 import { useSkyImage } from '../components/sky/useSkyImage'
@@ -22,12 +22,12 @@ import { useShownSurvey } from '../utils/useShownSurvey'
 // The first step of the survey that is not finished.
 function nextStep({ project, photos }) {
   if (project.status === 'capturing') {
-    const key = photos.length ? 'continueCapture' : 'startCapture'
+    const key = photos.length ? 'detail.continueCapture' : 'detail.startCapture'
     return { screen: 'Capture', icon: 'camera', key }
   }
   return photos.every(({ reviewed }) => reviewed)
-    ? { screen: 'Report', icon: 'sunny', key: 'report' }
-    : { screen: 'Editor', icon: 'brush', key: 'outline' }
+    ? { screen: 'Report', icon: 'sunny', key: 'detail.report' }
+    : { screen: 'Editor', icon: 'brush', key: 'detail.outline' }
 }
 
 // Mapping the sky takes a moment, so the rest of the screen goes up first.
@@ -39,7 +39,7 @@ function SkyView({ survey }) {
   return <SkyStill sky={sky} year={yearOf(today)} image={image} />
 }
 
-function ProjectDetail({ latestSurvey, navigation }) {
+function ProjectScreen({ survey: latestSurvey, navigation }) {
   const { t } = useTranslation('projects')
   const saveFile = useSaveFile()
   const addSpot = useAddSpot()
@@ -50,25 +50,16 @@ function ProjectDetail({ latestSurvey, navigation }) {
   const step = nextStep(latestSurvey)
   const hasFive = project.status !== 'capturing'
   const open = (screen, params) => navigation.navigate(screen, { projectId: project.id, ...params })
+  const edit = () => open('ProjectForm')
+  const compare = () => navigation.navigate('Site', { siteId: project.siteId })
   const link = (key, icon, onPress) => <LinkRow icon={icon} label={t(key)} onPress={onPress} />
 
   return (
     <ScreenFrame
       title={project.name}
-      actions={
-        <RoundButton
-          bare
-          icon='pencil'
-          label={t('detail.edit')}
-          onPress={() => open('ProjectForm')}
-        />
-      }
+      actions={<RoundButton bare icon='pencil' label={t('detail.edit')} onPress={edit} />}
       footer={
-        <ActionButton
-          icon={step.icon}
-          label={t(`detail.${step.key}`)}
-          onPress={() => open(step.screen)}
-        />
+        <ActionButton icon={step.icon} label={t(step.key)} onPress={() => open(step.screen)} />
       }
     >
       <SunSummary isLarge project={project} card={card} />
@@ -90,10 +81,7 @@ function ProjectDetail({ latestSurvey, navigation }) {
             {hasFive && link('detail.retake', 'camera-outline', () => open('Capture'))}
             {link('detail.liveSun', 'videocam-outline', () => open('LiveSun'))}
             {link('sites:addSpotHere', 'add-circle-outline', () => addSpot(project))}
-            {project.siteId &&
-              link('sites:compare', 'albums-outline', () =>
-                navigation.navigate('Site', { siteId: project.siteId })
-              )}
+            {project.siteId && link('sites:compare', 'albums-outline', compare)}
             {link('detail.saveFile', 'archive-outline', () => saveFile([project.id]))}
           </Panel>
           <ProjectFacts survey={latestSurvey} />
@@ -103,10 +91,4 @@ function ProjectDetail({ latestSurvey, navigation }) {
   )
 }
 
-export default function ProjectScreen({ navigation, route }) {
-  return (
-    <SurveyGate projectId={route.params.projectId}>
-      {(survey) => <ProjectDetail latestSurvey={survey} navigation={navigation} />}
-    </SurveyGate>
-  )
-}
+export default withSurvey(ProjectScreen)

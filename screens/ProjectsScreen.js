@@ -1,18 +1,17 @@
 import groupBy from 'lodash/groupBy'
 import { useCallback, useMemo, useState } from 'react'
-import { useTranslation } from 'react-i18next'
 import { FlatList, View } from 'react-native'
 import PracticeButton from '../components/camera/PracticeButton'
 import ActionButton from '../components/controls/ActionButton'
 import { LinkRow } from '../components/controls/Rows'
-import ShortcutBar from '../components/controls/ShortcutBar'
 import StateMessage, { Waiting } from '../components/display/StateMessage'
 import ProjectMenu from '../components/projects/ProjectMenu'
 import ProjectTile from '../components/projects/ProjectTile'
 import WelcomePicture from '../components/projects/WelcomePicture'
 import ScreenFrame from '../components/shell/ScreenFrame'
 import { useProjectList, useStoreSweep, useSurveyActions } from '../utils/surveys'
-import { useErrorText, useToast } from '../utils/toasts'
+import { useToast } from '../utils/toasts'
+import { useWords } from '../utils/useWords'
 
 // The entries with each site's together, under a heading { id, siteName }, where its newest one was.
 const groupedBySite = (entries = []) =>
@@ -24,8 +23,7 @@ const groupedBySite = (entries = []) =>
   )
 
 function NoProjects({ list: { isPending, error, refetch } }) {
-  const { t } = useTranslation('projects')
-  const errorText = useErrorText()
+  const { t, errorText } = useWords('projects')
   if (isPending) return <Waiting />
   if (error) {
     return (
@@ -42,12 +40,11 @@ function NoProjects({ list: { isPending, error, refetch } }) {
 }
 
 export default function ProjectsScreen({ navigation }) {
-  const { t } = useTranslation('projects')
+  const { t, errorText } = useWords('projects')
   useStoreSweep()
   const list = useProjectList()
   const { importProjects } = useSurveyActions()
   const showToast = useToast()
-  const errorText = useErrorText()
   const rows = useMemo(() => groupedBySite(list.data), [list.data])
   const [menuEntry, setMenuEntry] = useState(null)
   const open = useCallback(
@@ -78,30 +75,20 @@ export default function ProjectsScreen({ navigation }) {
       <ProjectTile entry={item} onOpen={open} onMenu={setMenuEntry} />
     )
 
+  const goTo = (screen) => () => navigation.navigate(screen)
   const shortcuts = [
-    {
-      icon: 'videocam-outline',
-      label: t('report:links.liveSun'),
-      onPress: () => navigation.navigate('LiveSunHere'),
-    },
-    { icon: 'car-outline', label: t('routeSun'), onPress: () => navigation.navigate('Route') },
+    { icon: 'videocam-outline', label: t('report:links.liveSun'), onPress: goTo('LiveSunHere') },
+    { icon: 'car-outline', label: t('routeSun'), onPress: goTo('Route') },
     { icon: 'folder-open-outline', label: t('openFile'), onPress: openFile },
-    {
-      icon: 'settings-outline',
-      label: t('preferences:title'),
-      onPress: () => navigation.navigate('Preferences'),
-    },
+    { icon: 'settings-outline', label: t('preferences:title'), onPress: goTo('Preferences') },
   ]
-  const footer = (
-    <ActionButton icon='add' label={t('new')} onPress={() => navigation.navigate('ProjectForm')} />
-  )
 
   return (
     <ScreenFrame
       isHome
       title={t('common:appName')}
-      footer={footer}
-      bar={<ShortcutBar shortcuts={shortcuts} />}
+      footer={<ActionButton icon='add' label={t('new')} onPress={goTo('ProjectForm')} />}
+      shortcuts={shortcuts}
       scroll={false}
     >
       <FlatList

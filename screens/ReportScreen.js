@@ -1,6 +1,5 @@
 import { memo, useCallback, useEffect, useRef, useState } from 'react'
 import { useStore } from 'zustand'
-import ShortcutBar from '../components/controls/ShortcutBar'
 import Tabs from '../components/controls/Tabs'
 import { Waiting } from '../components/display/StateMessage'
 import { useExport } from '../components/picture/useExport'
@@ -12,7 +11,7 @@ import { NothingToReport, UnfinishedNotice } from '../components/report/Unfinish
 import { useChoice } from '../components/report/useChoice'
 import YearTab from '../components/report/YearTab'
 import ScreenFrame from '../components/shell/ScreenFrame'
-import SurveyGate from '../components/shell/SurveyGate'
+import { withSurvey } from '../components/shell/SurveyGate'
 import { withSkyImage } from '../components/sky/useSkyImage'
 import { surveyGaps, yearOf } from '../engine/app'
 import { useAfterPaint } from '../utils/afterPaint'
@@ -34,7 +33,7 @@ const OpenTab = memo(function OpenTab({ tab, survey, choice, today, onOpenTab })
   const date = useStore(choice, (chosen) => chosen.date) ?? today
   useStoredReport(survey, date)
   // Today is not kept, so that a report left open overnight moves on.
-  const onDate = (chosen) => choice.setState({ date: chosen === today ? null : chosen })
+  const onDate = (chosen) => choice.setState({ date: chosen === today ? undefined : chosen })
   function onOpenDay(chosen) {
     onDate(chosen)
     onOpenTab('day')
@@ -82,14 +81,7 @@ function Report({ latestSurvey, params, navigation }) {
   const link = (screen, icon, key) => ({
     icon,
     label: t(key),
-    onPress() {
-      const { date, slot } = choice.getState()
-      navigation.navigate(screen, {
-        projectId: project.id,
-        date: date ?? undefined,
-        slot: slot ?? undefined,
-      })
-    },
+    onPress: () => navigation.navigate(screen, { projectId: project.id, ...choice.getState() }),
   })
   const shortcuts = [
     link('LiveSun', 'videocam-outline', 'links.liveSun'),
@@ -103,7 +95,7 @@ function Report({ latestSurvey, params, navigation }) {
     <ScreenFrame
       title={project.name}
       subheader={<Tabs tabs={tabs} value={tab} onChange={openTab} />}
-      bar={<ShortcutBar shortcuts={shortcuts} />}
+      shortcuts={shortcuts}
       scrollRef={scroller}
     >
       {isTabReady ? (
@@ -116,19 +108,15 @@ function Report({ latestSurvey, params, navigation }) {
   )
 }
 
-export default function ReportScreen({ navigation, route: { params } }) {
-  const { projectId } = params
+function ReportScreen({ survey, navigation, route }) {
+  if (survey.photos.some(({ reviewed }) => reviewed)) {
+    return <Report latestSurvey={survey} params={route.params} navigation={navigation} />
+  }
   return (
-    <SurveyGate projectId={projectId}>
-      {(survey) =>
-        survey.photos.some(({ reviewed }) => reviewed) ? (
-          <Report latestSurvey={survey} params={params} navigation={navigation} />
-        ) : (
-          <ScreenFrame title={survey.project.name}>
-            <NothingToReport projectId={projectId} gaps={surveyGaps(survey.photos)} />
-          </ScreenFrame>
-        )
-      }
-    </SurveyGate>
+    <ScreenFrame title={survey.project.name}>
+      <NothingToReport projectId={survey.project.id} gaps={surveyGaps(survey.photos)} />
+    </ScreenFrame>
   )
 }
+
+export default withSurvey(ReportScreen)

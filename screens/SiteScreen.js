@@ -3,7 +3,6 @@ import { useMemo, useState } from 'react'
 import ChoiceChips from '../components/controls/ChoiceChips'
 import RoundButton from '../components/controls/RoundButton'
 import { LinkRow } from '../components/controls/Rows'
-import ShortcutBar from '../components/controls/ShortcutBar'
 import NameDialog from '../components/dialogs/NameDialog'
 import Notice from '../components/display/Notice'
 import Panel from '../components/display/Panel'
@@ -17,7 +16,6 @@ import { isSpotFinished, useSpots } from '../components/sites/useSpots'
 import { compareSpots, periodsFor, yearOf } from '../engine/app'
 import { useDeviceMutation } from '../utils/mutations'
 import { useSites, useSurveyActions } from '../utils/surveys'
-import { useErrorText } from '../utils/toasts'
 import { useToday } from '../utils/useChosenDate'
 import { useWords } from '../utils/useWords'
 
@@ -30,8 +28,7 @@ const useComparison = (spots = [], period, year) =>
 function Site({ site, navigation }) {
   const { id: siteId, name: siteName, projects, unreadCount } = site
   const words = useWords()
-  const { t } = words
-  const errorText = useErrorText()
+  const { t, errorText } = words
   const { updateSite } = useSurveyActions()
   const { mutate: keepPeriod } = useDeviceMutation((period) => updateSite(siteId, { period }))
   // It shows at once, and on a full disk too.
@@ -76,7 +73,7 @@ function Site({ site, navigation }) {
           onPress={() => setIsNaming(true)}
         />
       }
-      bar={<ShortcutBar shortcuts={shortcuts.filter(Boolean)} />}
+      shortcuts={shortcuts.filter(Boolean)}
     >
       <ChoiceChips
         label={t('sites:period')}
@@ -116,9 +113,8 @@ function Site({ site, navigation }) {
 
 // Compare: the spots of one site, ranked.
 export default function SiteScreen({ navigation, route }) {
-  const { t } = useWords()
+  const { t, errorText } = useWords()
   const { data: sites, isPending, error } = useSites()
-  const errorText = useErrorText()
   const site = sites?.find(({ id }) => id === route.params.siteId)
   if (site) return <Site site={site} navigation={navigation} />
   return (

@@ -3,12 +3,11 @@ import { ScrollView, useWindowDimensions, View } from 'react-native'
 import ActionButton from '../components/controls/ActionButton'
 import RoundButton from '../components/controls/RoundButton'
 import { CheckRow } from '../components/controls/Rows'
-import ShortcutBar from '../components/controls/ShortcutBar'
 import AppText from '../components/display/AppText'
 import Notice from '../components/display/Notice'
 import Panel from '../components/display/Panel'
 import ScreenFrame from '../components/shell/ScreenFrame'
-import SurveyGate from '../components/shell/SurveyGate'
+import { withSurvey } from '../components/shell/SurveyGate'
 import SkyCanvas from '../components/sky/SkyCanvas'
 import { skyViewOf } from '../components/sky/SkyStill'
 import { useSkyImage } from '../components/sky/useSkyImage'
@@ -26,7 +25,7 @@ import { useWords } from '../utils/useWords'
 const KIND_ICONS = { remove: 'trash-outline', resize: 'cut-outline', building: 'business-outline' }
 const VIEW_SHARE_OF_SCREEN = 0.42
 
-function WhatIf({ survey, params }) {
+function WhatIfScreen({ survey, route: { params } }) {
   const words = useWords()
   const { t } = words
   const { project, marks, whatIfs } = survey
@@ -65,11 +64,7 @@ function WhatIf({ survey, params }) {
   }))
 
   return (
-    <ScreenFrame
-      title={t('whatIf:title')}
-      scroll={false}
-      bar={<ShortcutBar shortcuts={shortcuts} />}
-    >
+    <ScreenFrame title={t('whatIf:title')} scroll={false} shortcuts={shortcuts}>
       <View
         testID='what-if-area'
         style={{ height: height * VIEW_SHARE_OF_SCREEN }}
@@ -139,10 +134,4 @@ function WhatIf({ survey, params }) {
   )
 }
 
-export default function WhatIfScreen({ route: { params } }) {
-  return (
-    <SurveyGate projectId={params.projectId}>
-      {(survey) => <WhatIf survey={survey} params={params} />}
-    </SurveyGate>
-  )
-}
+export default withSurvey(WhatIfScreen)

@@ -1,10 +1,11 @@
 // The screens' way to the store: one hook a query, and actions that keep the queries fresh.
 import { useInfiniteQuery, useQuery, useQueryClient } from '@tanstack/react-query'
-import { useEffect, useMemo, useState } from 'react'
+import { useEffect, useMemo } from 'react'
 import { openPhotoFile } from '../services/files'
 import { exportProjects, importProjects } from '../services/projectFile'
 import { createQueue } from '../services/queue'
 import * as store from '../services/store'
+import { useOpened } from './useOpened'
 
 const LIST_KEY = ['projects']
 const SURVEYS_KEY = ['survey']
@@ -38,22 +39,7 @@ export const useSurvey = (projectId) =>
   })
 
 // An address for an image view; null while it loads, with no photo, or if the file is gone.
-export function usePhotoUri(photo) {
-  const fileUri = photo?.fileUri
-  const [opened, setOpened] = useState(null)
-  useEffect(() => {
-    if (!fileUri) return
-    let isWanted = true
-    const opening = openPhotoFile(fileUri).catch(() => null)
-    opening.then((file) => isWanted && file && setOpened({ fileUri, uri: file.uri }))
-    return () => {
-      isWanted = false
-      setOpened(null)
-      opening.then((file) => file?.release())
-    }
-  }, [fileUri])
-  return opened && opened.fileUri === fileUri ? opened.uri : null
-}
+export const usePhotoUri = (photo) => useOpened(photo?.fileUri, openPhotoFile).opened?.uri ?? null
 
 // Two refreshes at once would cancel each other, and the first action would end on old data.
 const inTurn = createQueue()

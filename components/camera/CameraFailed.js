@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next'
 import ActionButton from '../controls/ActionButton'
-import Blocked from '../display/Blocked'
+import { Blocked } from '../display/StateMessage'
 
 export default function CameraFailed({ onRetry }) {
   const { t } = useTranslation('capture')

@@ -3,8 +3,7 @@ import { useTranslation } from 'react-i18next'
 import { AppState } from 'react-native'
 import { checkCameraAccess, openCameraSettings, requestCameraAccess } from '../../services/camera'
 import ActionButton from '../controls/ActionButton'
-import Blocked from '../display/Blocked'
-import { Waiting } from '../display/StateMessage'
+import { Blocked, Waiting } from '../display/StateMessage'
 
 // Asks for access to the camera, and shows its children once that is granted.
 export default function CameraGate({ children }) {

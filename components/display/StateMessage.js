@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next'
-import { ActivityIndicator, View } from 'react-native'
+import { ActivityIndicator, ScrollView, View } from 'react-native'
 import { PALETTE } from '../../utils/palette'
 import AppText from './AppText'
 import Icon from './Icon'
@@ -19,6 +19,15 @@ export default function StateMessage({ icon, picture, title, text, children }) {
       )}
       <View className='mt-2 gap-2 self-stretch'>{children}</View>
     </View>
+  )
+}
+
+// A StateMessage that scrolls, shown in place of a picture or a camera that is unavailable.
+export function Blocked(messageProps) {
+  return (
+    <ScrollView className='w-full' contentContainerClassName='grow px-4'>
+      <StateMessage {...messageProps} />
+    </ScrollView>
   )
 }
 

@@ -1,15 +1,13 @@
-import { useErrorText } from '../../utils/toasts'
 import { useWords } from '../../utils/useWords'
 import PhotoCanvas from '../canvas/PhotoCanvas'
 import ActionButton from '../controls/ActionButton'
-import Blocked from '../display/Blocked'
+import { Blocked } from '../display/StateMessage'
 
 // The open photo, or the reason why it cannot be shown.
 export default function PhotoArea({ editor, room, onRetake }) {
-  const { t, formats } = useWords('editor')
+  const { t, formats, errorText } = useWords('editor')
   const { survey, photo, picture, sheet } = editor
   const name = formats.photoName(photo, survey.photos)
-  const errorText = useErrorText()
   if (picture.error?.code === 'readFailed')
     return <Blocked icon='image-outline' title={name} text={errorText(picture.error)} />
   if (picture.error) {

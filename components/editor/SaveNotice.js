@@ -1,13 +1,11 @@
-import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { useErrorText } from '../../utils/toasts'
+import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import Notice from '../display/Notice'
 
 // Over the canvas, while the last save has failed.
 export default function SaveNotice({ editor: { saveError, save, discardUnsaved } }) {
-  const { t } = useTranslation('editor')
-  const errorText = useErrorText()
+  const { t, errorText } = useWords('editor')
   if (!saveError) return null
   const button = (key, onPress) => (
     <ActionButton tone='secondary' label={t(key)} onPress={onPress} />

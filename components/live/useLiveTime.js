@@ -13,7 +13,7 @@ export function useLiveTime(tzId, params) {
     const [date, slot] = [askedDate(params.date), askedSlot(params.slot)]
     return {
       ...(date && date !== now.date && { date }),
-      ...(slot !== null && { minutes: slot * SLOT_MINUTES }),
+      ...(slot !== undefined && { minutes: slot * SLOT_MINUTES }),
     }
   })
   useEffect(() => {

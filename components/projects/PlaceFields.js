@@ -1,8 +1,7 @@
-import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { useFormats } from '../../utils/formats'
 import { placeFields } from '../../utils/projectDraft'
 import { useLocating } from '../../utils/useLocating'
+import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import ChoiceChips from '../controls/ChoiceChips'
 import { SettingRow } from '../controls/Rows'
@@ -11,8 +10,7 @@ import Notice from '../display/Notice'
 
 // The coordinates, echoed back as they were understood, and the zone where there is a choice.
 export default function PlaceFields({ draft, reading, error, isNew, onChange }) {
-  const { t } = useTranslation('projects')
-  const formats = useFormats()
+  const { t, formats } = useWords('projects')
   const { place, zones, tzId, placeZone } = reading
   const { state, locate, cancel } = useLocating({
     atOnce: isNew,

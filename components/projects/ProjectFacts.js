@@ -1,8 +1,7 @@
 import { useQuery } from '@tanstack/react-query'
-import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { isStorageKept } from '../../services/files'
-import { useFormats } from '../../utils/formats'
+import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import { FactRow } from '../controls/Rows'
 import AppText from '../display/AppText'
@@ -10,7 +9,7 @@ import Notice from '../display/Notice'
 import Panel from '../display/Panel'
 
 function StorageNotice({ onSaveFile }) {
-  const { t } = useTranslation('projects')
+  const { t } = useWords('projects')
   const { data: isKept = true } = useQuery({ queryKey: ['isStorageKept'], queryFn: isStorageKept })
   if (isKept) return null
   return (
@@ -21,8 +20,7 @@ function StorageNotice({ onSaveFile }) {
 }
 
 export function ProjectNotices({ survey: { project, photos, problems }, onSaveFile }) {
-  const { t } = useTranslation('projects')
-  const formats = useFormats()
+  const { t, formats } = useWords('projects')
   const nameOf = (photoId) => {
     const photo = photos.find(({ id }) => id === photoId)
     return photo && formats.photoName(photo, photos)
@@ -51,8 +49,7 @@ export function ProjectNotices({ survey: { project, photos, problems }, onSaveFi
 }
 
 export function ProjectFacts({ survey: { project } }) {
-  const { t } = useTranslation('projects')
-  const formats = useFormats()
+  const { t, formats } = useWords('projects')
   const { altitudeM, lensHeightM } = project
   const facts = [
     ['detail.status', t(`status.${project.status}`)],

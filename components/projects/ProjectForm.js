@@ -1,16 +1,14 @@
-import { useNavigation } from '@react-navigation/native'
 import isEqual from 'lodash/isEqual'
 import { useEffect, useEffectEvent, useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { Keyboard } from 'react-native'
 import { usePreferences } from '../../utils/preferences'
 import { readDraft } from '../../utils/projectDraft'
-import { useLeaveGuard } from '../../utils/useLeaveGuard'
 import ActionButton from '../controls/ActionButton'
 import ChoiceChips from '../controls/ChoiceChips'
 import { SettingRow } from '../controls/Rows'
 import TextField from '../controls/TextField'
-import ConfirmDialog from '../dialogs/ConfirmDialog'
+import LeaveGuard from '../dialogs/LeaveGuard'
 import Panel from '../display/Panel'
 import ScreenFrame from '../shell/ScreenFrame'
 import PlaceFields from './PlaceFields'
@@ -32,12 +30,10 @@ const typedPart = ({ known, coordinates, ...rest }) => ({
 // onSave(fields) stores the project, and onSaved gets what it returned.
 export default function ProjectForm({ title, start, isNew, onSave, onSaved }) {
   const { t } = useTranslation('projects')
-  const navigation = useNavigation()
   const preferences = usePreferences()
   const scrollRef = useRef(null)
   const [draft, setDraft] = useState(start)
   const [showsErrors, setShowsErrors] = useState(false)
-  const [leaving, setLeaving] = useState(null)
   const [saved, setSaved] = useState(null)
 
   const reading = readDraft(draft, preferences)
@@ -50,9 +46,8 @@ export default function ProjectForm({ title, start, isNew, onSave, onSaved }) {
   })
 
   const hasUnsavedText = !saved && !isEqual(typedPart(draft), typedPart(start))
-  useLeaveGuard(hasUnsavedText, ({ data }) => setLeaving(data.action))
 
-  // Leaves only once the guard above has been lifted.
+  // Leaves from an effect, since LeaveGuard lets go only at the render after the save.
   const leave = useEffectEvent(() => onSaved(saved.result))
   useEffect(() => {
     if (saved) leave()
@@ -110,15 +105,12 @@ export default function ProjectForm({ title, start, isNew, onSave, onSaved }) {
         />
         <TextField label={t('form.note')} multiline numberOfLines={3} {...textProps('note')} />
       </Panel>
-      {leaving && (
-        <ConfirmDialog
-          title={t('form.discardTitle')}
-          confirmLabel={t('form.discard')}
-          cancelLabel={t('form.keep')}
-          onConfirm={() => navigation.dispatch(leaving)}
-          onDismiss={() => setLeaving(null)}
-        />
-      )}
+      <LeaveGuard
+        isUnsaved={hasUnsavedText}
+        title={t('form.discardTitle')}
+        confirmLabel={t('form.discard')}
+        cancelLabel={t('form.keep')}
+      />
     </ScreenFrame>
   )
 }

@@ -1,7 +1,6 @@
 import { memo } from 'react'
-import { useTranslation } from 'react-i18next'
 import { Pressable, View } from 'react-native'
-import { useFormats } from '../../utils/formats'
+import { useWords } from '../../utils/useWords'
 import RoundButton from '../controls/RoundButton'
 import AppText from '../display/AppText'
 import PhotoThumbnail from './PhotoThumbnail'
@@ -9,8 +8,7 @@ import SunSummary from './SunSummary'
 
 // An entry of the project list. A damaged one has only its menu.
 export default memo(function ProjectTile({ entry, onOpen, onMenu }) {
-  const { t } = useTranslation('projects')
-  const formats = useFormats()
+  const { t, formats } = useWords('projects')
   const { project, thumbnail, card, problem } = entry
   const name = entry.name ?? t('unnamed')
   const openMenu = () => onMenu({ ...entry, name })

@@ -1,3 +1,4 @@
+import debounce from 'lodash/debounce'
 import { useNavigation } from '@react-navigation/native'
 import { useEffect, useState } from 'react'
 import { createStore } from 'zustand'
@@ -5,25 +6,20 @@ import { askedDate, askedSlot } from '../../utils/useChosenDate'
 
 const KEEP_AFTER_MS = 300
 
-// A zustand store of the report's { date, slot }, each null until it is chosen. It lies outside React
-// so that only what shows them is drawn again, and is copied to the route so that a reload keeps them.
+// A zustand store of the report's { date, slot }, each undefined until it is chosen. It lies outside
+// React so that only what shows them is drawn again, and is copied to the route so that a reload
+// keeps them.
 export function useChoice(params) {
   const { setParams } = useNavigation()
   const [choice] = useState(() =>
     createStore(() => ({ date: askedDate(params.date), slot: askedSlot(params.slot) }))
   )
   useEffect(() => {
-    let timer
-    const stop = choice.subscribe(({ date, slot }) => {
-      clearTimeout(timer)
-      timer = setTimeout(
-        () => setParams({ date: date ?? undefined, slot: slot ?? undefined }),
-        KEEP_AFTER_MS
-      )
-    })
+    const keep = debounce((chosen) => setParams(chosen), KEEP_AFTER_MS)
+    const unsubscribe = choice.subscribe(keep)
     return () => {
-      stop()
-      clearTimeout(timer)
+      unsubscribe()
+      keep.cancel()
     }
   }, [choice, setParams])
   return choice

@@ -10,7 +10,7 @@ import Caption from '../camera/Caption'
 import PictureFrame from '../camera/PictureFrame'
 import ActionButton from '../controls/ActionButton'
 import AppText from '../display/AppText'
-import Blocked from '../display/Blocked'
+import { Blocked } from '../display/StateMessage'
 import LensGuides from './LensGuides'
 import { useLensCalibration } from './useLensCalibration'
 

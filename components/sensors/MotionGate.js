@@ -3,8 +3,7 @@ import { useEffect, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { openMotion } from '../../services/motion'
 import ActionButton from '../controls/ActionButton'
-import Blocked from '../display/Blocked'
-import { Waiting } from '../display/StateMessage'
+import { Blocked, Waiting } from '../display/StateMessage'
 
 // Renders children({ gyroscope, barometer }) while the screen has the focus, or explains why the
 // sensors cannot be used.

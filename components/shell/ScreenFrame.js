@@ -3,17 +3,18 @@ import { useTranslation } from 'react-i18next'
 import { KeyboardAvoidingView, ScrollView, View } from 'react-native'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import RoundButton from '../controls/RoundButton'
+import ShortcutBar from '../controls/ShortcutBar'
 import AppText from '../display/AppText'
 
 // The title bar, safe areas and keyboard handling of every screen. `actions` go right of the title,
-// `subheader` stays under it, and `footer` and then `bar` stay at the bottom. With `scroll` off, children fill
-// the space between with no padding.
+// and `subheader` stays under it. `footer` stays at the bottom, above any `shortcuts`, which are
+// ShortcutBar's. With `scroll` off, children fill the space between with no padding.
 export default function ScreenFrame({
   title,
   actions,
   subheader,
   footer,
-  bar,
+  shortcuts,
   isHome = false,
   scroll = true,
   scrollRef,
@@ -55,7 +56,7 @@ export default function ScreenFrame({
             <View className='flex-1'>{children}</View>
           )}
           {footer && <View className='gap-2 px-4 py-2'>{footer}</View>}
-          {bar}
+          {shortcuts && <ShortcutBar shortcuts={shortcuts} />}
         </View>
       </KeyboardAvoidingView>
     </View>

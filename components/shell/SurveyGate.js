@@ -1,19 +1,17 @@
 import { useNavigation } from '@react-navigation/native'
 import { useEffect, useState } from 'react'
-import { useTranslation } from 'react-i18next'
 import { afterPaint } from '../../utils/afterPaint'
 import { useSurvey, useSurveyActions } from '../../utils/surveys'
-import { useErrorText } from '../../utils/toasts'
+import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import StateMessage, { Waiting } from '../display/StateMessage'
 import ScreenFrame from './ScreenFrame'
 
 // Loads a survey for a screen and hands it to children(survey), or says why it cannot.
 export default function SurveyGate({ projectId, children }) {
-  const { t } = useTranslation()
+  const { t, errorText } = useWords('common')
   const navigation = useNavigation()
   const { refreshAll } = useSurveyActions()
-  const errorText = useErrorText()
   const { data: survey, error } = useSurvey(projectId)
   // The frame goes up first, so that the tap which opened the screen is answered at once.
   const [isFrameShown, setIsFrameShown] = useState(false)
@@ -40,3 +38,10 @@ export default function SurveyGate({ projectId, children }) {
     </ScreenFrame>
   )
 }
+
+// A screen that renders `Content` with its own props and the `survey` that its route names.
+export const withSurvey = (Content) =>
+  function SurveyScreen(props) {
+    const content = (survey) => <Content {...props} survey={survey} />
+    return <SurveyGate projectId={props.route.params.projectId}>{content}</SurveyGate>
+  }

@@ -1,8 +1,7 @@
 import { useState } from 'react'
-import { useTranslation } from 'react-i18next'
 import { equatorDeg, wrapDeg } from '../../engine/app'
-import { useFormats } from '../../utils/formats'
 import { usePreferences } from '../../utils/preferences'
+import { useWords } from '../../utils/useWords'
 import Stepper from '../controls/Stepper'
 import TextField from '../controls/TextField'
 import MarkDialog from '../sky/MarkDialog'
@@ -11,8 +10,7 @@ import { LARGEST_M, readSizes, SIZES_OF_KIND, sizeTexts } from './sizes'
 const BEARING_STEP_DEG = 5
 
 export default function WhatIfDialog({ mark, project, ...dialogProps }) {
-  const { t } = useTranslation('whatIf')
-  const formats = useFormats()
+  const { t, formats } = useWords('whatIf')
   const { units } = usePreferences()
   const [start] = useState(() => sizeTexts(mark, formats))
   const [texts, setTexts] = useState(start)

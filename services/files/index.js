@@ -35,10 +35,10 @@ export async function deletePhotoFile(name) {
   if (file.exists) file.delete()
 }
 
-// { uri, release } for an image view, or null if there is no such file.
+// { uri, dispose } for an image view, or null if there is no such file.
 export async function openPhotoFile(name) {
   const file = fileNamed(name)
-  return file.exists ? { uri: file.uri, release: () => {} } : null
+  return file.exists ? { uri: file.uri, dispose: () => {} } : null
 }
 
 // Removes the cache's copies of files that were shared or picked: they hold whole projects.

@@ -27,7 +27,7 @@ export async function openPhotoFile(name) {
   const bytes = await readPhotoFile(name)
   if (!bytes) return null
   const uri = URL.createObjectURL(new Blob([bytes], { type: 'image/jpeg' }))
-  return { uri, release: () => URL.revokeObjectURL(uri) }
+  return { uri, dispose: () => URL.revokeObjectURL(uri) }
 }
 
 // Downloads and uploads leave no copy with the site.
