@@ -56,7 +56,6 @@ export {
 export { asMeasured, correctedViews } from './north/views.js'
 export { photoGuides } from './outline/guides.js'
 export { recordStep, redoStep, startHistory, undoStep } from './outline/history.js'
-export { containsPoint } from './outline/plane.js'
 export { boxRing, ringFromStroke } from './outline/rings.js'
 export { flipOutline, hangsFromTop, holdsZenith, wholePhotoOutline } from './outline/sides.js'
 export { MAX_OUTLINE_POINTS, outlineFromStroke } from './outline/stroke.js'

@@ -14,29 +14,20 @@ import { dayReport } from './report.js'
 // stands, with no what-if. `gaps` is from surveyGaps, coverage() gives { seenShare, shotsLeft }, and
 // withWhatIfs(marks) gives the sky as it would be.
 export function surveySky({ lat, lon, tzId }, { photos, polygons, marks }) {
-  const facts = marks.filter(isTree)
+  const trees = marks.filter(isTree)
   const horizonWith = horizonMapper(photos, polygons)
   const [place, gaps] = [{ lat, lon, tzId }, surveyGaps(photos)]
+  const reviewed = photos.filter((photo) => photo.reviewed)
   let known
   // Slow, so it is left until it is asked for.
   const coverage = () =>
     (known ??= {
-      seenShare: sunSkySeenShare(
-        place,
-        photos.filter(({ reviewed }) => reviewed)
-      ),
+      seenShare: sunSkySeenShare(place, reviewed),
       shotsLeft: gaps.isFinished ? planExtraShots(place, photos).length : 0,
     })
-  const skyWith = (all) => ({
-    place,
-    photos,
-    polygons,
-    marks: all,
-    horizon: horizonWith(all),
-    gaps,
-    coverage,
-  })
-  return { ...skyWith(facts), withWhatIfs: (whatIfs) => skyWith([...facts, ...whatIfs]) }
+  const shared = { place, photos, polygons, gaps, coverage }
+  const skyWith = (all) => ({ ...shared, marks: all, horizon: horizonWith(all) })
+  return { ...skyWith(trees), withWhatIfs: (whatIfs) => skyWith([...trees, ...whatIfs]) }
 }
 
 // A day is { sky, report, horizon, path }, with that date's trees and sunPath's positions.

@@ -73,13 +73,8 @@ function strokesOf(fields, mark) {
   const { kind, ring, wasBare, heightM, newHeightM } = fields
   if (kind === 'building') return [[buildingSpans(fields), block]]
   if (kind === 'remove') return [[circledSpans(fields), circle({ state: LIKELY_OPEN, mark })]]
-  if (kind === 'resize')
-    return [
-      [
-        circledSpans(fields),
-        (segments, span) => resize(segments, span, newHeightM / heightM, mark),
-      ],
-    ]
+  const scale = (segments, span) => resize(segments, span, newHeightM / heightM, mark)
+  if (kind === 'resize') return [[circledSpans(fields), scale]]
   const tag = [circledSpans(fields), circle({ mark })]
   return wasBare ? [tag, [spansInside(ring, Number), block]] : [tag]
 }

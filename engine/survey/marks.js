@@ -1,4 +1,4 @@
-// A mark lies on the sky itself, so it spans photos. docs/engine.md gives each kind's meaning.
+// A mark is placed by directions in the sky, not in one photo, so it can span several. docs/engine.md gives each kind's meaning.
 import * as v from 'valibot'
 import { CodedError } from '../errors.js'
 import { angleBetweenDeg, directionVector, turnDeg, wrapDeg } from '../geometry/index.js'
@@ -25,13 +25,11 @@ const KINDS = {
     heightM: sizeM,
   },
 }
-const variantsOf = (kinds, shared) =>
-  v.variant(
-    'kind',
-    Object.entries(kinds).map(([kind, own]) =>
-      v.object({ ...shared, kind: v.literal(kind), ...own })
-    )
-  )
+// The schema of a mark of any of `kinds`, with the `shared` fields as well as its own.
+function variantsOf(kinds, shared) {
+  const variantOf = ([kind, own]) => v.object({ ...shared, kind: v.literal(kind), ...own })
+  return v.variant('kind', Object.entries(kinds).map(variantOf))
+}
 const BareMarks = v.array(variantsOf(KINDS, {}))
 
 // The schema of a mark's record, with any more fields. It has room for a fix tapped on the sky view.
@@ -52,11 +50,9 @@ export const Mark = markWith({})
 // Throws 'invalidMark', naming the field, unless a script's marks can be mapped.
 export function checkMarks(marks) {
   const [issue] = v.safeParse(BareMarks, marks, { abortEarly: true }).issues ?? []
-  if (issue)
-    throw new CodedError(
-      'invalidMark',
-      `Marks: ${v.getDotPath(issue) ?? 'the list'} is missing or impossible`
-    )
+  if (!issue) return
+  const field = v.getDotPath(issue) ?? 'the list'
+  throw new CodedError('invalidMark', `Marks: ${field} is missing or impossible`)
 }
 
 // A project's marks as they are kept, or a CodedError.
@@ -89,8 +85,9 @@ export function markCentre({ ring, bearingDeg }) {
 // The photos that marks are drawn over: those whose outlines the sky view shows.
 export const outlinedPhotos = (photos) => photos.filter(({ reviewed, trace }) => reviewed || trace)
 
-// The marks, each turned as far as the nearest of the photos `drawnOver` has turned since, to be as
-// it is among `photos`. It is the same list if none has.
+// Keeps marks on what they circled when north changes. `drawnOver` are the photos as they were when the
+// marks were stored. Each mark turns as far as the nearest of them has turned in `photos`. Gives the
+// same list if none has turned.
 export function turnMarks({ marks, drawnOver }, photos) {
   const turns = drawnOver.flatMap(({ id, headingDeg, pitchDeg }) => {
     const now = photos.find((photo) => photo.id === id)
@@ -104,9 +101,7 @@ export function turnMarks({ marks, drawnOver }, photos) {
     const gapDeg = ({ aim }) => angleBetweenDeg(aim, centre)
     const { byDeg } = turns.reduce((best, turn) => (gapDeg(turn) < gapDeg(best) ? turn : best))
     if (!mark.ring) return { ...mark, bearingDeg: wrapDeg(mark.bearingDeg + byDeg) }
-    return {
-      ...mark,
-      ring: mark.ring.map((point) => ringPoint({ ...point, azimuthDeg: point.azimuthDeg + byDeg })),
-    }
+    const turned = (point) => ringPoint({ ...point, azimuthDeg: point.azimuthDeg + byDeg })
+    return { ...mark, ring: mark.ring.map(turned) }
   })
 }

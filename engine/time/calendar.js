@@ -59,18 +59,14 @@ export function addDays(date, days) {
 
 // Whether a date lies in the months { from, to }, which may run over the new year.
 export function isInMonths(date, { from, to }) {
-  const month = Number(date.slice(5, 7))
+  const month = monthOf(date)
   return from <= to ? month >= from && month <= to : month >= from || month <= to
 }
 
 // Throws 'invalidYear' unless it is a whole year within those above.
 export function checkYear(year) {
-  if (!Number.isInteger(year) || year < FIRST_YEAR || year > LAST_YEAR) {
-    throw new CodedError(
-      'invalidYear',
-      `A year must be a whole number ${YEARS}, not ${quoted(year)}`
-    )
-  }
+  if (Number.isInteger(year) && year >= FIRST_YEAR && year <= LAST_YEAR) return
+  throw new CodedError('invalidYear', `A year must be a whole number ${YEARS}, not ${quoted(year)}`)
 }
 
 // Every date of a year, in order.
@@ -85,5 +81,6 @@ export function datesOfYear(year) {
   return dates
 }
 
-// The year of 'YYYY-MM-DD'.
+// The year of 'YYYY-MM-DD', and its month from 1 to 12.
 export const yearOf = (date) => Number(date.slice(0, 4))
+export const monthOf = (date) => Number(date.slice(5, 7))

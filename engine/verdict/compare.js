@@ -1,5 +1,6 @@
 // Ranks the spots of a site. A spot is { project, sky }.
 import { meanOf } from '../math/averages.js'
+import { monthOf } from '../time/calendar.js'
 import { growingMonthsOf, skyYear, summerMonths, WHOLE_YEAR, winterMonths } from './periods.js'
 import { panelVerdict } from './verdict.js'
 
@@ -29,12 +30,12 @@ function measure({ project, sky }, period, months, year) {
   }
   const { value, range } = ofYear.over(months)
   const sums = Array.from({ length: 12 }, () => [])
-  for (const day of ofYear.days()) sums[Number(day.date.slice(5, 7)) - 1].push(day.sunMinutes)
+  for (const day of ofYear.days()) sums[monthOf(day.date) - 1].push(day.sunMinutes)
   return { project, value, range, monthly: sums.map((days) => meanOf(days, Number)) }
 }
 
 // { period, months, rows, mean }. The rows are { project, value, range, monthly, isTied }, sunniest
-// first. One is tied if the row above leads it by less than their ranges together allow.
+// first. A row is tied if its gap to the row above is within their combined margins of error.
 export function compareSpots(spots, period, year) {
   const months = monthsOfPeriod(period, spots[0].project)
   const ranked = spots

@@ -8,7 +8,7 @@ import { isInMonths } from '../time/calendar.js'
 
 export const WHOLE_YEAR = { from: 1, to: 12 }
 
-// `north` as it is in the north, and half a year on in the south.
+// Months given for the northern hemisphere, moved by half a year south of the equator.
 const bySide = (lat, { from, to }) =>
   lat < 0 ? { from: ((from + 5) % 12) + 1, to: ((to + 5) % 12) + 1 } : { from, to }
 export const summerMonths = (lat) => bySide(lat, { from: 6, to: 8 })

@@ -7,7 +7,7 @@ import { dayReport } from '../report/report.js'
 import { defaultPanel, solarAccess } from '../solar/access.js'
 import { splitAtSolarNoon } from '../solar/dayFigures.js'
 import { tiltFactor } from '../solar/tilt.js'
-import { yearOf } from '../time/calendar.js'
+import { monthOf, yearOf } from '../time/calendar.js'
 import { SLOT_MINUTES } from '../time/slots.js'
 import { growingMonthsOf, skyYear } from './periods.js'
 
@@ -43,11 +43,8 @@ function forSeat(ofYear, { lat }) {
     slots.slice(EVENING_SLOT).filter((state) => state === 'sun').length * SLOT_MINUTES >=
     LEAST_EVENING_MINUTES
   const middles = ofYear.days().filter((day) => day.date.endsWith('-15'))
-  const monthOf = (day) => Number(day.date.slice(5, 7))
-  const eveningMonths = yearlyStreaks(middles, hasEveningSun).map(([first, last]) => ({
-    from: monthOf(first),
-    to: monthOf(last),
-  }))
+  const monthsOf = ([first, last]) => ({ from: monthOf(first.date), to: monthOf(last.date) })
+  const eveningMonths = yearlyStreaks(middles, hasEveningSun).map(monthsOf)
   return { ...ofYear.total(date), date, intervals, eveningMonths }
 }
 

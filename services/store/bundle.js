@@ -64,12 +64,7 @@ export const addBundles = (bundles) =>
     const isSite =
       siteId && bundles.length > 1 && bundles.every(({ project }) => project.siteId === siteId)
     const spotIds = isSite ? arrivals.map(({ project }) => project.id) : []
-    const site = newSite(
-      unusedName(
-        siteName ?? name,
-        sites.map((each) => each.name)
-      ),
-      spotIds
-    )
+    const siteNames = sites.map((each) => each.name)
+    const site = newSite(unusedName(siteName ?? name, siteNames), spotIds)
     return { site: { ...site, period: sitePeriod }, arrivals }
   })

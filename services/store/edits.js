@@ -22,15 +22,10 @@ export const saveEdits = (projectId, { sheets, marks }, base) =>
     for (const [photoId, { polygons, ...review }] of Object.entries(sheets)) {
       const photo = findPhoto(before.photos, photoId)
       const checked = checkOutlines(polygons)
-      const stored = await readOutlines(before, photo)
-      checkReplaceable(
-        stored.polygons,
-        stored.problem,
-        base?.sheets[photoId].polygons,
-        checkOutlines
-      )
+      const { polygons: stored, problem } = await readOutlines(before, photo)
+      checkReplaceable(stored, problem, base?.sheets[photoId].polygons, checkOutlines)
       saved[photoId] = { ...photo, ...review }
-      if (isEqual(stored.polygons, checked)) continue
+      if (isEqual(stored, checked)) continue
       saved[photoId].outlinesId = newId()
       records[keyOf('outlines', projectId, saved[photoId].outlinesId)] = { polygons: checked }
     }
@@ -46,7 +41,7 @@ export const saveEdits = (projectId, { sheets, marks }, base) =>
 export const updateWhatIfs = (projectId, change) =>
   changeProject(projectId, async (before) => {
     const { marks = [], problem } = await readMarks(before, 'whatIfsId')
-    if (problem === 'newerFormat') throw new CodedError(problem)
+    checkReplaceable(marks, problem)
     const whatIfs = change(marks)
     checkStoredMarks([...whatIfs, ...((await readMarks(before, 'marksId')).marks ?? [])])
     return { whatIfs }

@@ -58,13 +58,8 @@ export async function readShelf(choose = (ids) => ids) {
   const ids = (await listProjectIds()).filter((id) => !arrivingIds.includes(id))
   // iOS still lists a key whose removal was cut short.
   const stored = (await readProjects(choose(ids))).filter(({ problem }) => problem !== 'notFound')
-  return {
-    sites: resolveSites(
-      storedSites,
-      stored.map(({ record }) => record)
-    ),
-    stored,
-  }
+  const records = stored.map(({ record }) => record)
+  return { sites: resolveSites(storedSites, records), stored }
 }
 
 // { entries, nextAfterId }: a page of [{ id, name, project, thumbnail, card }], last added first. With a

@@ -71,12 +71,10 @@ export const marksByField = (marks) => ({
 // What a project's record refers to: { keys, files }.
 export function partsOf({ project, photos, marksId, whatIfsId, lastReport, skyPicture }) {
   const keysOf = (kind, ids) => ids.filter(Boolean).map((id) => keyOf(kind, project.id, id))
+  const outlinesIds = photos.map(({ outlinesId }) => outlinesId)
   return {
     keys: [
-      ...keysOf(
-        'outlines',
-        photos.map(({ outlinesId }) => outlinesId)
-      ),
+      ...keysOf('outlines', outlinesIds),
       ...keysOf('marks', [marksId, whatIfsId]),
       ...keysOf('report', [lastReport?.card?.reportId]),
     ],

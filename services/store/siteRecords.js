@@ -9,10 +9,8 @@ export const siteKey = (siteId) => keyOf('site', siteId)
 // it is, and its spots stand alone.
 export async function readStoredSites() {
   const stored = await Promise.all((await listKeys('site')).map(readRecord))
-  return sortBy(
-    stored.flatMap(({ record }) => record?.site ?? []),
-    'serial'
-  )
+  const sites = stored.flatMap(({ record }) => record?.site ?? [])
+  return sortBy(sites, 'serial')
 }
 
 export const writeSite = (site) => replaceRecord(siteKey(site.id), checkStored('site', { site }))

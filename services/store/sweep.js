@@ -28,9 +28,8 @@ export async function sweepStore() {
   })
   let hasNewerFormat = false
   for (const projectId of projectIds) {
-    if ((await sweepProject(projectId, parts.get(projectId))) === 'newerFormat') {
-      hasNewerFormat = true
-    }
+    const problem = await sweepProject(projectId, parts.get(projectId))
+    hasNewerFormat ||= problem === 'newerFormat'
     parts.delete(projectId)
   }
   // What is left has no project, unless a newer release names its files in another way.

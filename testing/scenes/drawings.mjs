@@ -1,11 +1,6 @@
 // Scenes in flat colours, whose right outlines are plain to see. Each is { image, blocked }.
-import {
-  containsPoint,
-  pinholeCamera,
-  pointToVector,
-  practiceShapes,
-  vectorDirection,
-} from '../../engine/app.js'
+import { pinholeCamera, pointToVector, practiceShapes, vectorDirection } from '../../engine/app.js'
+import { containsPoint } from '../../engine/outline/plane.js'
 import { isPracticeSkyBlocked } from '../solids.mjs'
 import { blankCanvas, blend, fillBox, mix } from './canvas.mjs'
 
