@@ -1,3 +1,4 @@
+import partition from 'lodash/partition'
 import { LinkRow } from '../components/controls/Rows'
 import AppText from '../components/display/AppText'
 import Notice from '../components/display/Notice'
@@ -19,6 +20,12 @@ import { useSites, useSurveyActions } from '../utils/surveys'
 import { useToday } from '../utils/useChosenDate'
 import { useWords } from '../utils/useWords'
 
+// A row that makes a file. `name` is the key of its label, and with 'Hint' added, of its hint.
+function FileRow({ name, ...rowProps }) {
+  const { t } = useWords()
+  return <LinkRow label={t(name)} hint={t(`${name}Hint`)} {...rowProps} />
+}
+
 function Documents({ title, spots, date }) {
   const words = useWords()
   const { t } = words
@@ -27,29 +34,24 @@ function Documents({ title, spots, date }) {
   const withImage = ({ survey }, work) => withSkyImage(survey, actions, work)
   const postcard = () =>
     withImage(spots[0], (image) => postcardPng({ ...spots[0], date, image }, words))
+  const exportPostcard = () => exportPicture(spots[0].project.name, t('editor:sky.tab'), postcard)
   const shareFor = (tool) =>
     afterPaint().then(() => shareFile(solarFile(tool, title, spots, yearOf(date))))
   return (
     <>
       {spots.length === 1 && (
         <Panel>
-          <LinkRow
-            icon='image-outline'
-            label={t('handOver:picture')}
-            hint={t('handOver:pictureHint')}
-            onPress={() => exportPicture(spots[0].project.name, t('editor:sky.tab'), postcard)}
-          />
+          <FileRow icon='image-outline' name='handOver:picture' onPress={exportPostcard} />
         </Panel>
       )}
       <PdfPanel {...{ title, spots, date, withImage }} />
       <Panel title={t('handOver:files.title')}>
         <AppText variant='detail'>{t('handOver:files.text')}</AppText>
         {Object.keys(SOLAR_FILES).map((tool) => (
-          <LinkRow
+          <FileRow
             key={tool}
             icon='download-outline'
-            label={t(`handOver:files.${tool}`)}
-            hint={t(`handOver:files.${tool}Hint`)}
+            name={`handOver:files.${tool}`}
             onPress={() => shareFor(tool)}
           />
         ))}
@@ -67,27 +69,20 @@ export default function HandOverScreen({ route: { params: { projectId, siteId } 
   const site = useSites(Boolean(siteId)).data?.find((each) => each.id === siteId)
   const projectIds = siteId ? site?.projects.map(({ id }) => id) : [projectId]
   const { data: spots, error } = useSpots(projectIds, yearOf(date))
-  const finished = spots?.filter(isSpotFinished) ?? []
+  const [finished, unfinished] = partition(spots, isSpotFinished)
+  const save = () => saveFile(projectIds)
   return (
     <ScreenFrame title={t('handOver:title')}>
       {error ? <Notice tone='error' text={errorText(error)} /> : !spots && <Waiting />}
-      {spots?.length > finished.length && (
-        <Notice
-          tone='warning'
-          text={t('handOver:unfinished', { count: spots.length - finished.length })}
-        />
+      {unfinished.length > 0 && (
+        <Notice tone='warning' text={t('handOver:unfinished', { count: unfinished.length })} />
       )}
       {finished.length > 0 && (
         <Documents title={site?.name ?? spots[0].project.name} spots={finished} date={date} />
       )}
       {spots && (
         <Panel>
-          <LinkRow
-            icon='archive-outline'
-            label={t('projects:detail.saveFile')}
-            hint={t('projects:detail.saveFileHint')}
-            onPress={() => saveFile(projectIds)}
-          />
+          <FileRow icon='archive-outline' name='projects:detail.saveFile' onPress={save} />
         </Panel>
       )}
     </ScreenFrame>

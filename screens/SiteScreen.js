@@ -19,12 +19,6 @@ import { useSites, useSurveyActions } from '../utils/surveys'
 import { useToday } from '../utils/useChosenDate'
 import { useWords } from '../utils/useWords'
 
-const useComparison = (spots = [], period, year) =>
-  useMemo(
-    () => spots.some(isSpotFinished) && compareSpots(spots.filter(isSpotFinished), period, year),
-    [spots, period, year]
-  )
-
 function Site({ site, navigation }) {
   const { id: siteId, name: siteName, projects, unreadCount } = site
   const words = useWords()
@@ -39,12 +33,13 @@ function Site({ site, navigation }) {
   const periods = periodsFor(projects)
   const period = periods.includes(askedPeriod) ? askedPeriod : periods[0]
   const year = yearOf(useToday(projects[0].tzId))
-  const { data: spots, error } = useSpots(
-    projects.map(({ id }) => id),
-    year
+  const projectIds = projects.map(({ id }) => id)
+  const { data: spots, error } = useSpots(projectIds, year)
+  const [ranked, unfinished] = useMemo(() => partition(spots, isSpotFinished), [spots])
+  const comparison = useMemo(
+    () => ranked.length > 0 && compareSpots(ranked, period, year),
+    [ranked, period, year]
   )
-  const [ranked, unfinished] = partition(spots, isSpotFinished)
-  const comparison = useComparison(spots, period, year)
 
   const open = (projectId) => navigation.navigate('Project', { projectId })
   function choosePeriod(chosen) {
@@ -53,26 +48,17 @@ function Site({ site, navigation }) {
   }
   const exportComparison = () =>
     exportPicture(siteName, String(year), () => comparisonPng(siteName, ranked, comparison, words))
+  const handOver = () => navigation.navigate('HandOver', { siteId })
+  const rename = () => setIsNaming(true)
   const shortcuts = [
     { icon: 'add-circle-outline', label: t('sites:addSpot'), onPress: () => addSpot(projects[0]) },
     comparison && { icon: 'image-outline', label: t('export.button'), onPress: exportComparison },
-    {
-      icon: 'share-outline',
-      label: t('handOver:title'),
-      onPress: () => navigation.navigate('HandOver', { siteId }),
-    },
+    { icon: 'share-outline', label: t('handOver:title'), onPress: handOver },
   ]
   return (
     <ScreenFrame
       title={siteName}
-      actions={
-        <RoundButton
-          bare
-          icon='pencil'
-          label={t('sites:rename')}
-          onPress={() => setIsNaming(true)}
-        />
-      }
+      actions={<RoundButton bare icon='pencil' label={t('sites:rename')} onPress={rename} />}
       shortcuts={shortcuts.filter(Boolean)}
     >
       <ChoiceChips

@@ -2,6 +2,7 @@ import { memo, useCallback, useMemo, useState } from 'react'
 import { useWindowDimensions, View } from 'react-native'
 import { Gesture, GestureDetector } from 'react-native-gesture-handler'
 import { clamp } from '../../engine/app'
+import { useRoom } from '../../utils/useRoom'
 import { useWords } from '../../utils/useWords'
 import DrawnCanvas from '../drawing/DrawnCanvas'
 import { layOutLegend } from './legend'
@@ -86,9 +87,9 @@ export const Legend = memo(function Legend({ keys }) {
 
 // Calls onScrub(x, width) for a tap or a sideways drag. An upright drag still scrolls the page.
 export function Scrubber({ onScrub, testID, children }) {
-  const [width, setWidth] = useState(0)
+  const [room, measure] = useRoom()
   const scale = useChartScale()
-  const report = ({ x }) => width > 0 && onScrub(x / scale, width / scale)
+  const report = ({ x }) => room && onScrub(x / scale, room.width / scale)
   const drag = Gesture.Pan().runOnJS(true).withTestId(testID).activeOffsetX([-6, 6])
   const gesture = Gesture.Race(
     drag.failOffsetY([-12, 12]).onStart(report).onUpdate(report),
@@ -96,11 +97,7 @@ export function Scrubber({ onScrub, testID, children }) {
   )
   return (
     <GestureDetector gesture={gesture} touchAction='pan-y'>
-      <View
-        collapsable={false}
-        testID={testID}
-        onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
-      >
+      <View collapsable={false} testID={testID} onLayout={measure}>
         {children}
       </View>
     </GestureDetector>

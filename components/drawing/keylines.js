@@ -1,5 +1,5 @@
 // Shapes with a dark keyline, which stay clear over any picture. A point is [x, y] in pixels.
-import { RAD_PER_DEG } from '../../engine/app'
+import { projectPath, RAD_PER_DEG } from '../../engine/app'
 import { drawDisc, drawLines } from './shapes'
 
 const KEYLINE = '#00000080'
@@ -7,6 +7,12 @@ const KEYLINE_PX = 1.5
 
 // [x, y] in pixels, from a picture's point that runs from 0 to 1.
 export const toPixel = ({ x, y }, { width, height }) => [x * width, y * height]
+
+// Paths of vectors as lines of [x, y] in a camera's picture of `size`. `options` are projectPath's.
+export const projectLines = (camera, size, paths, options) =>
+  paths
+    .flatMap((vectors) => projectPath(camera, vectors, options))
+    .map((points) => points.map((point) => toPixel(point, size)))
 
 // The point `radius` pixels from another, at an angle clockwise from straight up.
 export const pointAround = ([x, y], radius, angleDeg) => [

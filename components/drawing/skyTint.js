@@ -1,15 +1,8 @@
 // The tint of blocked sky over a picture, straight from the map that the report reads.
 import range from 'lodash/range'
-import {
-  directionVector,
-  dot,
-  isWhatIf,
-  pinholeCamera,
-  projectPath,
-  skyShapes,
-} from '../../engine/app'
+import { directionVector, dot, isWhatIf, pinholeCamera, skyShapes } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
-import { toPixel } from './keylines'
+import { projectLines } from './keylines'
 import { drawLines, withPaint } from './shapes'
 
 export const TINT_OPACITY = 0.32
@@ -51,11 +44,8 @@ export function drawTint(canvas, size, view, tint) {
   // Given bounds, saveLayer reads freed memory on a phone.
   withPaint({ opacity: TINT_OPACITY }, (paint) => canvas.saveLayer(paint))
   for (const [kind, style] of Object.entries(TINT_STYLES)) {
-    const rings = shown
-      .filter((shape) => shape.kind === kind)
-      .flatMap(({ vectors }) => projectPath(camera, vectors, { closed: true }))
-      .map((points) => points.map((point) => toPixel(point, size)))
-    drawLines(canvas, rings, style)
+    const rings = shown.filter((shape) => shape.kind === kind).map(({ vectors }) => vectors)
+    drawLines(canvas, projectLines(camera, size, rings, { closed: true }), style)
   }
   canvas.restore()
 }

@@ -14,8 +14,8 @@ const RULE = [0.82, 0.83, 0.85]
 const toLatin = (text) =>
   text.replaceAll('\u2060', '').replaceAll('−', '-').replaceAll('\u202f', '\u00a0')
 
-// Starts a document on 'a4' or 'letter'. Resolves to { newPage, row, text, heading, table, finish
-// }. Await each call that adds something; `finish` resolves to the file's bytes.
+// Starts a document on 'a4' or 'letter'. Resolves to { newPage, row, text, heading, table, finish }.
+// Await each call that adds something; `finish` resolves to the file's bytes.
 export async function openPdf(paper, title) {
   // Required on first use, which keeps the library out of the app's start-up.
   const { PDFDocument, rgb, StandardFonts } = require('@cantoo/pdf-lib')
@@ -101,15 +101,15 @@ export async function openPdf(paper, title) {
     row,
     finish,
     text: (text, style) => row([{ text, ...style }]),
-    // It moves to the next page rather than stand alone at the foot of this one.
+    // A heading too near the foot of the page goes on the next, with what follows it.
     heading(text) {
       top -= 8
       if (top - 70 < MARGIN) newPage()
       return row([{ text, size: 12, isBold: true }])
     },
-    async table(rows, shares, size = 10) {
+    async table(rows, shares) {
       for (const texts of rows) {
-        const cells = texts.map((text) => ({ text, size }))
+        const cells = texts.map((text) => ({ text }))
         await row(cells, { shares, isRuled: true, gap: 4 })
       }
     },

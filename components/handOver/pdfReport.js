@@ -1,14 +1,12 @@
 // The shade report of a spot or a site, for a reader who was not there.
 import chunk from 'lodash/chunk'
 import { compareSpots, isWhatIf, periodsFor, verdictOf, yearOf } from '../../engine/app'
-import { northTitle } from '../north/NorthNote'
 import { chart, dotted, toBytes } from '../picture/page'
-import { accessByMonth, sunByMonth } from '../report/tabFigures'
+import { accessByMonth, sunByMonth, surveyNote } from '../report/tabFigures'
 import { comparisonWords } from '../sites/comparisonWords'
 import { drawSkyView, skyViewOf } from '../sky/SkyStill'
 import { changeRows, isOn, whatIfName } from '../whatIf/changes'
-import { coverageText, flagTitles } from '../words/certaintyWords'
-import { basisText } from '../words/dayWords'
+import { flagTitles } from '../words/certaintyWords'
 import { withRange } from '../words/totalWords'
 import { isShare, panelFigures, verdictWords } from '../words/verdictWords'
 import { openPdf } from './pdfPages'
@@ -20,10 +18,8 @@ async function writeComparison(pages, spots, year, words) {
   const [period] = periodsFor(spots.map(({ project }) => project))
   const { title, rows, summary } = comparisonWords(compareSpots(spots, period, year), words)
   await pages.heading(title)
-  await pages.table(
-    rows.map(({ rank, project, total }) => [rank, project.name, total]),
-    [0.07, 0.63, 0.3]
-  )
+  const cells = rows.map(({ rank, project, total }) => [rank, project.name, total])
+  await pages.table(cells, [0.07, 0.63, 0.3])
   if (summary) await pages.text(summary)
 }
 
@@ -50,37 +46,23 @@ async function writeSpot(pages, spot, { date, withImage, hasName }, words) {
     toBytes(chart(drawSkyView, { skyView, image }, words), SKY_VIEW_PX, { isJpeg: true })
   )
 
+  const surveyed = t('handOver:pdf.surveyed', { date: formats.day(sky.photos[0].capturedAt) })
+  const facts = [formats.coordinates(project), surveyed, ...flagTitles(project, sky, words)]
   if (hasName) await pages.text(project.name, { size: 16, isBold: true })
-  await pages.text(
-    dotted([
-      formats.coordinates(project),
-      t('handOver:pdf.surveyed', { date: formats.day(sky.photos[0].capturedAt) }),
-      ...flagTitles(project, sky, words),
-    ]),
-    GREY
-  )
+  await pages.text(dotted(facts), GREY)
   await pages.heading(title)
   await pages.text(`${headline} ${subject}`, { size: 16, isBold: true })
   const figures = isShare(project)
     ? panelFigures(verdict, words).map(({ label, value }) => `${label} ${value}.`)
     : lines
   await pages.text([range && `${range}.`, ...figures].filter(Boolean).join(' '))
-  const notes = [
-    t('handOver:pdf.skyView'),
-    basisText(project, words),
-    `${northTitle(sky.photos, words)}.`,
-    `${coverageText(sky, words)}.`,
-  ]
-  await pages.row([{ jpeg }, { text: notes.join(' '), ...GREY }], { shares: [0.58, 0.42] })
+  const note = `${t('handOver:pdf.skyView')} ${surveyNote(spot, words)}`
+  await pages.row([{ jpeg }, { text: note, ...GREY }], { shares: [0.58, 0.42] })
 
   await pages.heading(t(isShare(project) ? 'solar.monthly' : 'year.monthly'))
   const months = isShare(project) ? accessByMonth(verdict, words) : sunByMonth(sky, year, words)
-  await pages.table(
-    chunk(
-      months.map((month) => `${month.name}  ${withRange(month)}`),
-      3
-    )
-  )
+  const cells = months.map((month) => `${month.name}  ${withRange(month)}`)
+  await pages.table(chunk(cells, 3))
   await writeWhatIfs(pages, spot, date, words)
 }
 
@@ -94,19 +76,13 @@ export async function pdfReport({ title, spots, details, paper, date, withImage 
   await pages.text(dotted([t('handOver:pdf.title'), formats.date(date)]), GREY)
   await pages.text(title, { size: 20, isBold: true })
   const given = Object.entries(details).filter(([, text]) => text)
-  await pages.table(
-    given.map(([name, text]) => [t(`handOver:details.${name}`), text]),
-    [0.2, 0.8]
-  )
+  const detailRows = given.map(([name, text]) => [t(`handOver:details.${name}`), text])
+  await pages.table(detailRows, [0.2, 0.8])
   if (isSite) await writeComparison(pages, spots, yearOf(date), words)
   for (const spot of spots) {
     if (isSite) pages.newPage()
-    await writeSpot(
-      pages,
-      spot,
-      { date, withImage, hasName: title !== spot.project.name || isSite },
-      words
-    )
+    const hasName = isSite || title !== spot.project.name
+    await writeSpot(pages, spot, { date, withImage, hasName }, words)
   }
   await pages.heading(t('handOver:pdf.method'))
   await pages.text(`${t('handOver:pdf.methodText')} ${t('sure.range')}`, GREY)

@@ -1,7 +1,7 @@
 import maxBy from 'lodash/maxBy'
 import minBy from 'lodash/minBy'
 import { useMemo } from 'react'
-import { clamp, skyYear, WHOLE_YEAR, yearOf } from '../../engine/app'
+import { clamp, skyYear, yearOf } from '../../engine/app'
 import { useWords } from '../../utils/useWords'
 import Chart, { Cursor, Legend, Scrubber } from '../charts/Chart'
 import { SLOT_KEYS } from '../charts/legend'
@@ -9,10 +9,9 @@ import { AXIS_HEIGHT } from '../charts/parts'
 import { drawYearMap, YEAR_MARGIN } from '../charts/yearMap'
 import ActionButton from '../controls/ActionButton'
 import Panel from '../display/Panel'
-import { totalWords } from '../words/totalWords'
 import Headline from './Headline'
 import MonthRows from './MonthRows'
-import { sunByMonth } from './tabFigures'
+import { sunByMonth, yearWords } from './tabFigures'
 
 const MAP_HEIGHT = 216
 
@@ -30,10 +29,7 @@ export default function YearTab({ sky, date, onDate, onOpenDay }) {
   const year = yearOf(date)
   const days = skyYear(sky, year).days()
   const label = useMemo(() => mapLabel(days, words), [days, words])
-  const total = useMemo(
-    () => totalWords(skyYear(sky, year).over(WHOLE_YEAR), false, words),
-    [sky, year, words]
-  )
+  const total = useMemo(() => yearWords(sky, year, words), [sky, year, words])
   const months = useMemo(
     () => <MonthRows months={sunByMonth(sky, year, words)} />,
     [sky, year, words]
@@ -48,7 +44,7 @@ export default function YearTab({ sky, date, onDate, onOpenDay }) {
   return (
     <>
       <Panel>
-        <Headline testID='year-total' {...total} subject={t('year.aDay', { year })} />
+        <Headline testID='year-total' {...total} />
         <Scrubber testID='year-scrubber' onScrub={scrub}>
           <Chart
             testID='year-map'

@@ -8,7 +8,6 @@ import {
   sunInSlot,
   surveyDay,
   verdictOf,
-  WHOLE_YEAR,
   yearOf,
 } from '../../engine/app'
 import { arcLayout, drawDayChart } from '../charts/dayArc'
@@ -17,7 +16,6 @@ import { drawSun } from '../charts/parts'
 import { drawSeasonBars, SEASON_BARS_HEIGHT } from '../charts/seasonBars'
 import { drawDomePath } from '../charts/skyDome'
 import { drawYearMap } from '../charts/yearMap'
-import { northTitle } from '../north/NorthNote'
 import { beside, stack, text } from '../picture/blocks'
 import {
   card,
@@ -32,35 +30,28 @@ import {
   total,
 } from '../picture/page'
 import { drawSkyView, skyViewOf } from '../sky/SkyStill'
-import { coverageText, flagTitles } from '../words/certaintyWords'
-import {
-  answerWords,
-  basisText,
-  dayFigures,
-  figuresNote,
-  leavesText,
-  spellWords,
-} from '../words/dayWords'
-import { totalWords } from '../words/totalWords'
+import { flagTitles } from '../words/certaintyWords'
+import { answerWords, dayFigures, figuresNote, leavesText, spellWords } from '../words/dayWords'
 import { panelFigures, verdictWords } from '../words/verdictWords'
 import { brightestSlot } from './slotWords'
-import { accessByMonth, SEASON_COLUMNS, seasonRows, sunByMonth } from './tabFigures'
+import {
+  accessByMonth,
+  SEASON_COLUMNS,
+  seasonRows,
+  sunByMonth,
+  surveyNote,
+  yearWords,
+} from './tabFigures'
 
 const WIDTH = 600
 const SCALE = 1.5
 const PHONE_WIDTH = 400
+const PHONE_SCALE = 2.7
 
-const monthTable = (rows) =>
-  stack(
-    8,
-    chunk(rows, 3).map((three) =>
-      columns(
-        three.map(({ name, figure: value, range }) =>
-          stack(0, [text(`${name}  ${value}`, 16, 'ink'), text(range ?? '', 12)])
-        )
-      )
-    )
-  )
+const monthCell = ({ name, figure: value, range }) =>
+  stack(0, [text(`${name}  ${value}`, 16, 'ink'), text(range ?? '', 12)])
+
+const monthTable = (rows) => stack(8, chunk(rows.map(monthCell), 3).map(columns))
 
 function drawDay(canvas, size, day, formats) {
   const slot = brightestSlot(day)
@@ -96,10 +87,9 @@ function dayCards({ project, sky, date, image }, words) {
 
 function yearCards({ sky, date }, words) {
   const year = yearOf(date)
-  const average = totalWords(skyYear(sky, year).over(WHOLE_YEAR), false, words)
   return [
     card([
-      total({ ...average, subject: words.t('year.aDay', { year }) }),
+      total(yearWords(sky, year, words)),
       chart(drawYearMap, skyYear(sky, year).days(), words, 240),
       legend(SLOT_KEYS, words.t),
     ]),
@@ -110,12 +100,11 @@ function yearCards({ sky, date }, words) {
 function seasonCards({ sky, date }, words) {
   const { t, formats } = words
   const seasons = seasonRows(sky, yearOf(date), words)
+  const cell = (value, at) => figure({ label: t(`figures.${SEASON_COLUMNS[at]}`), value })
   const row = ({ name, report, cells, notes }) =>
     stack(2, [
       heading(dotted([name, formats.date(report.date, 'short')])),
-      columns(
-        cells.map((value, at) => figure({ label: t(`figures.${SEASON_COLUMNS[at]}`), value }))
-      ),
+      columns(cells.map(cell)),
       text(dotted(notes), 13),
     ])
   return [
@@ -147,34 +136,22 @@ function solarCards({ project, sky, date }, words) {
 
 const CARDS = { day: dayCards, year: yearCards, seasons: seasonCards, solar: solarCards }
 
-const footnote = ({ project, sky }, words) =>
-  text(
-    `${basisText(project, words)} ${northTitle(sky.photos, words)}. ${coverageText(sky, words)}. ${words.t('sure.range')}`,
-    12
-  )
+const pageHead = ({ project, sky }, lines, words) =>
+  title(project.name, lines, flagTitles(project, sky, words), words.t)
 
 // The bytes of a PNG of one of the report's tabs.
 export function tabPng(tab, spot, words) {
-  const { project, sky } = spot
-  const top = title(
-    project.name,
-    [words.formats.coordinates(project)],
-    flagTitles(project, sky, words),
-    words.t
-  )
-  return pagePng([top, ...CARDS[tab](spot, words), footnote(spot, words)], WIDTH, SCALE)
+  const head = pageHead(spot, [words.formats.coordinates(spot.project)], words)
+  const footnote = text(`${surveyNote(spot, words)} ${words.t('sure.range')}`, 12)
+  return pagePng([head, ...CARDS[tab](spot, words), footnote], WIDTH, SCALE)
 }
 
-// The same of the sky view and the verdict, for a phone's screen. It does not say where the spot is.
-export function postcardPng({ project, sky, date, image }, words) {
+// The bytes of a PNG of the sky view and the verdict, for a phone's screen. It does not say where the
+// spot is.
+export function postcardPng(spot, words) {
+  const { project, sky, date, image } = spot
   const year = yearOf(date)
-  return pagePng(
-    [
-      title(project.name, [], flagTitles(project, sky, words), words.t),
-      chart(drawSkyView, { skyView: skyViewOf(sky, sky.horizon, year), image }, words),
-      card(verdictParts(verdictOf(sky, project, year), words)),
-    ],
-    PHONE_WIDTH,
-    2.7
-  )
+  const skyView = chart(drawSkyView, { skyView: skyViewOf(sky, sky.horizon, year), image }, words)
+  const verdict = card(verdictParts(verdictOf(sky, project, year), words))
+  return pagePng([pageHead(spot, [], words), skyView, verdict], PHONE_WIDTH, PHONE_SCALE)
 }

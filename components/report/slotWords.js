@@ -22,7 +22,11 @@ export function useSlot(day, choice) {
   return chosen ?? (isNow ? slot : brightestSlot(day))
 }
 
-function shadeCause({ polygons }, sun, t) {
+// Why the sun shines in a slot, or what hides it.
+function causeText({ polygons }, sun, t) {
+  if (sun.state === 'night') return t('slot.belowHorizon')
+  if (sun.state === 'sun')
+    return t(sun.mark ? 'slot.bareTree' : sun.isEstimate ? 'slot.guessedSun' : 'slot.clear')
   if (sun.isEstimate) return t('slot.guessedShade')
   const outlineId = polygons.some(({ label }) => label) && sun.findOutline()?.polygonId
   const label = sun.mark?.name ?? polygons.find(({ id }) => id === outlineId)?.label
@@ -33,7 +37,7 @@ function shadeCause({ polygons }, sun, t) {
 export function slotWords(day, slot, words) {
   const { t, formats } = words
   const sun = sunlightInSlot(day, slot)
-  const { state, isEstimate, mark } = sun
+  const { state, isEstimate } = sun
   const title = t(`slot.${isEstimate ? 'likely' : 'state'}.${state}`, {
     time: formats.time(slot * SLOT_MINUTES),
   })
@@ -42,11 +46,5 @@ export function slotWords(day, slot, words) {
     azimuth: Math.round(sun.azimuthDeg) % 360,
     point: formats.compassPoint(sun.azimuthDeg),
   })
-  if (state === 'night') return { title, position, cause: t('slot.belowHorizon') }
-  if (state === 'shade') return { title, position, cause: shadeCause(day.sky, sun, t) }
-  return {
-    title,
-    position,
-    cause: t(mark ? 'slot.bareTree' : isEstimate ? 'slot.guessedSun' : 'slot.clear'),
-  }
+  return { title, position, cause: causeText(day.sky, sun, t) }
 }

@@ -8,8 +8,6 @@ import AppText from '../display/AppText'
 import MapSurface from './map/MapSurface'
 import { boundsAround } from './map/viewport'
 
-const HEIGHT = 220
-
 // A long press fills the first empty end, and asks which to move once both are set.
 export default function TripMap({ start, dest, polyline }) {
   const { t } = useTranslation('route')
@@ -43,7 +41,6 @@ export default function TripMap({ start, dest, polyline }) {
   return (
     <View className='overflow-hidden rounded-2xl bg-panel'>
       <MapSurface
-        height={HEIGHT}
         bounds={bounds}
         polyline={polyline}
         start={start.point}

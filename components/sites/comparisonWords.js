@@ -1,23 +1,17 @@
 // A comparison in words, for the screen and the exports alike.
-import { briefText } from '../words/totalWords'
+import { streaksWhere } from '../../engine/app'
+import { briefText, rangeBars } from '../words/totalWords'
 
-// Each streak of rows that are too close to call, as '1–3'.
-function tiedRanks(rows) {
-  const streaks = []
-  rows.forEach(({ isTied }, at) => {
-    if (!isTied) streaks.push([])
-    streaks.at(-1).push(at + 1)
-  })
-  return streaks
-    .filter((streak) => streak.length > 1)
-    .map((streak) => `${streak[0]}–${streak.at(-1)}`)
-}
+// The ranks that are too close to call, as '1–3'. A tied row is tied with the one above it, whose rank
+// is the tied row's index.
+const tiedRanks = (rows) =>
+  streaksWhere(rows, ({ isTied }) => isTied).map(([first, end]) => `${first}–${end}`)
 
 // { title, rows: [{ project, rank, total, bar }], summary }.
 export function comparisonWords({ period, months, rows, mean }, words) {
   const { t, formats } = words
   const isShare = period === 'access'
-  const longest = isShare ? 1 : Math.max(1, ...rows.map(({ range }) => range[1]))
+  const bars = rangeBars(rows, isShare)
   const total = (amount) => briefText(amount, isShare, words)
   const ties = tiedRanks(rows)
   const sentences = [
@@ -32,7 +26,7 @@ export function comparisonWords({ period, months, rows, mean }, words) {
       project,
       rank: String(at + 1),
       total: total({ value, range }),
-      bar: [range[0], value, range[1]].map((each) => each / longest),
+      bar: bars[at],
     })),
     summary: sentences.filter(Boolean).join(' '),
   }

@@ -1,4 +1,5 @@
 // What some what-ifs would change, in words that the screen and the PDF share.
+import memoize from 'lodash/memoize'
 import upperFirst from 'lodash/upperFirst'
 import { dayTotal, skyYear, verdictOf, WHOLE_YEAR, yearOf } from '../../engine/app'
 import { briefWords } from '../words/totalWords'
@@ -15,29 +16,18 @@ export const whatIfName = (mark, { t, formats }) =>
 export function changeRows(project, skies, date, words) {
   const { t, formats } = words
   const year = yearOf(date)
-  const verdicts = skies.map((sky) => verdictOf(sky, project, year))
-  const row = (key, label, totals, asShare = false) => {
-    const [before, after] = totals.map((total) => briefWords(total, asShare, words))
+  const row = (key, label, totalOf, asShare = false) => {
+    const [before, after] = skies.map((sky) => briefWords(totalOf(sky), asShare, words))
     return { key, label, before, after }
   }
+  const verdictIn = memoize((sky) => verdictOf(sky, project, year))
+  const verdictLabel = isShare(project)
+    ? t('sites:periods.access')
+    : upperFirst(verdictWords(verdictIn(skies[0]), words).subject)
+  const averageIn = (sky) => skyYear(sky, year).over(WHOLE_YEAR)
   return [
-    row(
-      'verdict',
-      isShare(project)
-        ? t('sites:periods.access')
-        : upperFirst(verdictWords(verdicts[0], words).subject),
-      verdicts,
-      isShare(project)
-    ),
-    row(
-      'day',
-      formats.date(date),
-      skies.map((sky) => dayTotal(sky, date))
-    ),
-    row(
-      'year',
-      upperFirst(t('year.aDay', { year })),
-      skies.map((sky) => skyYear(sky, year).over(WHOLE_YEAR))
-    ),
+    row('verdict', verdictLabel, verdictIn, isShare(project)),
+    row('day', formats.date(date), (sky) => dayTotal(sky, date)),
+    row('year', upperFirst(t('year.aDay', { year })), averageIn),
   ]
 }

@@ -22,16 +22,20 @@ export function briefWords(total, isShare, { formats }) {
 export const withRange = ({ figure, range }) => (range ? `${figure} (${range})` : figure)
 export const briefText = (total, isShare, words) => withRange(briefWords(total, isShare, words))
 
+// For each total, [low, value, high] as shares of a bar that fits them all. A null total has an empty bar.
+export function rangeBars(totals, isShare) {
+  const longest = isShare ? 1 : Math.max(1, ...totals.map(({ range }) => range[1]))
+  const barOf = ({ value, range: [low, high] }) => [low, value, high].map((each) => each / longest)
+  return totals.map((total) => (total ? barOf(total) : [0, 0, 0]))
+}
+
 // { headline, range } for Headline.
 export function totalWords(total, isShare, words) {
   const { t, formats } = words
   const { figure, range } = briefWords(total, isShare, words)
-  if (isShare) return { headline: figure, range: range && t('answer.likely', { range }) }
-  const {
-    value,
-    range: [low, high],
-  } = roundedTotal(total)
-  if (high - low >= WIDE_MINUTES)
-    return { headline: range, range: t('answer.best', { figure: formats.duration(value) }) }
-  return { headline: formats.duration(value), range: range && t('answer.likely', { range }) }
+  const headline = isShare ? figure : formats.duration(roundedTotal(total).value)
+  const [low, high] = roundedTotal(total).range
+  if (isShare || high - low < WIDE_MINUTES)
+    return { headline, range: range && t('answer.likely', { range }) }
+  return { headline: range, range: t('answer.best', { figure: headline }) }
 }

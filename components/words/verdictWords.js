@@ -35,24 +35,22 @@ function forPlants(verdict, { t, formats }) {
   }
 }
 
-function forSeat({ date, intervals, eveningMonths }, { t, formats }) {
-  const [arrives, leaves] = [intervals[0]?.start, intervals.at(-1)?.end]
-  const isAllDay = arrives === '00:00' && leaves === '24:00'
-  const times = () => ({ arrives: formats.time(arrives), leaves: formats.time(leaves) })
+// When the sun arrives and leaves at midsummer.
+function summerSunText(intervals, { t, formats }) {
+  if (intervals.length === 0) return t('verdict.noSummerSun')
+  const [arrives, leaves] = [intervals[0].start, intervals.at(-1).end]
+  if (arrives === '00:00' && leaves === '24:00') return t('verdict.midnightSun')
+  return t('verdict.summerSun', { arrives: formats.time(arrives), leaves: formats.time(leaves) })
+}
+
+function forSeat({ date, intervals, eveningMonths }, words) {
+  const { t, formats } = words
+  const months = eveningMonths.map(formats.months).join(', ')
   return {
-    title: !arrives
-      ? t('verdict.noSummerSun')
-      : isAllDay
-        ? t('verdict.midnightSun')
-        : t('verdict.summerSun', times()),
+    title: summerSunText(intervals, words),
     subject: t('verdict.onDate', { date: formats.date(date, 'short') }),
     lines: [
-      eveningMonths.length
-        ? t('verdict.evening', {
-            time: formats.time('18:00'),
-            months: eveningMonths.map(formats.months).join(', '),
-          })
-        : t('verdict.noEvening', { time: formats.time('18:00') }),
+      t(months ? 'verdict.evening' : 'verdict.noEvening', { time: formats.time('18:00'), months }),
     ],
   }
 }

@@ -12,10 +12,8 @@ export function review(set, get) {
 
   function wasBareSeason() {
     const { project, photos } = get().survey
-    return isBareSeason(
-      project.lat,
-      localClock(Date.parse(photos[0].capturedAt), project.tzId).date
-    )
+    const { date } = localClock(Date.parse(photos[0].capturedAt), project.tzId)
+    return isBareSeason(project.lat, date)
   }
 
   // Opens the next photo that needs its own look, or else the sky view.
@@ -33,12 +31,12 @@ export function review(set, get) {
     tree: null,
     showNext,
     photosWhere,
-    // The photos that the sky view is enough to confirm.
+    // The unreviewed photos whose traces are not doubtful. Confirming the sky view confirms them all.
     plainPhotos: () => photosWhere(isPlain),
 
     confirmSky() {
       const isFirst = photosWhere(({ reviewed }) => reviewed).length === 0
-      // Bare trees look like open sky, so January would promise a sunny June.
+      // Bare trees look like open sky, so a winter survey would overstate the summer's sun. Ask once.
       if (!hasAskedOfTrees && isFirst && !marks().some(isTree) && wasBareSeason()) {
         hasAskedOfTrees = true
         return set({ dialog: 'bare' })

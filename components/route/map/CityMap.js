@@ -5,7 +5,7 @@ import { Gesture, GestureDetector } from 'react-native-gesture-handler'
 import RoundButton from '../../controls/RoundButton'
 import DrawnCanvas from '../../drawing/DrawnCanvas'
 import { drawMap, traceOf } from './drawMap'
-import { panned, pointAt, viewOf, zoomed } from './viewport'
+import { MAP_HEIGHT, panned, pointAt, viewOf, zoomed } from './viewport'
 
 // Less than a scroll view's own, so that a drag on the map moves the map.
 const DRAG_FROM_PX = 6
@@ -14,7 +14,7 @@ const DRAG_FROM_PX = 6
 const preventClick = (event) => event.preventDefault()
 
 // The route over the nearby cities, for where react-native-maps cannot run.
-export default function CityMap({ height, bounds, polyline, start, dest, onLongPress, children }) {
+export default function CityMap({ bounds, polyline, start, dest, onLongPress, children }) {
   const { t } = useTranslation('route')
   const [size, setSize] = useState(null)
   const [moved, setMoved] = useState(null)
@@ -54,7 +54,7 @@ export default function CityMap({ height, bounds, polyline, start, dest, onLongP
           <DrawnCanvas
             testID='city-map'
             label={t('map')}
-            height={height}
+            height={MAP_HEIGHT}
             draw={draw}
             onSize={setSize}
           />

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next'
 import MapView, { Marker, Polyline } from 'react-native-maps'
 import { turnDeg } from '../../../engine/app'
 import { PALETTE } from '../../../utils/palette'
+import { MAP_HEIGHT } from './viewport'
 
 const regionOf = ({ south, north, west, east }) => ({
   latitude: (south + north) / 2,
@@ -11,15 +12,7 @@ const regionOf = ({ south, north, west, east }) => ({
   longitudeDelta: east - west,
 })
 
-export default function StreetMap({
-  height,
-  bounds,
-  polyline,
-  start,
-  dest,
-  onLongPress,
-  children,
-}) {
+export default function StreetMap({ bounds, polyline, start, dest, onLongPress, children }) {
   const { t } = useTranslation('route')
   const map = useRef(null)
   const [isReady, setIsReady] = useState(false)
@@ -45,7 +38,7 @@ export default function StreetMap({
       <MapView
         ref={map}
         testID='street-map'
-        style={{ height }}
+        style={{ height: MAP_HEIGHT }}
         initialRegion={regionOf(bounds)}
         userInterfaceStyle='dark'
         toolbarEnabled={false}

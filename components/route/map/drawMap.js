@@ -63,8 +63,8 @@ function drawTrace(canvas, size, view, trace) {
   drawLines(canvas, [line], { color: PALETTE.accent, strokeWidth: 4 })
 }
 
-// Draws the cities in a view, traceOf's `trace`, a ring at `start` and a disc at `dest` ({ lat, lon
-// }).
+// Draws the cities in a view, traceOf's `trace`, a ring at `start` and a disc at `dest`.
+// Each end is a { lat, lon }.
 export function drawMap(canvas, size, view, { trace, start, dest }) {
   const cities = citiesInView(view, size)
   withPaint({ color: PALETTE.shade }, (paint) => {

@@ -2,6 +2,8 @@
 // `northing`, also in degrees. A view is { lon, northing, pxPerDeg }, at the centre of the picture.
 import { DEG_PER_RAD, RAD_PER_DEG, clamp, turnDeg } from '../../../engine/app'
 
+export const MAP_HEIGHT = 220
+
 const WORLD = { south: -45, north: 65, west: -130, east: 160 }
 const EDGE_LAT_DEG = 85
 const MARGIN_SHARE = 0.2
