@@ -61,7 +61,7 @@ function Report({ latestSurvey, params, navigation }) {
   // The tab lights up at once, and its year is worked out behind a spinner.
   const isTabReady = useAfterPaint(tab) === tab
 
-  // New photos give a new answer, which is at the top, far from the button that asked for them.
+  // New photos change the answer, so scroll back up to it.
   const photoIds = survey.photos.map(({ id }) => id).join()
   useEffect(() => scrollToTop(scroller), [photoIds])
 

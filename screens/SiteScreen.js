@@ -19,13 +19,16 @@ import { useSites, useSurveyActions } from '../utils/surveys'
 import { useToday } from '../utils/useChosenDate'
 import { useWords } from '../utils/useWords'
 
+const useComparison = (spots, period, year) =>
+  useMemo(() => spots.length > 0 && compareSpots(spots, period, year), [spots, period, year])
+
 function Site({ site, navigation }) {
   const { id: siteId, name: siteName, projects, unreadCount } = site
   const words = useWords()
   const { t, errorText } = words
   const { updateSite } = useSurveyActions()
   const { mutate: keepPeriod } = useDeviceMutation((period) => updateSite(siteId, { period }))
-  // It shows at once, and on a full disk too.
+  // Kept here as well as stored, so that a choice shows at once, even on a full disk.
   const [askedPeriod, setAskedPeriod] = useState(site.period)
   const addSpot = useAddSpot()
   const [exportPicture, exportDialog] = useExport()
@@ -36,10 +39,7 @@ function Site({ site, navigation }) {
   const projectIds = projects.map(({ id }) => id)
   const { data: spots, error } = useSpots(projectIds, year)
   const [ranked, unfinished] = useMemo(() => partition(spots, isSpotFinished), [spots])
-  const comparison = useMemo(
-    () => ranked.length > 0 && compareSpots(ranked, period, year),
-    [ranked, period, year]
-  )
+  const comparison = useComparison(ranked, period, year)
 
   const open = (projectId) => navigation.navigate('Project', { projectId })
   function choosePeriod(chosen) {

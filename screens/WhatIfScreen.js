@@ -8,6 +8,7 @@ import Notice from '../components/display/Notice'
 import Panel from '../components/display/Panel'
 import ScreenFrame from '../components/shell/ScreenFrame'
 import { withSurvey } from '../components/shell/SurveyGate'
+import { hasMark, patchMark, putMark, removeMark } from '../components/sky/markLists'
 import SkyCanvas from '../components/sky/SkyCanvas'
 import { skyViewOf } from '../components/sky/SkyStill'
 import { useSkyImage } from '../components/sky/useSkyImage'
@@ -44,15 +45,11 @@ function WhatIfScreen({ survey, route: { params } }) {
   const year = yearOf(date)
   const skyView = useMemo(() => skyViewOf(changed, changed.horizon, year, true), [changed, year])
 
-  const isAmong = (list, { id }) => list.some((mark) => mark.id === id)
   const store = (change) => updateWhatIfs(project.id, change).then(() => setOpen(null))
-  const patch = (list, fields) =>
-    list.map((mark) => (mark.id === fields.id ? { ...mark, ...fields } : mark))
-  const save = (mark) =>
-    store((list) => (isAmong(list, mark) ? patch(list, mark) : [...list, mark]))
-  const remove = () => store((list) => list.filter(({ id }) => id !== open.id))
+  const save = (mark) => store((list) => putMark(list, mark))
+  const remove = () => store((list) => removeMark(list, open))
   const turnOn = ({ id }, value) =>
-    updateWhatIfs(project.id, (list) => patch(list, { id, isOn: value }))
+    updateWhatIfs(project.id, (list) => patchMark(list, { id, isOn: value }))
   function begin(kind, ring) {
     setCircling(null)
     setOpen({ id: newId(), kind, ...(ring && { ring }) })
@@ -126,7 +123,7 @@ function WhatIfScreen({ survey, route: { params } }) {
           mark={open}
           project={project}
           onSave={save}
-          onDelete={isAmong(whatIfs, open) ? remove : undefined}
+          onDelete={hasMark(whatIfs, open) ? remove : undefined}
           onClose={() => setOpen(null)}
         />
       )}

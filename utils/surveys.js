@@ -46,7 +46,7 @@ const inTurn = createQueue()
 
 function surveyActions(client) {
   // Queries that no screen shows are read again too, so that no screen opens on old data. A first
-  // read still under way is cancelled, as react-query would otherwise settle for its answer.
+  // read still under way is cancelled, as react-query would otherwise keep its old answer.
   async function refresh(queryKey) {
     await client.cancelQueries({ queryKey })
     await client.invalidateQueries({ queryKey, refetchType: 'all' })

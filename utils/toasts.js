@@ -26,7 +26,7 @@ export function ToastProvider({ children }) {
           onDismiss={hide}
           onIconPress={hide}
           iconAccessibilityLabel={t('close')}
-          // Over the title, which is all that can be spared: Back stays free to its left.
+          // Covers only the title bar, and leaves Back free to its left.
           wrapperStyle={{
             top: top - 4,
             bottom: 'auto',

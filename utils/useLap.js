@@ -9,14 +9,8 @@ export function useLap(durationMs) {
   useEffect(() => {
     if (staysStill) return
     const useNativeDriver = Platform.OS !== 'web'
-    const laps = Animated.loop(
-      Animated.timing(lap, {
-        toValue: 1,
-        duration: durationMs,
-        easing: Easing.linear,
-        useNativeDriver,
-      })
-    )
+    const oneLap = { toValue: 1, duration: durationMs, easing: Easing.linear, useNativeDriver }
+    const laps = Animated.loop(Animated.timing(lap, oneLap))
     laps.start()
     return () => laps.stop()
   }, [lap, staysStill, durationMs])

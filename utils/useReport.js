@@ -27,7 +27,7 @@ export function skyOf({ project: { lat, lon, tzId }, photos, polygons, marks }) 
 
 const reportOf = (survey, date) => cardReport(skyOf(survey), survey.project, date)
 
-// Stores the report for the last of each flurry of dates, with the figures of the project's card.
+// Stores the report, with the figures of the project's card, once the date has stopped changing.
 export function useStoredReport(survey, date) {
   const { saveReport } = useSurveyActions()
   const { mutate } = useDeviceMutation((shown) =>

@@ -1,8 +1,9 @@
 import { useIsFocused } from '@react-navigation/native'
 import { useState } from 'react'
 
-// The parts of a survey that its sky and its pictures are made from. Under the editor or the camera, a
-// screen waits rather than being rebuilt at every change. Nor does it follow its own stored figures.
+// The parts of a survey that its sky and its pictures are made from. While the editor or the camera
+// covers the screen, they are held as they were, so that it is not rebuilt at every change. The card is
+// left out, so that storing a report does not rebuild it either.
 export function useShownSurvey({ project, photos, polygons, marks, key, skyPicture }) {
   const survey = { project, photos, polygons, marks, key, skyPicture }
   const [held, setHeld] = useState(survey)

@@ -6,7 +6,7 @@ import { Modal, Portal } from 'react-native-paper'
 import { PALETTE } from '../../utils/palette'
 import { useAnnouncement } from '../../utils/useAnnouncement'
 import { useWindowEvent } from '../../utils/useWindowEvent'
-import AppText from '../display/AppText'
+import AppText, { Heading } from '../display/AppText'
 import { useCoverScreen } from './DialogHost'
 
 const AROUND_CARD = { paddingVertical: 24 }
@@ -46,9 +46,7 @@ function DialogCard({ title, text, onDismiss, children }) {
             keyboardShouldPersistTaps='handled'
             contentContainerClassName='gap-3 p-5'
           >
-            <AppText role='heading' aria-level={2} variant='heading'>
-              {title}
-            </AppText>
+            <Heading>{title}</Heading>
             {text && <AppText color='muted'>{text}</AppText>}
             {children}
           </ScrollView>

@@ -32,3 +32,8 @@ export default function AppText({ variant = 'body', color, className = '', ...te
     />
   )
 }
+
+// The title of a part of a screen, which a screen reader can jump to.
+export function Heading(textProps) {
+  return <AppText role='heading' aria-level={2} variant='heading' {...textProps} />
+}

@@ -1,14 +1,10 @@
 import { View } from 'react-native'
-import AppText from './AppText'
+import { Heading } from './AppText'
 
 export default function Panel({ title, className = '', children, ...viewProps }) {
   return (
     <View className={`gap-3 rounded-2xl bg-panel p-4 ${className}`} {...viewProps}>
-      {title && (
-        <AppText role='heading' aria-level={2} variant='heading'>
-          {title}
-        </AppText>
-      )}
+      {title && <Heading>{title}</Heading>}
       {children}
     </View>
   )

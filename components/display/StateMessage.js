@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next'
 import { ActivityIndicator, ScrollView, View } from 'react-native'
 import { PALETTE } from '../../utils/palette'
-import AppText from './AppText'
+import AppText, { Heading } from './AppText'
 import Icon from './Icon'
 
 // Fills a screen that is empty, blocked or broken. Children are the buttons that lead on.
@@ -9,9 +9,9 @@ export default function StateMessage({ icon, picture, title, text, children }) {
   return (
     <View className='grow items-center justify-center gap-3 py-4'>
       {picture ?? <Icon name={icon} size={56} color='sun' />}
-      <AppText role='heading' aria-level={2} variant='title' className='text-center'>
+      <Heading variant='title' className='text-center'>
         {title}
-      </AppText>
+      </Heading>
       {text && (
         <AppText color='muted' className='text-center'>
           {text}

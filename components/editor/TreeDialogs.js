@@ -7,6 +7,7 @@ import MonthsField from '../controls/MonthsField'
 import { CheckRow, LinkRow } from '../controls/Rows'
 import AppDialog from '../dialogs/AppDialog'
 import MarkDialog from '../sky/MarkDialog'
+import { hasMark } from '../sky/markLists'
 
 // Edits the editor's open `tree`: its months in leaf, and whether it was bare in the photos.
 export function TreeDialog({ editor: { tree, survey, skyView, saveTree }, onClose }) {
@@ -14,7 +15,6 @@ export function TreeDialog({ editor: { tree, survey, skyView, saveTree }, onClos
   const { lat } = survey.project
   const [leafMonths, setLeafMonths] = useState(tree.leafMonths ?? null)
   const [wasBare, setWasBare] = useState(Boolean(tree.wasBare))
-  const isKnown = skyView.marks.some(({ id }) => id === tree.id)
   return (
     <MarkDialog
       title={t('tree.title')}
@@ -22,7 +22,7 @@ export function TreeDialog({ editor: { tree, survey, skyView, saveTree }, onClos
       lat={lat}
       readFields={() => ({ leafMonths, wasBare })}
       onSave={saveTree}
-      onDelete={isKnown ? () => saveTree(null) : undefined}
+      onDelete={hasMark(skyView.marks, tree) ? () => saveTree(null) : undefined}
       onClose={onClose}
     >
       <MonthsField

@@ -39,22 +39,20 @@ export const title = (name, lines, flags, t) =>
     flags.length > 0 && text(dotted(flags), 16, 'caution'),
   ])
 
+const encodeJpeg = (image) => image.encodeToBytes(ImageFormat.JPEG, JPEG_QUALITY)
+
 // A part's bytes, as a PNG or a JPEG. The surface is on the CPU, since a phone may have none to spare
 // on its GPU.
 export function toBytes(part, width, { isJpeg, scale = PIXELS_PER_POINT } = {}) {
   const { height, draw } = part(width)
-  return borrow(
-    Skia.Surface.Make(Math.ceil(width * scale), Math.ceil(height * scale)),
-    (surface) => {
-      const canvas = surface.getCanvas()
-      canvas.clear(Skia.Color(isJpeg ? 'white' : 'transparent'))
-      canvas.scale(scale, scale)
-      draw(canvas)
-      return borrow(surface.makeImageSnapshot(), (image) =>
-        isJpeg ? image.encodeToBytes(ImageFormat.JPEG, JPEG_QUALITY) : encodePng(image)
-      )
-    }
-  )
+  const [widthPx, heightPx] = [width, height].map((points) => Math.ceil(points * scale))
+  return borrow(Skia.Surface.Make(widthPx, heightPx), (surface) => {
+    const canvas = surface.getCanvas()
+    canvas.clear(Skia.Color(isJpeg ? 'white' : 'transparent'))
+    canvas.scale(scale, scale)
+    draw(canvas)
+    return borrow(surface.makeImageSnapshot(), isJpeg ? encodeJpeg : encodePng)
+  })
 }
 
 // PNG bytes of some parts, stacked on a page `width` points wide.

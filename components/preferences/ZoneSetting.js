@@ -12,12 +12,9 @@ export default function ZoneSetting() {
     { value: false, label: t('zone.device', { zone: formats.zone(deviceZone) }) },
     { value: true, label: t('zone.manual') },
   ]
+  const deviceOffset = () => offsetZone(zoneOffsetMinutes(Date.now(), deviceZone))
   const choose = (isManual) =>
-    setPreferences({
-      zoneOffset: isManual
-        ? (zoneOffset ?? offsetZone(zoneOffsetMinutes(Date.now(), deviceZone)))
-        : null,
-    })
+    setPreferences({ zoneOffset: isManual ? (zoneOffset ?? deviceOffset()) : null })
   return (
     <SettingRow label={t('zone.label')} hint={t('zone.hint')}>
       <ChoiceChips

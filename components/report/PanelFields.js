@@ -18,6 +18,7 @@ export default function PanelFields({ panel: stored, onChange }) {
     setPanel({ ...panel, [part]: angleDeg })
     onChange({ ...panel, [part]: angleDeg })
   }
+  const point = formats.compassPoint(panel.bearingDeg)
   const field = (name, mostDeg, hint) => (
     <View className='flex-1'>
       <ParsedField
@@ -36,11 +37,7 @@ export default function PanelFields({ panel: stored, onChange }) {
   return (
     <View className='flex-row gap-3'>
       {field('tilt', 90, t('solar.tiltHint'))}
-      {field(
-        'bearing',
-        360,
-        t('solar.bearingHint', { point: formats.compassPoint(panel.bearingDeg) })
-      )}
+      {field('bearing', 360, t('solar.bearingHint', { point }))}
     </View>
   )
 }

@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next'
 import { FlatList, View } from 'react-native'
 import { useIsConnected } from '../../services/network'
-import AppText from '../display/AppText'
+import { Heading } from '../display/AppText'
 import Notice from '../display/Notice'
 import DepartureFields from './DepartureFields'
 import PlaceField from './PlaceField'
@@ -31,11 +31,7 @@ export default function TripPlanner({ saved }) {
       <TripMap start={start} dest={dest} polyline={trip?.polyline} />
       <DepartureFields departMs={departMs} clock={clock} onChange={setDepartMs} />
       {trip && <TripSummary trip={trip} isCurrent={isCurrent} />}
-      {trip && (
-        <AppText role='heading' aria-level={2} variant='heading'>
-          {t('samples')}
-        </AppText>
-      )}
+      {trip && <Heading>{t('samples')}</Heading>}
     </View>
   )
 

@@ -6,7 +6,9 @@ import { drawDisc, drawLabel, drawLines } from '../drawing/shapes'
 
 const LEFT_PX = 36
 const TOP_PX = 10
-// Past these, a line is grey.
+const GRID = { color: PALETTE.line, strokeWidth: 1 }
+const RANK = { sizePx: 11, color: PALETTE.ground, align: 'center' }
+// With more spots than colours, the rest are grey.
 const LINE_COLORS = [
   PALETTE.sun,
   PALETTE.sky,
@@ -24,10 +26,7 @@ export function drawMonthLines(canvas, { width, height }, { period, rows }, form
   const xOf = (month) => LEFT_PX + ((month + 0.5) / 12) * (width - LEFT_PX)
   const yOf = (value) => TOP_PX + (1 - value / (4 * step)) * (height - AXIS_HEIGHT - 2 * TOP_PX)
   for (const value of range(5).map((count) => count * step)) {
-    drawLines(canvas, [[LEFT_PX, width].map((x) => [x, yOf(value)])], {
-      color: PALETTE.line,
-      strokeWidth: 1,
-    })
+    drawLines(canvas, [[LEFT_PX, width].map((x) => [x, yOf(value)])], GRID)
     const text = isShare ? formats.percent(value) : `${value / 60} h`
     drawLabel(canvas, text, [LEFT_PX - 4, yOf(value) + 4], { ...LABEL, align: 'right' })
   }
@@ -47,10 +46,6 @@ export function drawMonthLines(canvas, { width, height }, { period, rows }, form
   for (const { index, points } of lines.slice(-12)) {
     const [x, y] = points[(5 + 7 * index) % 12]
     drawDisc(canvas, [x, y], 8, { color: lineColor(index) })
-    drawLabel(canvas, String(index + 1), [x, y + 4], {
-      sizePx: 11,
-      color: PALETTE.ground,
-      align: 'center',
-    })
+    drawLabel(canvas, String(index + 1), [x, y + 4], RANK)
   }
 }

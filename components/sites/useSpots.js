@@ -18,7 +18,7 @@ async function readSpots(projectIds, year) {
   return spots
 }
 
-// A query of [{ survey, project, sky }], read again each time that its screen is come back to.
+// A query of [{ survey, project, sky }], read again whenever its screen regains the focus.
 export const useSpots = (projectIds, year) =>
   useQuery({
     queryKey: ['spots', projectIds, year],

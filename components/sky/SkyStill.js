@@ -15,7 +15,7 @@ const PATCH_PX = 92
 // The whole sky is this many times as wide as a patch of it.
 const PATCH_ZOOM = 6
 
-// The view that createSkyDrawing takes, of a surveySky with its trees as they are in `horizon`.
+// createSkyDrawing's view of a surveySky. `horizon` decides which of its trees are in leaf.
 export const skyViewOf = ({ place, marks }, horizon, year, isSparse) => ({
   place,
   marks,

@@ -1,6 +1,6 @@
 // A total in words. A total is { value, range }: minutes of sun, or with `isShare` a share from 0 to 1.
 
-// A range this wide says more than its middle does.
+// From this width on, the range is the headline and the value goes under it.
 const WIDE_MINUTES = 120
 
 // An average is given to five minutes, and its range to ten, since it is no surer than that.

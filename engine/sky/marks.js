@@ -45,7 +45,7 @@ function resize(segments, span, ratio, mark) {
   const scaled = (deg) => Math.atan(Math.tan(deg * RAD_PER_DEG) * ratio) * DEG_PER_RAD
   return obstaclesIn(segments, span).reduce((now, obstacle) => {
     const part = circledPart(obstacle, span)
-    // Something taller stands behind, and stays.
+    // The obstacle goes on above the ring, so something taller stands behind it and is not cleared.
     const isBacked = part.toDeg < obstacle.toDeg
     // A tree keeps its own mark, so that it still drops its leaves.
     const { state, mark: own = mark } = segments.find(({ toDeg }) => toDeg >= part.toDeg)

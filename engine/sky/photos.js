@@ -39,18 +39,14 @@ export function shotsOf(photos) {
   })
 }
 
-// Leaving out an outline that names no known photo would turn its shade into sun without a word.
+// Leaving out an outline that names no known photo would silently turn its shade into sun.
 function shotOfPolygon({ id, photoId = null }, index, shots) {
-  const shot =
-    photoId === null
-      ? shots.length === 1 && shots[0]
-      : shots.find(({ photo }) => photo.id === photoId)
-  if (shot) return shot
-  const fault =
-    photoId === null
-      ? 'needs the photoId of its photo'
-      : `has the photoId ${quoted(photoId)}, which no photo has`
-  throw new CodedError('invalidPolygon', `Polygon ${id ?? index} ${fault}`)
+  const refusal = (fault) => new CodedError('invalidPolygon', `Polygon ${id ?? index} ${fault}`)
+  if (photoId === null && shots.length === 1) return shots[0]
+  if (photoId === null) throw refusal('needs the photoId of its photo')
+  const shot = shots.find(({ photo }) => photo.id === photoId)
+  if (!shot) throw refusal(`has the photoId ${quoted(photoId)}, which no photo has`)
+  return shot
 }
 
 // Whether a shot's or an outline's photo counts. An unreviewed one would pass for open sky, so it

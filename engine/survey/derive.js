@@ -3,7 +3,7 @@ import { correctedViews } from '../north/views.js'
 import { POOR_COMPASS_DEG } from '../pose/compass.js'
 import { northOf } from './gaps.js'
 
-// Cut to below the lens, a thing hides no sky.
+// Stands in for a height below the lens, which hides no sky. The engine refuses a height of 0.
 const NOTHING_M = 0.001
 
 // Whether every photo's north is better than a poor compass gives.
@@ -19,7 +19,7 @@ function fromLens(mark, project) {
   const above = (heightM) => Math.max(NOTHING_M, heightM - lensAboveGroundM(project, mark))
   const heightM = above(mark.heightM)
   if (mark.kind === 'building') return { ...mark, heightM }
-  // What stands wholly under the lens is not what was circled, so it is left as it is.
+  // A thing lower than the lens cannot be what was circled in the sky, so nothing is resized.
   return { ...mark, heightM, newHeightM: heightM === NOTHING_M ? heightM : above(mark.newHeightM) }
 }
 

@@ -15,7 +15,7 @@ const outlinedIds = ({ photos }) => outlinedPhotos(photos).map(({ id }) => id)
 export async function applyChange(before, { marks, whatIfs, records = {}, files, ...fields }) {
   const after = checkStored('project', { ...before, ...fields })
   const views = correctedViews(after)
-  // Marks lean on the outlined photos, so they are stored afresh when those come or go.
+  // Marks turn with the outlined photos, so they are stored afresh when one is added or removed.
   const hasNewPhotos = before && !isEqual(outlinedIds(before), outlinedIds(after))
   for (const [field, own] of Object.entries({ marksId: marks, whatIfsId: whatIfs })) {
     const kept = own ?? (hasNewPhotos && (await readMarks(before, field, views)).marks)
@@ -44,7 +44,7 @@ export const changeProject = (projectId, changeOf) =>
     const before = await requireProject(projectId)
     const change = await changeOf(before)
     if (!change) return before
-    // A cache is not the user's work.
+    // Storing a cache is not an edit, so `updatedAt` stays.
     if (change.lastReport || change.skyPicture) return applyChange(before, change)
     const project = { ...(change.project ?? before.project), updatedAt: new Date().toISOString() }
     return applyChange(before, { ...change, project })

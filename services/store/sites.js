@@ -8,7 +8,7 @@ import { listProjectIds, readProjects } from './parts'
 import { removeRecord, writing } from './records'
 import { readStoredSites, resolveSites, siteKey, siteWith, writeSite } from './siteRecords'
 
-// Takes back an arrival that was cut short, and brings each site's record into line with its spots.
+// Removes the new projects of a change that was cut short, and drops missing spots from each site's record.
 // The user sees no change. Call it inside `writing`.
 export async function tidySites() {
   const stored = await readStoredSites()

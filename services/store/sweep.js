@@ -6,8 +6,8 @@ import { listProjectIds, readProjects } from './parts'
 import { writing } from './records'
 import { tidySites } from './sites'
 
-// Stores a project's upgrade, and removes those of `parts` that it does not use, if its record says so
-// or is gone.
+// Stores a project's upgrade, and removes those of `parts` that it does not use. If its record cannot be
+// read, nothing is removed; if it is gone, all are.
 const sweepProject = (projectId, parts) =>
   writing(async () => {
     const [{ record, problem }] = await readProjects([projectId])

@@ -60,7 +60,7 @@ export const createEditor = (survey, opening, actions) =>
       selectedId: null,
       // The name of one of EditorDialogs', or null.
       dialog: null,
-      // { key, values }, said in place of the hint, since a toast would cover the tools.
+      // { key, values }, shown in place of the hint, since a toast would cover the tools.
       remark: null,
       isPaused: false,
       ...saving(set, get, { saveEdits: actions.saveEdits, workOf, survey }),

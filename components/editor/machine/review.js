@@ -1,6 +1,7 @@
 // Confirming the sky view, and marking its trees.
 import { isBareSeason, isTree, localClock } from '../../../engine/app'
 import { newId } from '../../../services/store'
+import { putMark, removeMark } from '../../sky/markLists'
 import { isUntouched, SKY } from './work'
 
 export function review(set, get) {
@@ -57,12 +58,7 @@ export function review(set, get) {
     openTree: (tree) => set({ dialog: 'tree', tree }),
     // Null deletes the tree.
     saveTree(tree) {
-      const { id } = get().tree
-      const isKnown = marks().some((mark) => mark.id === id)
-      const listed = isKnown
-        ? marks().map((mark) => (mark.id === id ? tree : mark))
-        : [...marks(), tree]
-      get().change({}, listed.filter(Boolean))
+      get().change({}, tree ? putMark(marks(), tree) : removeMark(marks(), get().tree))
       set({ dialog: null })
     },
   }

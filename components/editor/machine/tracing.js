@@ -47,7 +47,7 @@ async function readWithPauses(survey, photos, job, onProgress) {
   return null
 }
 
-// What the user has named stays, beside the new outlines.
+// Outlines that the user has labelled are kept beside the new ones.
 const tracedSheet = (photo, { outlines, doubtful }, { polygons }) => ({
   polygons: [
     ...polygons.filter(({ label }) => label),
@@ -68,7 +68,7 @@ export function tracing(set, get, { amendNorth }) {
     set({ progress: null })
   }
 
-  // Capture looks for the sun itself, so this finds only that of a survey from elsewhere.
+  // Capture finds the sun in its own photos, so this adds sightings only to an imported or older survey.
   async function keepSightings(found) {
     const added = found.filter(({ photoId }) => isUntouched(get().sheetOf(photoId)))
     if (added.length === 0) return
@@ -144,7 +144,7 @@ export function tracing(set, get, { amendNorth }) {
     progress: null,
     cancelTracing,
 
-    // A photo that the user draws on meanwhile is left to them.
+    // A photo that the user draws on during tracing keeps their drawing, and gets no trace.
     traceUntouched: () =>
       withTraces(get().photosWhere(isUntouched), (traced) =>
         adoptTraces(traced.filter(({ id }) => isUntouched(get().sheetOf(id))))
