@@ -81,7 +81,7 @@ export default function LiveSunView({ survey, source, time, isTinted, lacksGyros
   const drawOverlay = useCallback(
     (...frame) => {
       const isShining = sun.state === 'sun' && (!sun.isEstimate || !isSurveyed)
-      drawLiveSun(...frame, { ...scene, sun: vectorOf(sun), isShining, tint })
+      drawLiveSun(...frame, { ...scene, sun: { vector: vectorOf(sun) }, isShining, tint })
     },
     [scene, sun, isSurveyed, tint]
   )

@@ -34,8 +34,8 @@ function drawSun(canvas, point, isShining) {
   drawKeylinedDisc(canvas, point, 13, { color: PALETTE.sun, strokeWidth: isShining ? 0 : 4 })
 }
 
-// `scene` is { sun, isShining, streaks, solstices, labels, tint }. `sun` is a vector, `streaks` (the
-// day's path) and `solstices` are lists of lines of vectors, and a label is { text, vector, isHour }.
+// `scene` is { sun: { vector }, isShining, streaks, solstices, labels, tint }. `streaks` (the day's
+// path) and `solstices` are lists of lines of vectors, and a label is { text, vector, isHour }.
 export function drawLiveSun(canvas, size, view, scene) {
   const { sun, isShining, streaks, solstices, labels, tint } = scene
   const camera = pinholeCamera(view)
@@ -53,8 +53,8 @@ export function drawLiveSun(canvas, size, view, scene) {
     const point = locate(label.vector)
     if (point) drawLabelledDot(canvas, point, label)
   }
-  const sunPoint = locate(sun)
+  const sunPoint = locate(sun.vector)
   if (sunPoint) return drawSun(canvas, sunPoint, isShining)
-  const wayDeg = Math.atan2(dot(sun, camera.right), dot(sun, camera.up)) * DEG_PER_RAD
+  const wayDeg = Math.atan2(dot(sun.vector, camera.right), dot(sun.vector, camera.up)) * DEG_PER_RAD
   drawPointer(canvas, [size.width / 2, size.height / 2], size.width * 0.3, wayDeg, PALETTE.sun)
 }
