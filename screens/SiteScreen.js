@@ -3,7 +3,6 @@ import { useMemo, useState } from 'react'
 import ChoiceChips from '../components/controls/ChoiceChips'
 import RoundButton from '../components/controls/RoundButton'
 import { LinkRow } from '../components/controls/Rows'
-import ShortcutBar from '../components/controls/ShortcutBar'
 import NameDialog from '../components/dialogs/NameDialog'
 import Notice from '../components/display/Notice'
 import Panel from '../components/display/Panel'
@@ -17,24 +16,19 @@ import { isSpotFinished, useSpots } from '../components/sites/useSpots'
 import { compareSpots, periodsFor, yearOf } from '../engine/app'
 import { useDeviceMutation } from '../utils/mutations'
 import { useSites, useSurveyActions } from '../utils/surveys'
-import { useErrorText } from '../utils/toasts'
 import { useToday } from '../utils/useChosenDate'
 import { useWords } from '../utils/useWords'
 
-const useComparison = (spots = [], period, year) =>
-  useMemo(
-    () => spots.some(isSpotFinished) && compareSpots(spots.filter(isSpotFinished), period, year),
-    [spots, period, year]
-  )
+const useComparison = (spots, period, year) =>
+  useMemo(() => spots.length > 0 && compareSpots(spots, period, year), [spots, period, year])
 
 function Site({ site, navigation }) {
   const { id: siteId, name: siteName, projects, unreadCount } = site
   const words = useWords()
-  const { t } = words
-  const errorText = useErrorText()
+  const { t, errorText } = words
   const { updateSite } = useSurveyActions()
   const { mutate: keepPeriod } = useDeviceMutation((period) => updateSite(siteId, { period }))
-  // It shows at once, and on a full disk too.
+  // Kept here as well as stored, so that a choice shows at once, even on a full disk.
   const [askedPeriod, setAskedPeriod] = useState(site.period)
   const addSpot = useAddSpot()
   const [exportPicture, exportDialog] = useExport()
@@ -42,12 +36,10 @@ function Site({ site, navigation }) {
   const periods = periodsFor(projects)
   const period = periods.includes(askedPeriod) ? askedPeriod : periods[0]
   const year = yearOf(useToday(projects[0].tzId))
-  const { data: spots, error } = useSpots(
-    projects.map(({ id }) => id),
-    year
-  )
-  const [ranked, unfinished] = partition(spots, isSpotFinished)
-  const comparison = useComparison(spots, period, year)
+  const projectIds = projects.map(({ id }) => id)
+  const { data: spots, error } = useSpots(projectIds, year)
+  const [ranked, unfinished] = useMemo(() => partition(spots, isSpotFinished), [spots])
+  const comparison = useComparison(ranked, period, year)
 
   const open = (projectId) => navigation.navigate('Project', { projectId })
   function choosePeriod(chosen) {
@@ -56,27 +48,18 @@ function Site({ site, navigation }) {
   }
   const exportComparison = () =>
     exportPicture(siteName, String(year), () => comparisonPng(siteName, ranked, comparison, words))
+  const handOver = () => navigation.navigate('HandOver', { siteId })
+  const rename = () => setIsNaming(true)
   const shortcuts = [
     { icon: 'add-circle-outline', label: t('sites:addSpot'), onPress: () => addSpot(projects[0]) },
     comparison && { icon: 'image-outline', label: t('export.button'), onPress: exportComparison },
-    {
-      icon: 'share-outline',
-      label: t('handOver:title'),
-      onPress: () => navigation.navigate('HandOver', { siteId }),
-    },
+    { icon: 'share-outline', label: t('handOver:title'), onPress: handOver },
   ]
   return (
     <ScreenFrame
       title={siteName}
-      actions={
-        <RoundButton
-          bare
-          icon='pencil'
-          label={t('sites:rename')}
-          onPress={() => setIsNaming(true)}
-        />
-      }
-      bar={<ShortcutBar shortcuts={shortcuts.filter(Boolean)} />}
+      actions={<RoundButton bare icon='pencil' label={t('sites:rename')} onPress={rename} />}
+      shortcuts={shortcuts.filter(Boolean)}
     >
       <ChoiceChips
         label={t('sites:period')}
@@ -116,9 +99,8 @@ function Site({ site, navigation }) {
 
 // Compare: the spots of one site, ranked.
 export default function SiteScreen({ navigation, route }) {
-  const { t } = useWords()
+  const { t, errorText } = useWords()
   const { data: sites, isPending, error } = useSites()
-  const errorText = useErrorText()
   const site = sites?.find(({ id }) => id === route.params.siteId)
   if (site) return <Site site={site} navigation={navigation} />
   return (

@@ -120,3 +120,19 @@ test('a zip that holds only a project file opens, and every refusal says that th
   )
   expect(screen.getByRole('heading', { name: 'Back garden (2)' })).toBeTruthy()
 })
+
+test('a spot that cannot be read is counted out loud, in the comparison and before it is shared', async () => {
+  await openSite()
+  await press('Back')
+  disk.values.set('sun-shadow:project:project-1', '{')
+  await press(/^Roof/)
+  expect(screen.getByText(/^1 spot of this site cannot be read/)).toBeOnTheScreen()
+  await press('Share')
+  expect(screen.getByText(/^1 spot of this site cannot be read/)).toBeOnTheScreen()
+})
+
+test('sharing a site that is gone says so', async () => {
+  await renderApp('HandOver', { siteId: 'gone' })
+  await wait()
+  expect(screen.getByText('This site is no longer on this device.')).toBeOnTheScreen()
+})

@@ -3,12 +3,12 @@ import { ScrollView, useWindowDimensions, View } from 'react-native'
 import ActionButton from '../components/controls/ActionButton'
 import RoundButton from '../components/controls/RoundButton'
 import { CheckRow } from '../components/controls/Rows'
-import ShortcutBar from '../components/controls/ShortcutBar'
 import AppText from '../components/display/AppText'
 import Notice from '../components/display/Notice'
 import Panel from '../components/display/Panel'
 import ScreenFrame from '../components/shell/ScreenFrame'
-import SurveyGate from '../components/shell/SurveyGate'
+import { withSurvey } from '../components/shell/SurveyGate'
+import { hasMark, patchMark, putMark, removeMark } from '../components/sky/markLists'
 import SkyCanvas from '../components/sky/SkyCanvas'
 import { skyViewOf } from '../components/sky/SkyStill'
 import { useSkyImage } from '../components/sky/useSkyImage'
@@ -26,7 +26,7 @@ import { useWords } from '../utils/useWords'
 const KIND_ICONS = { remove: 'trash-outline', resize: 'cut-outline', building: 'business-outline' }
 const VIEW_SHARE_OF_SCREEN = 0.42
 
-function WhatIf({ survey, params }) {
+function WhatIfScreen({ survey, route: { params } }) {
   const words = useWords()
   const { t } = words
   const { project, marks, whatIfs } = survey
@@ -45,15 +45,11 @@ function WhatIf({ survey, params }) {
   const year = yearOf(date)
   const skyView = useMemo(() => skyViewOf(changed, changed.horizon, year, true), [changed, year])
 
-  const isAmong = (list, { id }) => list.some((mark) => mark.id === id)
   const store = (change) => updateWhatIfs(project.id, change).then(() => setOpen(null))
-  const patch = (list, fields) =>
-    list.map((mark) => (mark.id === fields.id ? { ...mark, ...fields } : mark))
-  const save = (mark) =>
-    store((list) => (isAmong(list, mark) ? patch(list, mark) : [...list, mark]))
-  const remove = () => store((list) => list.filter(({ id }) => id !== open.id))
+  const save = (mark) => store((list) => putMark(list, mark))
+  const remove = () => store((list) => removeMark(list, open))
   const turnOn = ({ id }, value) =>
-    updateWhatIfs(project.id, (list) => patch(list, { id, isOn: value }))
+    updateWhatIfs(project.id, (list) => patchMark(list, { id, isOn: value }))
   function begin(kind, ring) {
     setCircling(null)
     setOpen({ id: newId(), kind, ...(ring && { ring }) })
@@ -65,11 +61,7 @@ function WhatIf({ survey, params }) {
   }))
 
   return (
-    <ScreenFrame
-      title={t('whatIf:title')}
-      scroll={false}
-      bar={<ShortcutBar shortcuts={shortcuts} />}
-    >
+    <ScreenFrame title={t('whatIf:title')} scroll={false} shortcuts={shortcuts}>
       <View
         testID='what-if-area'
         style={{ height: height * VIEW_SHARE_OF_SCREEN }}
@@ -131,7 +123,7 @@ function WhatIf({ survey, params }) {
           mark={open}
           project={project}
           onSave={save}
-          onDelete={isAmong(whatIfs, open) ? remove : undefined}
+          onDelete={hasMark(whatIfs, open) ? remove : undefined}
           onClose={() => setOpen(null)}
         />
       )}
@@ -139,10 +131,4 @@ function WhatIf({ survey, params }) {
   )
 }
 
-export default function WhatIfScreen({ route: { params } }) {
-  return (
-    <SurveyGate projectId={params.projectId}>
-      {(survey) => <WhatIf survey={survey} params={params} />}
-    </SurveyGate>
-  )
-}
+export default withSurvey(WhatIfScreen)
