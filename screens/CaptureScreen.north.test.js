@@ -251,7 +251,6 @@ test('a glare that cannot be placed is shown at the end, and one tap on it gives
   await takeTheFive(-7, [180, 270, 135])
   await tap('Finish now')
   await layOutPicture()
-  process.stdout.write(JSON.stringify([sunNow(), (await storedPhotos())[1]]))
   expect(screen.getByText(/^Is the sun in this glare/)).toBeOnTheScreen()
   // The patch is centred on the glare, whose middle is the sun.
   await act(async () =>

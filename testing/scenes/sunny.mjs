@@ -23,7 +23,7 @@ const LIGHTS = {
   cloud: (deg, roundRad) =>
     (3.5 + 1.6 * Math.sin(3 * roundRad) + Math.sin(7 * roundRad) - deg) / 1.5,
   ragged: (deg, roundRad) =>
-    ((3.5 + 1.6 * Math.sin(2 * roundRad) + Math.sin(6 * roundRad)) / deg) ** 2,
+    ((3.5 + Math.sin(2 * roundRad) + 0.6 * Math.sin(6 * roundRad)) / deg) ** 2,
   balloon: (deg) => Number(deg < 3),
   lamp: (deg) => (3 / deg) ** 4,
   none: () => 0,
