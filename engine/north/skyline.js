@@ -9,25 +9,28 @@ import { traceInSteps } from '../trace/trace.js'
 import { greyGrid, pointsOf } from './skylineGrid.js'
 import { matchPoints } from './skylineMatch.js'
 
-// In reference/field and close, seed 3, no chance match led by 4, and about 1 in 400 by 2. A check may
-// be that weak, since it must also agree with the first view.
-const LEAST_LEAD = { alone: 6, check: 2 }
+// In reference/field and close, no wrong match of traced outlines led by 5, and few by 2. A check may be
+// that weak, since it must also agree with the first view. The limit on the deviation refuses gentle
+// slopes, on which a tilt looks like a turn.
+const ALONE = { leastLead: 6, mostSigmaDeg: 0.9 }
+const CHECK = { leastLead: 2, mostSigmaDeg: 1.2 }
 // Standard deviations: of north from the sun, and of one photo's north about the mean of its run.
 const HEADING_SIGMA_DEG = 0.5
 const DRIFT_DEG = 0.5
 // Drift and tracing seldom part two views by more than this. Nor may a moved lens hide more.
 const AGREEMENT_DEG = 2.5
 
-function* matchShot(grid, shot, leastLead) {
+function* matchShot(grid, shot, demands) {
   shotsOf([shot?.photo])
   // On an extra shot an outline blocks only what it encloses, and is not rounded to whole degrees.
   const view = { ...shot.photo, direction: 'EXTRA', reviewed: true }
   const { outlines } = yield* between(0, 0.6, traceInSteps(shot.pixels, view))
   const points = pointsOf(greyGrid(buildHorizon([view], outlines)), view)
-  return yield* between(0.6, 1, matchPoints(grid, points, leastLead))
+  return yield* between(0.6, 1, matchPoints(grid, points, demands))
 }
 
-function headingSigmaOf({ headingSigmaDeg = HEADING_SIGMA_DEG } = {}) {
+function headingSigmaOf(options) {
+  const headingSigmaDeg = options?.headingSigmaDeg ?? HEADING_SIGMA_DEG
   checkNumber('invalidAngle', 'headingSigmaDeg', headingSigmaDeg, 0, 180)
   return headingSigmaDeg
 }
@@ -36,7 +39,7 @@ function headingSigmaOf({ headingSigmaDeg = HEADING_SIGMA_DEG } = {}) {
 // Null if the shot cannot tell. `options.headingSigmaDeg` is the deviation of the shot's own heading.
 export function northFromSkyline(horizon, shot, options) {
   const headingSigmaDeg = headingSigmaOf(options)
-  const match = finish(matchShot(greyGrid(horizon), shot, LEAST_LEAD.alone))
+  const match = finish(matchShot(greyGrid(horizon), shot, ALONE))
   const uncertaintyDeg = Math.hypot(match?.sigmaDeg, headingSigmaDeg, DRIFT_DEG)
   return match && { turnDeg: match.turnDeg, uncertaintyDeg }
 }
@@ -58,7 +61,7 @@ export function* matchRetake({ photos, polygons, marks = [] }, { of, isCheck, ..
   // Where photos overlap, blocked wins and thickens every branch. So the photo itself comes first.
   const grid = gridOf([of]).map((grey, at) => (Number.isNaN(grey) ? run[at] : grey))
   yield 0
-  const match = yield* matchShot(grid, shot, isCheck ? LEAST_LEAD.check : LEAST_LEAD.alone)
+  const match = yield* matchShot(grid, shot, isCheck ? CHECK : ALONE)
   if (!match) throw new CodedError('skylineUnlike', 'The skyline does not match the survey’s')
   return { ...match, runId: of.runId }
 }
@@ -71,19 +74,20 @@ export function northFromRetakes([first, check], options) {
   const gapDeg = Math.abs(check.turnDeg - (isOneRun ? first.turnDeg : 0))
   // A moved lens shifts opposite views opposite ways. To shift two others alike, it must near one and
   // leave the other, and their sizes then differ by at least 2 tan(apart / 2) times the shift.
+  // Heights differ too, which tells where a single corner shows no size.
   const apartRad = Math.abs(turnDeg(first.bearingDeg, check.bearingDeg)) * RAD_PER_DEG
-  const sizesDeg =
-    Math.abs(first.sizeDeg - check.sizeDeg) + Math.hypot(first.sizeSigmaDeg, check.sizeSigmaDeg)
+  const change = (part) => Math.abs(first.lens[part] - check.lens[part])
+  const doubtDeg = Math.hypot(first.lens.sigmaDeg, check.lens.sigmaDeg)
+  const sizesDeg = change('sizeDeg') + change('liftDeg') + doubtDeg
   // Within one run the two are averaged, which halves what either could hide.
   const counted = isOneRun ? 2 : 1
   const hiddenDeg = (gapDeg + sizesDeg / Math.tan(apartRad / 2)) / counted
   if (!(Math.max(gapDeg, hiddenDeg) <= AGREEMENT_DEG))
     throw new CodedError('viewsDisagree', 'The two views do not show one turn from one spot')
-  const other = isOneRun ? check : first
-  const ownDeg =
-    Math.hypot(first.sigmaDeg, other.sigmaDeg, DRIFT_DEG, DRIFT_DEG) / Math.sqrt(2 * counted)
+  const ownDeg = Math.hypot(first.sigmaDeg, check.sigmaDeg, DRIFT_DEG, DRIFT_DEG) / counted
   return {
-    turnDeg: (first.turnDeg + other.turnDeg) / 2,
+    turnDeg: isOneRun ? (first.turnDeg + check.turnDeg) / 2 : first.turnDeg,
+    // What may be hidden is a bound, and so about three deviations.
     uncertaintyDeg: Math.hypot(ownDeg, headingSigmaOf(options), hiddenDeg / 3),
   }
 }

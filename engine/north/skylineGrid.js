@@ -12,7 +12,7 @@ const GROUND_ROWS = 4
 const ROWS = GROUND_ROWS + 90
 const CELLS = 360 * ROWS
 // Plain sky and wall are sampled this far apart, so that they count for less than edges.
-const PLAIN_STEP = 4
+const PLAIN_STEP = 3
 
 const soften = (cells, step) =>
   cells.map((cell, at) => (cells.at(at - step) + cell + cells[(at + step) % CELLS]) / RAMP_DEG)

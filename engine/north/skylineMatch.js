@@ -1,7 +1,7 @@
 // Slides the edges of a later shot along a survey's grey picture until the two agree. A pose is what
 // to add to the shot's [heading, pitch, roll, size], all in degrees. A point's miss is 0 on an edge
 // like its own, 1 on plain sky or wall, and NaN where the survey did not look.
-import { clamp, DEG_PER_RAD, directionVector, vectorDirection } from '../geometry/index.js'
+import { clamp, DEG_PER_RAD, directionVector } from '../geometry/index.js'
 import { median } from '../math/averages.js'
 import { covarianceSolver } from '../math/regression.js'
 import { lensSigmaOf, TILT_SIGMA_DEG } from '../survey/gaps.js'
@@ -29,8 +29,6 @@ const REACH_DEG = 27
 const RIVAL_DEG = 3
 // With fewer of its edges in agreement, a shot is of somewhere else. Airy trees come near this.
 const LEAST_SHARE = 0.25
-// On a gentle slope a turn looks like a tilt. Three such deviations stay under RIVAL_DEG.
-const MOST_SIGMA_DEG = 0.9
 
 const isInReach = ({ pose }) => Math.abs(pose[0]) <= REACH_DEG
 
@@ -83,51 +81,51 @@ function scored(fit, tolerance) {
 }
 
 // A shift is refuted only where the survey looked. Elsewhere it may fit as well as the best does.
+// Open sky that it lays on a wall refutes it too, or a tower near a photo's side could never answer.
 function benefitOfDoubt(grid, plains, best, rival) {
-  const clash = ({ column, row, grey }, { pose }) =>
-    (greyAt(grid, column + pose[0], row) - grey) ** 2
+  const clash = (point, fit) =>
+    (greyAt(grid, point.column + fit.pose[0], point.row) - point.grey) ** 2
+  const clashes = sumOf(plains, (point) => clash(point, rival) - clash(point, best))
   const unchecked = sumOf(best.scores, (score, at) => Number.isNaN(rival.scores[at]) && score)
-  return (
-    unchecked -
-    Math.max(
-      0,
-      sumOf(plains, (point) => clash(point, rival) - clash(point, best))
-    )
-  )
+  return unchecked - Math.max(0, clashes)
 }
 
-// A generator: yields progress, and returns null or { turnDeg, sigmaDeg } for the survey's headings, with
-// how much larger the survey saw things, { sizeDeg, sizeSigmaDeg }, and the `bearingDeg` of the edges
-// that showed the turn. The lead is the margin over the nearest rival, times the share that agrees.
-export function* matchPoints(grid, { edges, plains }, leastLead) {
+// The mean bearing of the points that agree, each weighed by how well it shows a turn.
+function bearingOf(points, { scores }) {
+  const pull = ({ column, slides }, axis) => directionVector(column, 0)[axis] * slides[0] ** 2
+  const toward = (axis) => sumOf(points, (point, at) => pull(point, axis) * scores[at])
+  return Math.atan2(toward(0), toward(1)) * DEG_PER_RAD
+}
+
+// A generator: yields progress, and returns null or { turnDeg, sigmaDeg, bearingDeg, lens }. The turn is
+// to add to the survey's headings. `lens` is { liftDeg, sizeDeg, sigmaDeg }: how much higher and larger
+// the survey saw things, and the size's deviation. A lead is the margin over the closest rival, in
+// points, times the share of points that agree.
+export function* matchPoints(grid, { edges, plains }, { leastLead, mostSigmaDeg }) {
   const points = edges.filter((_, at) => at % Math.max(1, edges.length / MOST_POINTS) < 1)
   // All round, since a better fit beyond the reach shows that one within it is chance.
   const fits = []
   yield* inSlices(360, 20, (first, end) => {
-    for (let at = first; at < end; at++) fits.push(fitPose(grid, points, at - 180, HELD, 3))
+    for (let at = first; at < end; at++)
+      fits.push(scored(fitPose(grid, points, at - 180, HELD, 3), TOLERANCE.rough))
   })
-  const leaders = fits.filter(isInReach).map((fit) => scored(fit, TOLERANCE.rough))
-  const { pose, misses } = leaders.reduce((a, b) => (b.total > a.total ? b : a))
-  const usualMiss = median(misses.filter(Number.isFinite))
+  const leader = fits.filter(isInReach).reduce((a, b) => (b.total > a.total ? b : a))
+  const usualMiss = median(leader.misses.filter(Number.isFinite))
   const tolerance = clamp(3 * usualMiss, TOLERANCE.crisp, TOLERANCE.rough)
-  const [best, moved] = [TURNING, MOVED].map((sigmas) =>
-    scored(fitPose(grid, points, pose[0], sigmas, 8, tolerance), tolerance)
-  )
-  const rivals = fits
-    .filter((fit) => Math.abs(fit.pose[0] - best.pose[0]) >= RIVAL_DEG)
+  const settle = ({ pose }, sigmas) => fitPose(grid, points, pose[0], sigmas, 6, tolerance)
+  const best = scored(settle(leader, TURNING), tolerance)
+  // Serious rivals settle as freely as the best, or the next house of a terrace would lose unfairly.
+  const serious = fits.filter((fit) => isInReach(fit) || fit.total > leader.total / 2)
+  const rivals = [...fits, ...serious.map((fit) => settle(fit, TURNING))]
+    .filter(({ pose }) => Math.abs(pose[0] - best.pose[0]) >= RIVAL_DEG)
     .map((fit) => scored(fit, tolerance))
     .map((fit) => fit.total + (isInReach(fit) ? benefitOfDoubt(grid, plains, best, fit) : 0))
   const share = best.total / best.scores.filter(Number.isFinite).length
   const lead = share * (best.total - Math.max(...rivals))
   const [turnDeg, sigmaDeg] = [-best.pose[0], best.sigmaOf(0)]
-  const isClear = share >= LEAST_SHARE && lead >= leastLead && sigmaDeg <= MOST_SIGMA_DEG
+  const isClear = share >= LEAST_SHARE && lead >= leastLead && sigmaDeg <= mostSigmaDeg
   if (!isClear || !isInReach(best)) return null
-  const toward = (axis) =>
-    sumOf(
-      points,
-      ({ column, slides }, at) =>
-        directionVector(column, 0)[axis] * slides[0] ** 2 * best.scores[at]
-    )
-  const bearingDeg = vectorDirection([toward(0), toward(1), 0]).azimuthDeg
-  return { turnDeg, sigmaDeg, sizeDeg: moved.pose[3], sizeSigmaDeg: moved.sigmaOf(3), bearingDeg }
+  const moved = settle(best, MOVED)
+  const lens = { liftDeg: best.pose[1], sizeDeg: moved.pose[3], sigmaDeg: moved.sigmaOf(3) }
+  return { turnDeg, sigmaDeg, bearingDeg: bearingOf(points, best), lens }
 }

@@ -1,7 +1,7 @@
 // Which of a survey's own views to take again. It reads outlines only, and roughly, to stay fast.
-import { clamp, directionVector, isInPicture, turnDeg, vectorToPoint } from '../geometry/index.js'
 import { checkList } from '../errors.js'
-import { median } from '../math/averages.js'
+import { clamp, directionVector, dot, isInPicture, vectorToPoint } from '../geometry/index.js'
+import { meanOf, median } from '../math/averages.js'
 import { columnGrid, forEachEnclosedSpan } from '../sky/meridians.js'
 import { isReviewed, outlinesOf, shotsOf } from '../sky/photos.js'
 import { checkMarks } from '../survey/marks.js'
@@ -16,11 +16,15 @@ const KEPT_SHARE = 0.42
 const SLIDES_DEG = [3, 5, 8, 12, 17, 23, 30]
 // Heights that differ by more than this are of different things, and count little more.
 const SAME_HEIGHT_DEG = 1.2
-// In reference/field, seed 3, views under the `least` clarity were seldom matched, and views over
-// `ample` were matched about as often as the clearest.
+// Three deviations of the tilt between two days' photos.
+const MOST_TILT_DEG = 2
+// In reference/field, seed 3, views under the `least` clarity were seldom matched, and most of those
+// over `ample` were.
 const CLARITY = { least: 4, ample: 30 }
-// Views that are closer than this cannot tell a moved lens from a turn. It allows for loose aim.
-const LEAST_APART_DEG = 80
+// Views under 80° apart can seldom tell a moved lens from a turn. This is 1 less the cosine.
+const LEAST_APART = 0.83
+
+const bestFirst = (a, b) => b.worth - a.worth
 
 // A traced wood has tens of thousands of points. What is malformed is left for outlinesOf to refuse.
 function thinned(polygon) {
@@ -35,7 +39,7 @@ function thinned(polygon) {
 
 // For each degree across a photo, the degrees of its height that are blocked, or NaN where that
 // cannot be relied on.
-function profileOf({ photo, camera }, outlines, trees) {
+function profileOf(photo, camera, outlines, trees) {
   const lowDeg = Math.max(0, photo.pitchDeg - KEPT_SHARE * photo.vFovDeg)
   const highDeg = Math.min(HIGHEST_DEG, photo.pitchDeg + KEPT_SHARE * photo.vFovDeg)
   const inBand = (fromDeg, toDeg) => clamp(toDeg, lowDeg, highDeg) - clamp(fromDeg, lowDeg, highDeg)
@@ -60,14 +64,12 @@ function profileOf({ photo, camera }, outlines, trees) {
 // How much a profile differs from itself when slid: a Cauchy loss, less what a tilt could explain.
 function unlikeness(profile, slideDeg) {
   const gapsDeg = profile.map((deg, at) => deg - profile[at + slideDeg]).filter(Number.isFinite)
-  const tiltDeg = clamp(median(gapsDeg), -2, 2)
-  return gapsDeg.reduce(
-    (sum, deg) => sum + Math.log(1 + ((deg - tiltDeg) / SAME_HEIGHT_DEG) ** 2),
-    0
-  )
+  const tiltDeg = clamp(median(gapsDeg), -MOST_TILT_DEG, MOST_TILT_DEG)
+  const lossOf = (deg) => Math.log(1 + ((deg - tiltDeg) / SAME_HEIGHT_DEG) ** 2)
+  return gapsDeg.reduce((sum, deg) => sum + lossOf(deg), 0)
 }
 
-// The reviewed photos that would show a turn, as [{ photo, clarity }], clearest first.
+// The reviewed photos that would show a turn, as [{ photo, worth }], best first.
 function clearViews(photos, polygons, marks = []) {
   const shots = shotsOf(photos)
   checkList('invalidPolygon', 'Polygons', polygons)
@@ -78,20 +80,17 @@ function clearViews(photos, polygons, marks = []) {
     const vectors = ring.map((point) => directionVector(point.azimuthDeg, point.elevationDeg))
     forEachEnclosedSpan(DEGREES, vectors, (column, span) => trees.push({ column, ...span }))
   }
-  const views = shots.filter(isReviewed).map((shot) => {
-    const profile = profileOf(
-      shot,
-      outlines.filter(({ photo }) => photo === shot.photo),
-      trees
-    )
-    return {
-      photo: shot.photo,
-      clarity: Math.min(...SLIDES_DEG.map((deg) => unlikeness(profile, deg))),
-    }
+  const views = shots.filter(isReviewed).flatMap(({ photo, camera }) => {
+    const own = outlines.filter((outline) => outline.photo === photo)
+    const profile = profileOf(photo, camera, own, trees)
+    const clarity = Math.min(...SLIDES_DEG.map((deg) => unlikeness(profile, deg)))
+    // North drifts through a run, so the photos in its middle are nearest to its mean.
+    const run = photos.filter(({ runId }) => runId === photo.runId)
+    const through = meanOf(run, ({ capturedAt }) => Number(capturedAt < photo.capturedAt))
+    const worth = (clarity / (clarity + CLARITY.ample)) * (1 + through * (1 - through))
+    return clarity >= CLARITY.least ? { photo, worth } : []
   })
-  return views
-    .filter(({ clarity }) => clarity >= CLARITY.least)
-    .sort((a, b) => b.clarity - a.clarity)
+  return views.sort(bestFirst)
 }
 
 // The photo whose skyline would show a turn most clearly, or null if it is level or open all round.
@@ -101,17 +100,17 @@ export const bestSkylineShot = (photos, polygons) => clearViews(photos, polygons
 // `first` is of the run. `check` is too if it can be, and else has its north from the sun already.
 export function planSkylineViews({ photos, polygons, marks }, runId) {
   const isRight = ({ photo }) => photo.north?.method === 'sun'
+  const facing = ({ photo }) => directionVector(photo.headingDeg, 0)
   const views = clearViews(photos, polygons, marks)
   const own = views.filter((view) => view.photo.runId === runId && !isRight(view))
-  const worthOf = ({ clarity }) => clarity / (clarity + CLARITY.ample)
   const pairsWith = (checks) =>
     own.flatMap((first) =>
       checks.flatMap((check) => {
-        const apartDeg = Math.abs(turnDeg(first.photo.headingDeg, check.photo.headingDeg))
-        const worth = worthOf(first) * worthOf(check) * apartDeg ** 2
-        return apartDeg >= LEAST_APART_DEG ? { photos: [first.photo, check.photo], worth } : []
+        const apart = 1 - dot(facing(first), facing(check))
+        const worth = first.worth * check.worth * apart
+        return apart >= LEAST_APART ? { photos: [first.photo, check.photo], worth } : []
       })
     )
-  const bestOf = (pairs) => pairs.sort((a, b) => b.worth - a.worth)[0]?.photos
-  return bestOf(pairsWith(own)) ?? bestOf(pairsWith(views.filter(isRight))) ?? null
+  const [best] = [own, views.filter(isRight)].flatMap((checks) => pairsWith(checks).sort(bestFirst))
+  return best?.photos ?? null
 }
