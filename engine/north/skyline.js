@@ -9,7 +9,7 @@ import { traceInSteps } from '../trace/trace.js'
 import { greyGrid, pointsOf } from './skylineGrid.js'
 import { matchPoints } from './skylineMatch.js'
 
-// In reference/field and close, no wrong match of traced outlines led by 5, and few by 2. A check may be
+// In reference/field, no wrong match of traced outlines led by 5, and few by 2. A check may be
 // that weak, since it must also agree with the first view. The limit on the deviation refuses gentle
 // slopes, on which a tilt looks like a turn.
 const ALONE = { leastLead: 6, mostSigmaDeg: 0.9 }
@@ -17,8 +17,10 @@ const CHECK = { leastLead: 2, mostSigmaDeg: 1.2 }
 // Standard deviations: of north from the sun, and of one photo's north about the mean of its run.
 const HEADING_SIGMA_DEG = 0.5
 const DRIFT_DEG = 0.5
-// Drift and tracing seldom part two views by more than this. Nor may a moved lens hide more.
-const AGREEMENT_DEG = 2.5
+// Drift and tracing seldom part two views by more than this.
+const AGREEMENT_DEG = 2.2
+// The most that a moved lens may hide. Among ray-cast fences, this kept answers within 3°.
+const MOST_HIDDEN_DEG = 2.5
 
 function* matchShot(grid, shot, demands) {
   shotsOf([shot?.photo])
@@ -82,7 +84,7 @@ export function northFromRetakes([first, check], options) {
   // Within one run the two are averaged, which halves what either could hide.
   const counted = isOneRun ? 2 : 1
   const hiddenDeg = (gapDeg + sizesDeg / Math.tan(apartRad / 2)) / counted
-  if (!(Math.max(gapDeg, hiddenDeg) <= AGREEMENT_DEG))
+  if (!(gapDeg <= AGREEMENT_DEG && hiddenDeg <= MOST_HIDDEN_DEG))
     throw new CodedError('viewsDisagree', 'The two views do not show one turn from one spot')
   const ownDeg = Math.hypot(first.sigmaDeg, check.sigmaDeg, DRIFT_DEG, DRIFT_DEG) / counted
   return {

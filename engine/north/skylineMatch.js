@@ -81,13 +81,14 @@ function scored(fit, tolerance) {
 }
 
 // A shift is refuted only where the survey looked. Elsewhere it may fit as well as the best does.
-// Open sky that it lays on a wall refutes it too, or a tower near a photo's side could never answer.
+// Laying open sky on a wall loses it that benefit, or a tower near a photo's side could never answer.
+// It loses no more, since a pale wall may have been traced as sky.
 function benefitOfDoubt(grid, plains, best, rival) {
   const clash = (point, fit) =>
     (greyAt(grid, point.column + fit.pose[0], point.row) - point.grey) ** 2
   const clashes = sumOf(plains, (point) => clash(point, rival) - clash(point, best))
   const unchecked = sumOf(best.scores, (score, at) => Number.isNaN(rival.scores[at]) && score)
-  return unchecked - Math.max(0, clashes)
+  return unchecked - clamp(clashes, 0, unchecked)
 }
 
 // The mean bearing of the points that agree, each weighed by how well it shows a turn.
