@@ -1,7 +1,7 @@
 // Which of a survey's own views to take again. It reads outlines only, and roughly, to stay fast.
 import { checkList } from '../errors.js'
 import { clamp, directionVector, dot, isInPicture, vectorToPoint } from '../geometry/index.js'
-import { meanOf, median } from '../math/averages.js'
+import { median } from '../math/averages.js'
 import { columnGrid, forEachEnclosedSpan } from '../sky/meridians.js'
 import { isReviewed, outlinesOf, shotsOf } from '../sky/photos.js'
 import { checkMarks } from '../survey/marks.js'
@@ -84,10 +84,7 @@ function clearViews(photos, polygons, marks = []) {
     const own = outlines.filter((outline) => outline.photo === photo)
     const profile = profileOf(photo, camera, own, trees)
     const clarity = Math.min(...SLIDES_DEG.map((deg) => unlikeness(profile, deg)))
-    // North drifts through a run, so the photos in its middle are nearest to its mean.
-    const run = photos.filter(({ runId }) => runId === photo.runId)
-    const through = meanOf(run, ({ capturedAt }) => Number(capturedAt < photo.capturedAt))
-    const worth = (clarity / (clarity + CLARITY.ample)) * (1 + through * (1 - through))
+    const worth = clarity / (clarity + CLARITY.ample)
     return clarity >= CLARITY.least ? { photo, worth } : []
   })
   return views.sort(bestFirst)
