@@ -7,8 +7,10 @@ export { median } from '../engine/math/averages.js'
 // Prints one measured figure. A missed `atMost` or `atLeast` makes the command fail.
 export function printFigure(name, value, { unit = '', digits = 2, atMost, atLeast } = {}) {
   const isMet = !(value > atMost) && !(value < atLeast) && !Number.isNaN(value)
-  const bound = atMost === undefined ? `at least ${atLeast}` : `at most ${atMost}`
-  const verdict = (atMost ?? atLeast) === undefined ? '' : `${isMet ? 'met' : 'MISSED'}: ${bound}`
+  const bounds = Object.entries({ 'at least': atLeast, 'at most': atMost })
+    .filter(([, limit]) => limit !== undefined)
+    .map((bound) => bound.join(' '))
+  const verdict = bounds.length ? `${isMet ? 'met' : 'MISSED'}: ${bounds.join(', ')}` : ''
   const figure = `${value.toFixed(digits).padStart(10)} ${unit.padEnd(8)}`
   console.log(`  ${name.padEnd(66)}${figure}${verdict}`.trimEnd())
   if (!isMet) process.exitCode = 1

@@ -26,7 +26,7 @@ function sunShotAt(t, driftDegS) {
 
 // The drift so far passes for part of the survey's error.
 function retakesAt(timesS, driftDegS) {
-  const sure = { sigmaDeg: 0.2, sizeDeg: 0, liftDeg: 0, sizeSigmaDeg: 0.1, runId: 'run' }
+  const sure = { sigmaDeg: 0.2, lens: { sizeDeg: 0, liftDeg: 0, sigmaDeg: 0.1 } }
   return timesS.map((t, at) => ({
     ...shotAt(t, 180 * at, driftDegS),
     match: { ...sure, bearingDeg: 180 * at, turnDeg: SURVEY_SHORT_DEG + driftDegS * t },

@@ -65,15 +65,14 @@ export function* matchRetake({ photos, polygons, marks = [] }, { of, isCheck, ..
   yield 0
   const match = yield* matchShot(grid, shot, isCheck ? CHECK : ALONE)
   if (!match) throw new CodedError('skylineUnlike', 'The skyline does not match the survey’s')
-  return { ...match, runId: of.runId }
+  return match
 }
 
-// { turnDeg, uncertaintyDeg } to add to the headings of the first match's run, or throws
-// 'viewsDisagree'. A check from another run must show no turn. `options` are northFromSkyline's.
+// { turnDeg, uncertaintyDeg } to add to the headings of the run that both matches are of, or throws
+// 'viewsDisagree'. `options` are northFromSkyline's.
 export function northFromRetakes([first, check], options) {
   checkList('invalidPose', 'Matches', [first, check])
-  const isOneRun = first.runId === check.runId
-  const gapDeg = Math.abs(check.turnDeg - (isOneRun ? first.turnDeg : 0))
+  const gapDeg = Math.abs(check.turnDeg - first.turnDeg)
   // A moved lens shifts opposite views opposite ways. To shift two others alike, it must near one and
   // leave the other, and their sizes then differ by at least 2 tan(apart / 2) times the shift.
   // Heights differ too, which tells where a single corner shows no size.
@@ -81,14 +80,13 @@ export function northFromRetakes([first, check], options) {
   const change = (part) => Math.abs(first.lens[part] - check.lens[part])
   const doubtDeg = Math.hypot(first.lens.sigmaDeg, check.lens.sigmaDeg)
   const sizesDeg = change('sizeDeg') + change('liftDeg') + doubtDeg
-  // Within one run the two are averaged, which halves what either could hide.
-  const counted = isOneRun ? 2 : 1
-  const hiddenDeg = (gapDeg + sizesDeg / Math.tan(apartRad / 2)) / counted
+  // The two are averaged, which halves what either could hide.
+  const hiddenDeg = (gapDeg + sizesDeg / Math.tan(apartRad / 2)) / 2
   if (!(gapDeg <= AGREEMENT_DEG && hiddenDeg <= MOST_HIDDEN_DEG))
     throw new CodedError('viewsDisagree', 'The two views do not show one turn from one spot')
-  const ownDeg = Math.hypot(first.sigmaDeg, check.sigmaDeg, DRIFT_DEG, DRIFT_DEG) / counted
+  const ownDeg = Math.hypot(first.sigmaDeg, check.sigmaDeg, DRIFT_DEG, DRIFT_DEG) / 2
   return {
-    turnDeg: isOneRun ? (first.turnDeg + check.turnDeg) / 2 : first.turnDeg,
+    turnDeg: (first.turnDeg + check.turnDeg) / 2,
     // What may be hidden is a bound, and so about three deviations.
     uncertaintyDeg: Math.hypot(ownDeg, headingSigmaOf(options), hiddenDeg / 3),
   }

@@ -25,6 +25,9 @@ const NOISE_DEG_PER_MISS = 1.25 * RAMP_DEG
 const MOST_POINTS = 200
 // A compass that is 25° out, and a photo that has drifted a little further.
 const REACH_DEG = 27
+// Hardly a compass is this far out, so a fit there must be the better one to count: the far corners of
+// a square court must not refuse the near one.
+const FAR = { deg: 50, share: 0.85 }
 // An answer this far from the truth would do harm.
 const RIVAL_DEG = 3
 // With fewer of its edges in agreement, a shot is of somewhere else. Airy trees come near this.
@@ -120,7 +123,10 @@ export function* matchPoints(grid, { edges, plains }, { leastLead, mostSigmaDeg 
   const rivals = [...fits, ...serious.map((fit) => settle(fit, TURNING))]
     .filter(({ pose }) => Math.abs(pose[0] - best.pose[0]) >= RIVAL_DEG)
     .map((fit) => scored(fit, tolerance))
-    .map((fit) => fit.total + (isInReach(fit) ? benefitOfDoubt(grid, plains, best, fit) : 0))
+    .map((fit) => {
+      if (isInReach(fit)) return fit.total + benefitOfDoubt(grid, plains, best, fit)
+      return fit.total * (Math.abs(fit.pose[0]) > FAR.deg ? FAR.share : 1)
+    })
   const share = best.total / best.scores.filter(Number.isFinite).length
   const lead = share * (best.total - Math.max(...rivals))
   const [turnDeg, sigmaDeg] = [-best.pose[0], best.sigmaOf(0)]

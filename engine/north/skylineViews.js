@@ -94,20 +94,16 @@ function clearViews(photos, polygons, marks = []) {
 export const bestSkylineShot = (photos, polygons) => clearViews(photos, polygons)[0]?.photo ?? null
 
 // The two photos to take again for a run's north, [first, check], or null where that cannot help.
-// `first` is of the run. `check` is too if it can be, and else has its north from the sun already.
+// Both are of the run: another run's view of far houses would not show that the lens had moved.
 export function planSkylineViews({ photos, polygons, marks }, runId) {
-  const isRight = ({ photo }) => photo.north?.method === 'sun'
   const facing = ({ photo }) => directionVector(photo.headingDeg, 0)
-  const views = clearViews(photos, polygons, marks)
-  const own = views.filter((view) => view.photo.runId === runId && !isRight(view))
-  const pairsWith = (checks) =>
-    own.flatMap((first) =>
-      checks.flatMap((check) => {
-        const apart = 1 - dot(facing(first), facing(check))
-        const worth = first.worth * check.worth * apart
-        return apart >= LEAST_APART ? { photos: [first.photo, check.photo], worth } : []
-      })
-    )
-  const [best] = [own, views.filter(isRight)].flatMap((checks) => pairsWith(checks).sort(bestFirst))
-  return best?.photos ?? null
+  const views = clearViews(photos, polygons, marks).filter(({ photo }) => photo.runId === runId)
+  const pairs = views.flatMap((first, at) =>
+    views.slice(at + 1).flatMap((check) => {
+      const apart = 1 - dot(facing(first), facing(check))
+      const worth = first.worth * check.worth * apart
+      return apart >= LEAST_APART ? { photos: [first.photo, check.photo], worth } : []
+    })
+  )
+  return pairs.sort(bestFirst)[0]?.photos ?? null
 }

@@ -5,6 +5,7 @@ import meanBy from 'lodash/meanBy.js'
 import {
   buildHorizon,
   directionVector,
+  northFromSunPhoto,
   planExtraShots,
   traceSkyline,
   turnDeg,
@@ -26,6 +27,7 @@ import { openField } from './field.mjs'
 
 const SEEDS = (process.env.SEEDS ?? '1,2').split(',').map(Number)
 const SIZES = { full: Infinity, 'five-photo': 5 }
+const SUN_OFFSETS_DEG = [-18, 5, 18]
 const STEPS_M = [0, 0.03, 0.1, 0.3, 1]
 const YARDS = 32
 
@@ -66,10 +68,14 @@ export async function tryPlace({ referenceDir, name, seed, index }) {
   const others = [
     shoot(chance.pick([45, 135, 225, 315]), chance.between(0, 30)),
     shoot(chance.between(0, 360), chance.between(0, 60)),
-    ...(scene.sun
-      ? [shoot(scene.sun.azimuthDeg + 5, Math.max(0, scene.sun.elevationDeg - 22))]
-      : []),
   ]
+  // The sun to the left, in the middle and to the right, by a compass that is well out.
+  const sunShots = (scene.sun ? SUN_OFFSETS_DEG : []).map((offDeg) => {
+    const { azimuthDeg, elevationDeg } = scene.sun
+    const { photo, pixels } = shoot(azimuthDeg + offDeg, Math.max(0, elevationDeg - 22))
+    const headingDeg = photo.headingDeg + chance.normal(6)
+    return { photo: { ...photo, headingDeg, capturedAt: scene.takenAt }, pixels }
+  })
   return Object.entries(SIZES).flatMap(([size, count]) => {
     const own = shots.slice(0, count)
     const [photos, polygons] = [own.map(({ photo }) => photo), traces.slice(0, count).flat()]
@@ -89,6 +95,7 @@ export async function tryPlace({ referenceDir, name, seed, index }) {
       trial('one', best && northFromSkyline(horizon, retake(best))),
       trial('two', fromTwoViews({ photos, polygons }, retake)),
       ...others.map((shot) => trial('any', northFromSkyline(horizon, shot))),
+      ...sunShots.map((shot) => trial('sun', northFromSunPhoto(scene, horizon, shot))),
     ]
   })
 }
@@ -154,7 +161,8 @@ export default async function checkLaterNorth(referenceDir) {
           ({ missDeg }) => missDeg <= 1.5,
           size === 'full' ? { atLeast: 90 } : {}
         )
-    percent('  shots at a gap, at the sun or anywhere that are answered', ofKind('any'), isAnswered)
+    percent('  shots at a gap or anywhere that are answered', ofKind('any'), isAnswered)
+    percent('  single photos of the sun and the skyline that are', ofKind('sun'), isAnswered)
   }
   printWorst(trials)
   const spread = meanBy(

@@ -27,9 +27,7 @@ export function laterNorth(visit) {
   let isVouched = false
 
   function aimAtNextView() {
-    const [first] = retakes
-    const isSameRun = first && views[1].runId === views[0].runId
-    const target = viewTarget(views[retakes.length], isSameRun ? first.match.turnDeg : 0)
+    const target = viewTarget(views[retakes.length], retakes[0]?.match.turnDeg ?? 0)
     return { question: null, chosen: { target: { ...target, number: retakes.length + 1 } } }
   }
 
@@ -46,10 +44,9 @@ export function laterNorth(visit) {
 
   async function keep(shot, north) {
     const before = getSurvey()
-    const own = views.filter(({ runId }) => runId === views[0].runId)
-    // Two views of the run tell of the same turn, so each counts for half.
-    const each = { ...north, uncertaintyDeg: north.uncertaintyDeg * Math.sqrt(own.length) }
-    const sightings = own.map((photo) => skylineSighting(project, shot.photo, photo, each))
+    // The two views tell of the same turn, so each counts for half.
+    const each = { ...north, uncertaintyDeg: north.uncertaintyDeg * Math.SQRT2 }
+    const sightings = views.map((photo) => skylineSighting(project, shot.photo, photo, each))
     await recorder.addSightings(shot, sightings)
     return { question: null, chosen: null, before }
   }
