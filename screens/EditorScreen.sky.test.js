@@ -14,7 +14,7 @@ import {
 } from '../testing/editor'
 import { sunnyPhoto } from '../testing/scenes/sunny.mjs'
 import { PHOTO_FOLDER } from '../testing/seed'
-import { samplePhoto, sampleWall } from '../testing/surveys.mjs'
+import { sampleMark, samplePhoto, sampleWall } from '../testing/surveys.mjs'
 
 const JUNE = { capturedAt: '2027-06-21T06:00:00.000Z' }
 const openSky = (parts, options) => openEditor(parts, { params: {}, ...options })
@@ -76,7 +76,7 @@ test('one Looks right confirms all but a doubtful photo, which then opens', asyn
 })
 
 test('a January survey asks once about bare trees, and a crown circled then blocks in June', async () => {
-  await openSky()
+  await openSky({ marks: [sampleMark('remove', [80, 95], [0, 9])] })
   await pressControl('Looks right')
   await pressControl('Yes, circle their crowns')
   await perform('drag', LOOP)
@@ -89,6 +89,7 @@ test('a January survey asks once about bare trees, and a crown circled then bloc
     expect(
       ['03', '04', '06'].map((month) => isBlocked(survey, `2027-${month}-15`, 180, 15))
     ).toEqual([false, true, true])
+    expect(survey.marks.map(({ kind }) => kind)).toEqual(['deciduous', 'remove'])
   })
 })
 

@@ -154,3 +154,26 @@ test('the practice garden keeps its north wherever its project is moved', () => 
     turnsOf(evidence)
   )
 })
+
+test('a given view that only the compass stands behind is no sighting for the rest of its run', () => {
+  const photos = [photoAt('S', 0), photoAt('W', 5)]
+  const sightings = [{ ...sightingOf(photos[0]), given: photos[0] }]
+  assert.deepEqual(correctedViews({ project: MADRID, photos, sightings })[1], photos[1])
+})
+
+test('a later sun shot is no surer than its skyline, and leaves the survey’s tilt and lens', () => {
+  const photos = [photoAt('S', 0)]
+  const sighting = laterSighting(photos[0], 4)
+  const sightings = [{ ...sighting, pitchDeg: sighting.pitchDeg + 1.5 }]
+  const [view] = correctedViews({ project: MADRID, photos, sightings })
+  assert.equal(view.pitchDeg, 0)
+  assertNear(view.hFovDeg, 53, 1e-9)
+  assertNear(view.north.uncertaintyDeg, 0.6, 0.01)
+})
+
+test('past a hundred sightings, the earliest makes room', () => {
+  const sightings = Array.from({ length: 100 }, (_, second) => sunShot(second, 3))
+  const added = sunShot(100, 3)
+  const evidence = withFoundSightings({ project: MADRID, photos: [], sightings }, [added])
+  assert.deepEqual(evidence.sightings, [...sightings.slice(1), added])
+})

@@ -161,3 +161,31 @@ test('with no gyroscope, sightings do not make the photo opposite them worse', (
   assertNear(errorDeg(west, sightings), errorDeg(west, []), 0.1)
   assertNear(errorDeg(east, sightings), 0, 0.5)
 })
+
+test('with no gyroscope, two sightings that differ a little do not swing the rest of the turn', () => {
+  const survey = simulateSurvey({ phoneUt: [0, 0, 3] })
+  const samples = survey.samples.map(({ rate, ...sample }) => sample)
+  const worstDeg = (given) =>
+    Math.max(
+      ...headingCorrections(samples, EARTH, given).map((deg, at) =>
+        Math.abs(turnDeg(survey.correctionsDeg[at], deg))
+      )
+    )
+  // Half a second apart while the phone turns, and each 1° out.
+  const sightings = [1, -1].map((errorDeg, order) => {
+    const at = survey.aimIndexes[1] + 360 + 30 * order
+    return { t: samples[at].t, correctionDeg: survey.correctionsDeg[at] + errorDeg }
+  })
+  assertNear(worstDeg(sightings), 0, worstDeg([]) + 5)
+})
+
+test('between sightings on either side of half a turn, north goes the short way', () => {
+  const survey = simulateSurvey()
+  const sightings = sightingsOf(survey).map(({ t, correctionDeg }, order) => ({
+    t,
+    correctionDeg: correctionDeg + [175, 185][order],
+  }))
+  const middle = survey.samples.length / 2
+  const foundDeg = headingCorrections(survey.samples, EARTH, sightings)[middle]
+  assertNear(turnDeg(survey.correctionsDeg[middle] + 180, foundDeg), 0, 1)
+})

@@ -3,7 +3,7 @@ import * as store from '.'
 import { disk } from '../../testing/disk'
 import { PHOTO_FOLDER, seedStore } from '../../testing/seed'
 import { generateReport, saveOutlines } from '../../testing/storedState'
-import { plainJpeg, samplePhoto, sampleWall } from '../../testing/surveys.mjs'
+import { plainJpeg, sampleMark, samplePhoto, sampleWall } from '../../testing/surveys.mjs'
 
 const PROJECT_KEY = 'sun-shadow:project:project-1'
 const OUTLINES_KEY = 'sun-shadow:outlines:project-1:photo-S'
@@ -88,6 +88,19 @@ test('outlines from a newer release are not drawn over', async () => {
   await expect(saving).rejects.toMatchObject({ code: 'newerFormat' })
 })
 
+test('what-ifs from a newer release are not written over', async () => {
+  seedStore({ marks: [sampleMark('remove', [80, 95], [0, 9])] })
+  spoil('sun-shadow:marks:project-1:what-ifs', () => NEWER)
+  const saving = store.updateWhatIfs('project-1', () => [])
+  await expect(saving).rejects.toMatchObject({ code: 'newerFormat' })
+})
+
+test('a card whose sky picture is lost shows the sunward photo', async () => {
+  await store.saveSkyPicture('project-1', 'key', plainJpeg())
+  disk.files.delete(PHOTO_FOLDER + (await store.loadSurvey('project-1')).skyPicture.fileUri)
+  expect((await store.listProjects()).entries[1].thumbnail).toMatchObject({ direction: 'S' })
+})
+
 test('a missing photo is named, and its outlines still count', async () => {
   disk.files.delete(`${PHOTO_FOLDER}project-1_photo-S.jpg`)
   const { photos, polygons, problems } = await store.loadSurvey('project-1')
@@ -103,6 +116,12 @@ test('an unreadable report is only a cache: nothing is said, and the next replac
   expect((await store.loadSurvey('project-1')).problems).toEqual([])
   await generateReport('project-1')
   expect((await store.readBundle('project-1')).lastReport.report.date).toBe('2027-06-21')
+})
+
+test('a report that the system will not read does not keep a project from its file', async () => {
+  await generateReport('project-1')
+  disk.unreadableKeys.add([...disk.values.keys()].find((one) => one.includes(':report:')))
+  expect(await store.readBundle('project-1')).toMatchObject({ polygons: [{}], lastReport: null })
 })
 
 test('a read that fails once is tried again', async () => {

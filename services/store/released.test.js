@@ -124,6 +124,15 @@ test('the tree of 1.0.0 becomes a ring, and its shadow sighting a correction tha
   expect((await store.loadSurvey(project.id)).photos[2].headingDeg).toBeCloseTo(192, 0)
 })
 
+test('that tree is found too where 2.0.0 had stored the project, but not yet its marks', async () => {
+  installReleased('1.0.0-tree-and-sighting')
+  const [key, text] = [...disk.values].find(([one]) => one.includes(':project:'))
+  disk.values.set(key, JSON.stringify({ ...JSON.parse(text), version: 2, marksId: 'in-outlines' }))
+  expect(Object.values(await surveysByName())).toMatchObject([
+    { marks: [{ name: 'Maple' }], problems: [] },
+  ])
+})
+
 describe('the site of 2.0.0', () => {
   const RELEASE = '2.0.0-north-and-marks'
   beforeEach(() => installReleased(RELEASE))
@@ -164,6 +173,25 @@ describe('the site of 2.0.0', () => {
       list.find(({ name }) => name === 'Hedge')
     )
     expect(typed.heightM - fromLens.heightM).toBeCloseTo(2.5 + (project.lensHeightM ?? 0), 9)
+  })
+
+  test('turns its marks with the photos when north is undone', async () => {
+    const before = (await surveysByName()).Marks
+    await store.updateProject(before.project.id, { isNorthCorrected: false })
+    const after = await store.loadSurvey(before.project.id)
+    const offsetDeg = ({ marks, photos }) =>
+      marks.find(isTree).ring[0].azimuthDeg - photos[2].headingDeg
+    expect(after.photos[2].headingDeg - before.photos[2].headingDeg).toBeGreaterThan(4)
+    expect(offsetDeg(after)).toBeCloseTo(offsetDeg(before), 0)
+  })
+
+  test('still says that its marks are damaged after the upgrade, and leaves them', async () => {
+    const { id } = (await surveysByName()).Marks.project
+    const key = [...disk.values.keys()].find((one) => one.includes(`:marks:${id}`))
+    disk.values.set(key, '{')
+    await store.sweepStore()
+    expect((await store.loadSurvey(id)).problems).toEqual([{ code: 'damagedMarks' }])
+    expect(disk.values.get(key)).toBe('{')
   })
 
   // If this fails, the engine now gives other figures: raise ENGINE_VERSION, and then put in the new digest.

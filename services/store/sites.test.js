@@ -86,3 +86,30 @@ test('the spots of a damaged site stand alone, and its record is left', async ()
   expect((await store.listProjects()).entries).toHaveLength(3)
   expect(disk.values.get('sun-shadow:site:Roof')).toBe('{')
 })
+
+test('the later site keeps a spot that two list, in whatever order the keys come', async () => {
+  disk.failAfter(1, 'full')
+  await store.joinSite('a', { id: 'Yard' })
+  disk.restart()
+  disk.values = new Map([...disk.values].reverse())
+  expect((await store.loadSurvey('a')).project.siteName).toBe('Yard')
+})
+
+test('spots of two sites in one file open as projects of no site', async () => {
+  await openAgain(['a', 'c'])
+  expect(await store.listSites()).toHaveLength(2)
+})
+
+test('a spot that the system will not read stays in its site, through a sweep and a rename', async () => {
+  disk.unreadableKeys.add('sun-shadow:project:b')
+  await store.sweepStore()
+  await store.updateSite('Roof', { name: 'Barn' })
+  disk.unreadableKeys.clear()
+  expect(await namesBySite()).toContainEqual(['Barn', ['a', 'b']])
+})
+
+test('a site that the system will not read does not keep other projects from opening', async () => {
+  disk.unreadableKeys.add('sun-shadow:site:Roof')
+  expect((await store.loadSurvey('c')).project.name).toBe('c')
+  expect((await store.listProjects()).entries).toHaveLength(3)
+})

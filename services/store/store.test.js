@@ -1,6 +1,13 @@
 import * as store from '.'
 import appConfig from '../../app.config'
-import { cardReport, packBundle, surveySky, unpackBundles } from '../../engine/app'
+import {
+  cardReport,
+  ENGINE_VERSION,
+  packBundle,
+  skyPictureKey,
+  surveySky,
+  unpackBundles,
+} from '../../engine/app'
 import { disk } from '../../testing/disk'
 import { seedStore } from '../../testing/seed'
 import { amendPhoto, finishSurvey, generateReport, saveOutlines } from '../../testing/storedState'
@@ -19,6 +26,7 @@ beforeEach(() => disk.reset())
 
 const TREE = sampleMark('deciduous', [170, 190], [10, 30])
 const REMOVAL = sampleMark('remove', [80, 95], [0, 9])
+const SIGHTING = samplePhoto('S', { sun: { x: 0.5, y: 0.11, sigmaDeg: 0.3 } })
 const firstEntry = async () => (await store.listProjects()).entries[0]
 
 test('a project goes from capturing through drawing to ready', async () => {
@@ -63,6 +71,9 @@ test.each([
     true,
     (id) => amendPhoto(id, 'N', { north: { method: 'compass', uncertaintyDeg: 15 } }),
   ],
+  ['a sighting', true, (id) => store.amendNorth(id, () => ({ sightings: [SIGHTING] }))],
+  ['an undo of north', true, (id) => store.updateProject(id, { isNorthCorrected: false })],
+  ['a new subject', true, (id) => store.updateProject(id, { subject: 'seat' })],
   ['a tree', true, (id) => store.saveEdits(id, { sheets: {}, marks: [TREE] })],
   ['a what-if', false, (id) => store.updateWhatIfs(id, () => [REMOVAL])],
   ['a move', true, (id) => store.updateProject(id, { lat: 41 })],
@@ -75,6 +86,28 @@ test.each([
   expect((await firstEntry()).card.state).toBe(stale ? 'stale' : 'current')
   await generateReport(project.id)
   expect((await firstEntry()).card.state).toBe('current')
+})
+
+test('a card of another engine renews itself, once its survey is finished', async () => {
+  const { id } = seedStore().project
+  await generateReport(id)
+  const key = `sun-shadow:project:${id}`
+  disk.values.set(key, disk.values.get(key).replace(`"key":"${ENGINE_VERSION}:`, '"key":"2:'))
+  expect((await firstEntry()).card.state).toBe('missing')
+  await saveOutlines(id, 'photo-S', [], { reviewed: false })
+  expect((await firstEntry()).card.state).toBe('stale')
+})
+
+test('storing a report or a sky picture is no edit of the project', async () => {
+  const { id, updatedAt } = seedStore().project
+  await generateReport(id)
+  await store.saveSkyPicture(id, 'key', plainJpeg())
+  expect((await store.loadSurvey(id)).project.updatedAt).toBe(updatedAt)
+})
+
+test('the sky picture, which has the equator at its foot, is outdated only by a move across it', () => {
+  const keyAt = (lat) => skyPictureKey(sampleSurvey({ project: { lat } }))
+  expect([keyAt(41), keyAt(-40)].map((key) => key === keyAt(40))).toEqual([true, false])
 })
 
 test('corrected coordinates turn the headings in the same write', async () => {
@@ -178,6 +211,13 @@ test.each([
   )
   await expect(saving).rejects.toMatchObject({ code: 'changedElsewhere' })
   expect((await store.loadSurvey(id)).marks).toEqual(marks)
+})
+
+test('trees and what-ifs share the limit, so that the project still fits a file', async () => {
+  const withLongRing = (mark) => ({ ...mark, ring: Array(4000).fill(mark.ring).flat() })
+  const { id } = seedStore({ marks: [withLongRing(TREE)] }).project
+  const saving = store.updateWhatIfs(id, () => [withLongRing(REMOVAL)])
+  await expect(saving).rejects.toMatchObject({ code: 'tooManyMarks' })
 })
 
 test('the fields that format 3 has room for survive the store and a project file', async () => {
