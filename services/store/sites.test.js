@@ -13,6 +13,13 @@ async function openAgain(projectIds) {
   return importProjects()
 }
 
+// Moves `a` to the yard, and leaves the roof's record as it is when the app stops just after that.
+async function moveWithoutTidying() {
+  const roof = disk.values.get('sun-shadow:site:Roof')
+  await store.joinSite('a', { id: 'Yard' })
+  disk.values.set('sun-shadow:site:Roof', roof)
+}
+
 beforeEach(() => {
   disk.reset()
   for (const [id, siteId] of [
@@ -25,17 +32,16 @@ beforeEach(() => {
 })
 
 test('a rename is one write, and every spot then has the new name', async () => {
+  const before = new Map(disk.values)
   await store.updateSite('Roof', { name: 'Barn' })
-  expect(disk.writes).toBe(1)
+  const changed = [...disk.values].filter(([key, text]) => before.get(key) !== text)
+  expect(changed.map(([key]) => key)).toEqual(['sun-shadow:site:Roof'])
   const { entries } = await store.listProjects()
   expect(entries.map(({ project }) => project.siteName)).toEqual(['Yard', 'Barn', 'Barn'])
 })
 
 test('a spot is in one site only, and does not fall back into an earlier one', async () => {
-  // The old site cannot be tidied.
-  disk.failAfter(1, 'full')
-  await store.joinSite('a', { id: 'Yard' })
-  disk.restart()
+  await moveWithoutTidying()
   expect(await namesBySite()).toEqual([
     ['Roof', ['b']],
     ['Yard', ['a', 'c']],
@@ -85,4 +91,29 @@ test('the spots of a damaged site stand alone, and its record is left', async ()
   await store.sweepStore()
   expect((await store.listProjects()).entries).toHaveLength(3)
   expect(disk.values.get('sun-shadow:site:Roof')).toBe('{')
+})
+
+test('the later site keeps a spot that two list, in whatever order the keys come', async () => {
+  await moveWithoutTidying()
+  disk.values = new Map([...disk.values].reverse())
+  expect((await store.loadSurvey('a')).project.siteName).toBe('Yard')
+})
+
+test('spots of two sites in one file open as projects of no site', async () => {
+  await openAgain(['a', 'c'])
+  expect(await store.listSites()).toHaveLength(2)
+})
+
+test('a spot that the system will not read stays in its site, through a sweep and a rename', async () => {
+  disk.unreadableKeys.add('sun-shadow:project:b')
+  await store.sweepStore()
+  await store.updateSite('Roof', { name: 'Barn' })
+  disk.unreadableKeys.clear()
+  expect(await namesBySite()).toContainEqual(['Barn', ['a', 'b']])
+})
+
+test('a site that the system will not read does not keep other projects from opening', async () => {
+  disk.unreadableKeys.add('sun-shadow:site:Roof')
+  expect((await store.loadSurvey('c')).project.name).toBe('c')
+  expect((await store.listProjects()).entries).toHaveLength(3)
 })
