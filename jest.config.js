@@ -28,6 +28,16 @@ const asPlatform = (platform) => {
     testMatch: ['<rootDir>/{screens,components,utils,services,localization}/**/*.test.js'],
     testPathIgnorePatterns: platform === 'ios' ? SAME_ON_BOTH : [],
     testEnvironment: '<rootDir>/testing/environment.js',
+    // A sandbox's globals are slow to look up, and the engine's loops use these most.
+    sandboxInjectedGlobals: [
+      'Math',
+      'Number',
+      'Object',
+      'Array',
+      'Symbol',
+      'Float32Array',
+      'Float64Array',
+    ],
     resolver: 'react-native-worklets/jest/resolver.js',
     // The preset's own Babel options would skip babel.config.js.
     transform: {

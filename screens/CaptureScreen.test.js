@@ -98,7 +98,7 @@ test('an interrupted survey resumes, and the hillside takes a direction and a pi
   expect(cue()).toHaveTextContent('Tilt up')
   await shoot({ headingDeg: 150, pitchDeg: 12 })
   expectPose((await storedPhotos())[4], { headingDeg: 150, pitchDeg: 12 })
-  await tap('Finish now')
+  for (const name of ['Finish now', 'See the sky']) await tap(name)
   expect(button('Undo')).toBeOnTheScreen()
 })
 

@@ -14,6 +14,17 @@ import LiveSunScreen from './LiveSunScreen'
 
 const WEST_WALL = sampleWall('photo-W', 0.1, { label: 'Garage' })
 const SOUTH_WALLS = ['photo-S', 'photo-HILL'].map((id) => sampleWall(id, 0.02))
+// North on a later day needs something to match in two directions.
+const TOWERS = ['photo-E', 'photo-W'].map((id) =>
+  sampleWall(id, 0, {
+    points: [
+      [0.4, 0.2],
+      [0.6, 0.2],
+      [0.6, 1],
+      [0.4, 1],
+    ].map(([x, y]) => ({ x, y })),
+  })
+)
 const BODO = { lat: 67.28, lon: 14.4, tzId: 'Europe/Oslo' }
 
 const shotsWith = (changesOf) =>
@@ -227,7 +238,10 @@ test.each([
   ['unseen sky', { project: SEATTLE }, 'Narrow it with extra shots', /^Extra 1 of/],
   [
     'the compass',
-    { photos: wholeSkySurvey().photos.map(({ north, ...photo }) => photo), polygons: SOUTH_WALLS },
+    {
+      photos: wholeSkySurvey().photos.map(({ north, ...photo }) => photo),
+      polygons: [...SOUTH_WALLS, ...TOWERS],
+    },
     'Narrow it with a sun photo',
     /^Sun shot/,
   ],

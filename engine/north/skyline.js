@@ -49,7 +49,7 @@ export function northFromSkyline(horizon, shot, options) {
 // A generator: yields progress, and returns a match for northFromRetakes, or throws 'skylineUnlike'.
 // The retake is a shot with `of`, the survey's photo that it repeats. The second has `isCheck` too.
 export function* matchRetake({ photos, polygons, marks = [] }, { of, isCheck, ...shot }) {
-  shotsOf([of])
+  shotsOf([of, shot.photo])
   // As if bare, a tree takes its whole ring, so that leaves may have come or gone anywhere in it.
   const trees = marks
     .filter(({ kind }) => kind === 'deciduous')
@@ -63,9 +63,11 @@ export function* matchRetake({ photos, polygons, marks = [] }, { of, isCheck, ..
   // Where photos overlap, blocked wins and thickens every branch. So the photo itself comes first.
   const grid = gridOf([of]).map((grey, at) => (Number.isNaN(grey) ? run[at] : grey))
   yield 0
-  const match = yield* matchShot(grid, shot, isCheck ? CHECK : ALONE)
+  // The user lines it up with the old photo, so the search is centred there, however large the turn.
+  const linedUp = { ...shot, photo: { ...shot.photo, headingDeg: of.headingDeg } }
+  const match = yield* matchShot(grid, linedUp, isCheck ? CHECK : ALONE)
   if (!match) throw new CodedError('skylineUnlike', 'The skyline does not match the survey’s')
-  return match
+  return { ...match, turnDeg: match.turnDeg + turnDeg(of.headingDeg, shot.photo.headingDeg) }
 }
 
 // { turnDeg, uncertaintyDeg } to add to the headings of the run that both matches are of, or throws

@@ -138,6 +138,15 @@ test('two opposite views are planned, and give the turn', () => {
   assert.ok(found.uncertaintyDeg > 0.5 && found.uncertaintyDeg < 1)
 })
 
+test('views that are lined up with the old photos give a turn of any size', () => {
+  for (const shortDeg of [-35, 20]) {
+    const survey = cloudySurvey(YARD, shortDeg, seededChance(1))
+    const four = only(survey, survey.photos.slice(0, 4))
+    const found = retakeBoth(four, planSkylineViews(four, 'run'), YARD, [shortDeg, shortDeg])
+    assertNear(found.turnDeg, shortDeg, 1)
+  }
+})
+
 test('nothing is planned for a run that is unknown, unreviewed or all in leaf', () => {
   const changed = (fields) =>
     only(

@@ -92,8 +92,8 @@ export default {
     lensText:
       'The camera did not report its field of view. A 10% error moves about 20\u00a0min of sun a day. Calibrate the lens in Settings, then retake the photos.',
     turned: 'The compass was {{degrees}}° out.',
-    rest_one: 'The other is ±{{degrees}}°, and shows {{share}} of the sun’s path.',
-    rest_other: 'The other {{count}} are ±{{degrees}}°, and show {{share}} of the sun’s path.',
+    rest_one: 'The other photo is ±{{degrees}}°, and shows {{share}} of the sun’s path.',
+    rest_other: 'The other {{count}} photos are ±{{degrees}}°, and show {{share}} of the sun’s path.',
     fixNorth: 'Fix north from the sun',
     undo: 'Undo',
     redo: 'Redo',

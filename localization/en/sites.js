@@ -9,7 +9,7 @@ export default {
   leave: 'Leave its site',
   rename: 'Rename the site',
   gone: 'This site has no spots left',
-  unread_one: '1 spot of this site cannot be read, and is left out.',
+  unread_one: '{{count}} spot of this site cannot be read, and is left out.',
   unread_other: '{{count}} spots of this site cannot be read, and are left out.',
   period: 'Period',
   periods: {

@@ -94,9 +94,9 @@ export default {
     lensText:
       'L’appareil n’a pas indiqué son champ de vision. Une erreur de 10\u00a0% déplace environ 20\u00a0min de soleil par jour. Étalonnez l’objectif dans les réglages, puis reprenez les photos.',
     turned: 'La boussole se trompait de {{degrees}}°.',
-    rest_one: 'L’autre est à ±{{degrees}}° et montre {{share}} de la course du soleil.',
+    rest_one: 'L’autre photo est à ±{{degrees}}° et montre {{share}} de la course du soleil.',
     rest_other:
-      'Les {{count}} autres sont à ±{{degrees}}° et montrent {{share}} de la course du soleil.',
+      'Les {{count}} autres photos sont à ±{{degrees}}° et montrent {{share}} de la course du soleil.',
     fixNorth: 'Caler le nord sur le soleil',
     undo: 'Annuler',
     redo: 'Rétablir',

@@ -207,6 +207,6 @@ describe('the site of 2.0.0', () => {
       )
     })
     const digest = createHash('sha1').update(JSON.stringify(cards)).digest('hex').slice(0, 8)
-    expect([ENGINE_VERSION, digest]).toEqual([3, '5d56c969'])
+    expect([ENGINE_VERSION, digest]).toEqual([3, 'f2a9d14f'])
   })
 })
