@@ -1,6 +1,7 @@
 // These reach no code or double that differs between the two phones, so they run once.
 const SAME_ON_BOTH = [
   'garden',
+  'saving',
   'CrashGuard',
   'viewport',
   'liveSun',

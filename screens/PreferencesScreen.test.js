@@ -1,5 +1,6 @@
 import { fireEvent, screen } from '@testing-library/react-native'
 import { readValue } from '../services/store'
+import { disk } from '../testing/disk'
 import { renderApp } from '../testing/renderApp'
 import { press, resetDevice, type, wait } from '../testing/report'
 
@@ -24,4 +25,10 @@ test('a value is stored whole or not at all, and leaving the screen says which',
   await press('Back')
   expect(await readValue('preferences')).toEqual({ zoneOffset: '+05:30' })
   expect(screen.getByText(/OSRM.* was not changed/)).toBeTruthy()
+})
+
+test('settings that cannot be read are said to be so, and the app still opens', async () => {
+  disk.unreadableKeys.add('sun-shadow:value:preferences')
+  await renderApp('Preferences')
+  expect(await screen.findByText(/^Your settings could not be read/)).toBeTruthy()
 })

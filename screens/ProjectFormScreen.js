@@ -15,7 +15,7 @@ export default function ProjectFormScreen({ navigation, route }) {
       <ProjectForm
         isNew
         title={t('new')}
-        start={EMPTY_DRAFT}
+        firstDraft={EMPTY_DRAFT}
         onSave={createProject}
         onSaved={({ id }) => navigation.reset(captureStack(id))}
       />
@@ -26,7 +26,7 @@ export default function ProjectFormScreen({ navigation, route }) {
       {({ project }) => (
         <ProjectForm
           title={t('form.editTitle')}
-          start={draftOf(project, formats)}
+          firstDraft={draftOf(project, formats)}
           onSave={(fields) => updateProject(projectId, fields)}
           onSaved={() => navigation.goBack()}
         />

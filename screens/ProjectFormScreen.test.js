@@ -1,6 +1,6 @@
 import { act, fireEvent, screen } from '@testing-library/react-native'
 import { AccessibilityInfo } from 'react-native'
-import { listProjects, writeValue } from '../services/store'
+import { listProjects, updateProject, writeValue } from '../services/store'
 import { disk } from '../testing/disk'
 import { phone } from '../testing/phone'
 import { renderApp } from '../testing/renderApp'
@@ -104,4 +104,13 @@ test('correcting one digit, in feet, changes nothing else', async () => {
   expect(await save()).toMatchObject([
     { lat: 40.00001, altitudeM: 650, tzId: '+03:00', lensHeightM: 1.2 },
   ])
+})
+
+test('saving a note keeps what another tab has changed meanwhile', async () => {
+  seedStore()
+  await renderApp('ProjectForm', { projectId: 'project-1' })
+  await wait(100)
+  await updateProject('project-1', { name: 'Roses', lensHeightM: 1 })
+  type(/^Note/, 'By the gate')
+  expect(await save()).toMatchObject([{ name: 'Roses', lensHeightM: 1, note: 'By the gate' }])
 })

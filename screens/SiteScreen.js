@@ -6,8 +6,9 @@ import { LinkRow } from '../components/controls/Rows'
 import NameDialog from '../components/dialogs/NameDialog'
 import Notice from '../components/display/Notice'
 import Panel from '../components/display/Panel'
-import StateMessage, { Waiting } from '../components/display/StateMessage'
+import { Waiting } from '../components/display/StateMessage'
 import { useExport } from '../components/picture/useExport'
+import LoadFailure from '../components/shell/LoadFailure'
 import ScreenFrame from '../components/shell/ScreenFrame'
 import Comparison from '../components/sites/Comparison'
 import { comparisonPng } from '../components/sites/comparisonPng'
@@ -99,7 +100,7 @@ function Site({ site, navigation }) {
 
 // Compare: the spots of one site, ranked.
 export default function SiteScreen({ navigation, route }) {
-  const { t, errorText } = useWords()
+  const { t } = useWords()
   const { data: sites, isPending, error } = useSites()
   const site = sites?.find(({ id }) => id === route.params.siteId)
   if (site) return <Site site={site} navigation={navigation} />
@@ -108,7 +109,7 @@ export default function SiteScreen({ navigation, route }) {
       {isPending ? (
         <Waiting />
       ) : (
-        <StateMessage icon='albums-outline' title={error ? errorText(error) : t('sites:gone')} />
+        <LoadFailure title={t('sites:unavailable')} error={error ?? { code: 'siteNotFound' }} />
       )}
     </ScreenFrame>
   )

@@ -100,7 +100,7 @@ test('a site is saved as one file, which says what it left out and opens as a si
   for (let step = 0; step < 2; step++) await press('Back')
   await openFile(bytes)
   const copy = (await listSites()).find(({ name }) => name === 'Roof (2)')
-  expect(copy.projects.map(({ name }) => name)).toEqual(['South 角 (2)', 'East (2)', 'West (2)'])
+  expect(copy.projects.map(({ name }) => name)).toEqual(['South 角', 'East', 'West'])
   expect((await loadSurvey(copy.projects[0].id)).polygons).toHaveLength(1)
 })
 
@@ -135,4 +135,14 @@ test('sharing a site that is gone says so', async () => {
   await renderApp('HandOver', { siteId: 'gone' })
   await wait()
   expect(screen.getByText('This site is no longer on this device.')).toBeOnTheScreen()
+})
+
+test('a site that the storage will not read opens once it will', async () => {
+  seedStore({ project: SITE })
+  disk.unreadableKeys.add('sun-shadow:site:roof')
+  await renderApp('Site', { siteId: 'roof' })
+  await wait()
+  disk.unreadableKeys.clear()
+  await press('Try again')
+  expect(screen.getByRole('heading', { name: 'Roof' })).toBeTruthy()
 })

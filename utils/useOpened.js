@@ -1,15 +1,16 @@
-import { useEffect, useState } from 'react'
+import { useEffect, useReducer, useState } from 'react'
 
-// { opened?, error? }: what open(source) resolves to, or why it failed. Both are absent while it
+// { opened } or { error, retry() }: what open(source) resolves to, or why it failed. All are absent while it
 // loads, and with no source. The dispose() of what was opened is called once it is no longer shown.
 export function useOpened(source, open) {
   const [result, setResult] = useState(null)
+  const [tryCount, retry] = useReducer((count) => count + 1, 0)
   useEffect(() => {
     if (!source) return
     let isWanted = true
     const opening = open(source).then(
       (opened) => ({ source, opened }),
-      (error) => ({ source, error })
+      (error) => ({ source, error, retry })
     )
     opening.then((settled) => isWanted && setResult(settled))
     return () => {
@@ -17,6 +18,6 @@ export function useOpened(source, open) {
       setResult(null)
       opening.then(({ opened }) => opened?.dispose())
     }
-  }, [source, open])
+  }, [source, open, tryCount])
   return result && result.source === source ? result : {}
 }

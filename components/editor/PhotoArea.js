@@ -8,8 +8,13 @@ export default function PhotoArea({ editor, room, onRetake }) {
   const { t, formats, errorText } = useWords('editor')
   const { survey, photo, picture, sheet } = editor
   const name = formats.photoName(photo, survey.photos)
-  if (picture.error?.code === 'readFailed')
-    return <Blocked icon='image-outline' title={name} text={errorText(picture.error)} />
+  if (picture.error?.code === 'readFailed') {
+    return (
+      <Blocked icon='image-outline' title={name} text={errorText(picture.error)}>
+        <ActionButton label={t('common:retry')} onPress={picture.retry} />
+      </Blocked>
+    )
+  }
   if (picture.error) {
     return (
       <Blocked

@@ -1,4 +1,5 @@
 import isEqual from 'lodash/isEqual'
+import omitBy from 'lodash/omitBy'
 import { useEffect, useEffectEvent, useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { Keyboard } from 'react-native'
@@ -27,11 +28,13 @@ const typedPart = ({ known, coordinates, ...rest }) => ({
   coordinates: coordinates === known?.coordinates ? '' : coordinates,
 })
 
-// onSave(fields) stores the project, and onSaved gets what it returned.
-export default function ProjectForm({ title, start, isNew, onSave, onSaved }) {
+// onSave(fields) stores the project, and onSaved gets what it returned. It is given only the fields that
+// have changed, since another tab may have changed the rest.
+export default function ProjectForm({ title, firstDraft, isNew, onSave, onSaved }) {
   const { t } = useTranslation('projects')
   const preferences = usePreferences()
   const scrollRef = useRef(null)
+  const [start] = useState(firstDraft)
   const [draft, setDraft] = useState(start)
   const [showsErrors, setShowsErrors] = useState(false)
   const [saved, setSaved] = useState(null)
@@ -57,7 +60,9 @@ export default function ProjectForm({ title, start, isNew, onSave, onSaved }) {
     if (saved) return
     Keyboard.dismiss()
     setShowsErrors(true)
-    if (reading.fields) setSaved({ result: await onSave(reading.fields) })
+    const before = readDraft(start, preferences).fields
+    const changed = omitBy(reading.fields, (value, field) => value === before?.[field])
+    if (reading.fields) setSaved({ result: await onSave(changed) })
     else if (reading.errors.name || reading.errors.coordinates) scrollRef.current.scrollTo({ y: 0 })
     else scrollRef.current.scrollToEnd()
   }

@@ -10,9 +10,17 @@ import SiteDialog from '../sites/SiteDialog'
 // Rename, Site and Delete for an entry of the project list.
 export default function ProjectMenu({ entry, onClose }) {
   const { t } = useTranslation('projects')
-  const { deleteProject, updateProject } = useSurveyActions()
+  const { deleteProject, refreshAll, updateProject } = useSurveyActions()
   const [step, setStep] = useState('menu')
 
+  // It may be whole, and the user cannot even see which project it is.
+  if (entry.problem === 'readFailed') {
+    return (
+      <AppDialog title={entry.name} text={t('unread')} onDismiss={onClose}>
+        <ActionButton label={t('common:retry')} onPress={() => refreshAll().then(onClose)} />
+      </AppDialog>
+    )
+  }
   if (step === 'rename') {
     const rename = (name) => updateProject(entry.id, { name })
     return (

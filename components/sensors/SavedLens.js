@@ -1,5 +1,6 @@
 import { useEffect, useState } from 'react'
 import { readDeviceLens, saveDeviceLens } from '../../services/deviceLens'
+import { useErrorToast } from '../../utils/toasts'
 import { useWords } from '../../utils/useWords'
 import Caption from '../camera/Caption'
 import ActionButton from '../controls/ActionButton'
@@ -8,9 +9,10 @@ import ActionButton from '../controls/ActionButton'
 export default function SavedLens() {
   const { t, formats } = useWords('sensors')
   const [focalMm, setFocalMm] = useState(null)
+  const showError = useErrorToast()
   useEffect(() => {
-    readDeviceLens().then(setFocalMm)
-  }, [])
+    readDeviceLens().then(setFocalMm, showError)
+  }, [showError])
 
   if (!focalMm) return null
   const forget = () => saveDeviceLens(null).then(() => setFocalMm(null))

@@ -22,8 +22,7 @@ export default function AppProviders({ children }) {
   const [preferences, setPreferences] = useState(null)
 
   useEffect(() => {
-    // Unreadable preferences must not keep anyone from their surveys.
-    Promise.allSettled([loadPreferences(), loadFonts()]).then(([{ value = {} }]) => {
+    Promise.allSettled([loadPreferences(), loadFonts()]).then(([{ value }]) => {
       setPreferences(value)
       SplashScreen.hideAsync()
     })

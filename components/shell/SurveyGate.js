@@ -1,17 +1,14 @@
-import { useNavigation } from '@react-navigation/native'
 import { useEffect, useState } from 'react'
 import { afterPaint } from '../../utils/afterPaint'
-import { useSurvey, useSurveyActions } from '../../utils/surveys'
+import { useSurvey } from '../../utils/surveys'
 import { useWords } from '../../utils/useWords'
-import ActionButton from '../controls/ActionButton'
-import StateMessage, { Waiting } from '../display/StateMessage'
+import { Waiting } from '../display/StateMessage'
+import LoadFailure from './LoadFailure'
 import ScreenFrame from './ScreenFrame'
 
 // Loads a survey for a screen and hands it to children(survey), or says why it cannot.
 export default function SurveyGate({ projectId, children }) {
-  const { t, errorText } = useWords('common')
-  const navigation = useNavigation()
-  const { refreshAll } = useSurveyActions()
+  const { t } = useWords('common')
   const { data: survey, error } = useSurvey(projectId)
   // The frame goes up first, so that the tap which opened the screen is answered at once.
   const [isFrameShown, setIsFrameShown] = useState(false)
@@ -19,22 +16,7 @@ export default function SurveyGate({ projectId, children }) {
   if (survey && isFrameShown) return children(survey)
   return (
     <ScreenFrame title={survey?.project.name ?? t('appName')}>
-      {error ? (
-        <StateMessage
-          icon='alert-circle-outline'
-          title={t('projectUnavailable')}
-          text={errorText(error)}
-        >
-          {error.code === 'readFailed' && <ActionButton label={t('retry')} onPress={refreshAll} />}
-          <ActionButton
-            tone={error.code === 'readFailed' ? 'secondary' : 'primary'}
-            label={t('crash.home')}
-            onPress={() => navigation.popTo('Projects')}
-          />
-        </StateMessage>
-      ) : (
-        <Waiting />
-      )}
+      {error ? <LoadFailure title={t('projectUnavailable')} error={error} /> : <Waiting />}
     </ScreenFrame>
   )
 }

@@ -90,8 +90,8 @@ test('the user’s own sighting overrules those of its run, and all that they ha
 })
 
 // A sun shot on the next afternoon, whose skyline shows `photo` to be short by `shortDeg`.
-const laterSighting = (photo, shortDeg) =>
-  skylineSighting(MADRID, sunShot(DAY_S + 3 * 3600, -3, { runId: 'later' }), photo, {
+const laterSighting = (photo, shortDeg, seconds = DAY_S + 3 * 3600) =>
+  skylineSighting(MADRID, sunShot(seconds, -3, { runId: 'later' }), photo, {
     turnDeg: shortDeg,
     uncertaintyDeg: 0.6,
   })
@@ -115,10 +115,23 @@ test('corrected coordinates follow the sun at the time of a later photo, not of 
   const photos = [photoAt('S', 0)]
   const place = { lat: 30, lon: -3.7 }
   const changeDeg = (seconds) => sunAt(seconds, place).azimuthDeg - sunAt(seconds).azimuthDeg
-  const laterDeg = changeDeg(DAY_S + 3 * 3600)
+  // In the west in June, where going south changes the sun's bearing, and not its height.
+  const juneS = 165 * DAY_S + 4 * 3600
+  const laterDeg = changeDeg(juneS)
   assert.ok(Math.abs(laterDeg - changeDeg(0)) > 3)
-  const [view] = viewsAt(place, { photos, sightings: [laterSighting(photos[0], 4)] })
+  const [view] = viewsAt(place, { photos, sightings: [laterSighting(photos[0], 4, juneS)] })
   assertNear(view.headingDeg, 184 + laterDeg, 0.3)
+})
+
+test('coordinates that put the sun at another height leave north to the compass, until they are put right', () => {
+  const photos = [photoAt('S', 0)]
+  const sighting = sunShot(5, 4)
+  const given = { ...sighting, north: { method: 'sun', uncertaintyDeg: 1 } }
+  for (const sightings of [[sighting], [{ ...sighting, given }]]) {
+    const [south] = viewsAt({ lat: -40, lon: -3.7 }, { photos, sightings })
+    assert.deepEqual([south.north.method, south.measured], ['gyroscope', undefined])
+    assert.equal(viewsAt(MADRID, { photos, sightings })[0].north.method, 'sun')
+  }
 })
 
 test('a compass heading takes the declination of the corrected place', () => {

@@ -9,6 +9,8 @@ import { bearingSigmaDeg, sunMiss } from './sighting.js'
 const HEIGHT_SIGMA_FACTOR = 2.5
 // Sightings of one run that differ by more than this are not all the sun.
 const AGREEMENT_DEG = 4
+// Every sun was within 4° of its height when it was sighted.
+const HEIGHT_TOLERANCE_DEG = 5
 const ANGLES = ['headingDeg', 'pitchDeg', 'rollDeg', 'hFovDeg', 'vFovDeg']
 
 // Where a photo looks and how much it takes in, with how its north is known.
@@ -74,6 +76,14 @@ function agreeing(place, sightings) {
   })
 }
 
+// The sightings of the runs whose suns are at their true height. Wrong coordinates move that.
+function fittingThePlace(place, sightings) {
+  const isMisfit = (each) =>
+    each.sun && Math.abs(sunMiss(place, each).liftDeg) > HEIGHT_TOLERANCE_DEG
+  const misfitIds = sightings.filter(isMisfit).map(({ runId }) => runId)
+  return sightings.filter(({ runId }) => !misfitIds.includes(runId))
+}
+
 // A function from a measured photo to the fields that the sightings correct, or to null.
 function correctionFrom(place, sightings) {
   const suns = sightings.filter(({ given }) => !given)
@@ -104,7 +114,7 @@ function correctionFrom(place, sightings) {
 // and one in which the sun was sighted has that `sun`.
 export function correctedViews({ project, photos, sightings }) {
   const standing = sightings.filter(({ isRejected }) => !isRejected)
-  const inForce = project.isNorthCorrected === false ? [] : standing
+  const inForce = project.isNorthCorrected === false ? [] : fittingThePlace(project, standing)
   const correctionOf = correctionFrom(project, inForce)
   return photos.map((photo) => {
     const own = standing.findLast(({ photoId }) => photoId && photoId === photo.id)

@@ -11,8 +11,9 @@ import { nearestIndex, straightBetween } from './timeSeries.js'
 
 const MOST_STRETCHES = 40
 const MOST_KNOTS = 80
-// A script's sightings are taken to be all but exact.
-const SIGHTING_NOISE_DEG = 0.01
+// A script's sightings are taken to be all but exact. A bare compass jitters from one reading to the
+// next, though, and the fit must not take that for an error that depends on the way the phone faces.
+const NOISE_DEG = { carried: 0.01, bare: 2 }
 
 // The fit is slow, so evaluate it at a few points and interpolate.
 function fitRun(samples, earth) {
@@ -62,7 +63,8 @@ function runCorrections(samples, sightings, earth) {
     sightings.map(({ t, correctionDeg }) => {
       const at = nearestIndex(samples, t)
       missDeg += turnDeg(correctionsDeg[at] + missDeg, correctionDeg)
-      return { moment: momentOf(samples[at]), missDeg, noiseDeg: SIGHTING_NOISE_DEG }
+      const noiseDeg = isCarriedOn ? NOISE_DEG.carried : NOISE_DEG.bare
+      return { moment: momentOf(samples[at]), missDeg, noiseDeg }
     })
   )
   return samples.map((sample, at) => turnDeg(0, correctionsDeg[at] + turnAt(momentOf(sample))))

@@ -10,7 +10,7 @@ import { COLUMNS_PER_DEG } from '../sky/map.js'
 import { circledSpans } from '../sky/marks.js'
 import { outlinesOf, shotsOf } from '../sky/photos.js'
 import { lensAboveGroundM } from './derive.js'
-import { areMarksStorable } from './limits.js'
+import { areMarksStorable, SURVEY_LIMITS } from './limits.js'
 import { markWith, ringPoint } from './marks.js'
 import {
   checkRecord,
@@ -69,17 +69,25 @@ function withShadowApart(photo) {
   return { ...photo, measured: { ...viewOf(photo), ...compass } }
 }
 
-// The evidence { project, photos, sightings } of corrected views. It is the `sightings` that come with
-// them, if those explain them. Otherwise each photo's view is taken as given, so that none moves.
-export function northEvidence(project, views, sightings) {
-  const photos = views.map(({ undone, sun, ...view }) => asMeasured(view))
-  // The flag used to be wiped once the sun had made up for the compass.
-  const isCorrected = views.some(({ measured, undone }) => measured || undone)
-  const uncalibrated = project.uncalibrated || (isCorrected && photos.some(isPoorlyMeasured))
-  const kept = { project: { ...project, uncalibrated }, photos, sightings }
-  if (sightings && correctedViews(kept).every((view, at) => isSameView(view, views[at])))
-    return kept
+const isPoorlyMeasured = ({ north }) => north?.uncertaintyDeg >= POOR_COMPASS_DEG
 
+// Whether the compass check was skipped. Views hide that once the sun has made up for every photo.
+function wasUncalibrated(project, views, photos) {
+  const isMadeUp = !views.some((view) => isPoorlyMeasured(view.undone ?? view))
+  return project.uncalibrated || (isMadeUp && photos.some(isPoorlyMeasured))
+}
+
+// Whether some evidence gives these views, with its switch either way: a script may have flipped that.
+const explains = (evidence, views) =>
+  [true, false].some((isNorthCorrected) =>
+    correctedViews({ ...evidence, project: { ...evidence.project, isNorthCorrected } }).every(
+      (view, at) => isSameView(view, views[at])
+    )
+  )
+
+// The evidence with a sighting for each photo that takes its view as given, so that none moves.
+function withGivenViews({ project, photos }, views) {
+  const isCorrected = views.some(({ measured, undone }) => measured || undone)
   const isUndone = isCorrected && !views.some(({ measured }) => measured)
   const sightingAt = (view, at) => {
     const given = isUndone ? view.undone : isCorrected ? viewOf(view) : null
@@ -89,13 +97,19 @@ export function northEvidence(project, views, sightings) {
       : []
   }
   return {
-    project: { ...kept.project, ...(isCorrected && { isNorthCorrected: !isUndone }) },
+    project: { ...project, ...(isCorrected && { isNorthCorrected: !isUndone }) },
     photos,
     sightings: views.flatMap(sightingAt),
   }
 }
 
-const isPoorlyMeasured = ({ north }) => north?.uncertaintyDeg >= POOR_COMPASS_DEG
+// The evidence { project, photos, sightings } of corrected views, and of any `sightings` that come with them.
+export function northEvidence(project, views, sightings) {
+  const photos = views.map(({ undone, sun, ...view }) => asMeasured(view))
+  const uncalibrated = wasUncalibrated(project, views, photos)
+  const evidence = { project: { ...project, uncalibrated }, photos, sightings }
+  return sightings && explains(evidence, views) ? evidence : withGivenViews(evidence, views)
+}
 
 // The highest point in each degree of bearing, of the ordinary outlines that pass a test.
 const topsDeg = (outlines, isWanted) =>
@@ -118,7 +132,7 @@ function ringOfOutlinedTree(tree, { own, others, drawn }) {
     )
     const lowDeg = Math.max(drawn[degree], Math.min(...spans.map(({ fromDeg }) => fromDeg)))
     const highDeg = Math.min(HIGHEST_DEG, Math.max(...spans.map(({ toDeg }) => toDeg)))
-    // Where a wall hides all of the tree, the ring narrows to a line.
+    // Where a wall hides all of the tree, the ring narrows to a line. Beside the tree it is NaN.
     const topDeg = Math.min(HIGHEST_DEG, inside.at(-1)?.toDeg)
     return { degree, ...(spans.length ? { lowDeg, highDeg } : { lowDeg: topDeg, highDeg: topDeg }) }
   })
@@ -153,15 +167,18 @@ function markRecords({ project, photos, polygons, marks }) {
   const outlines = listed.some(({ polygonId }) => polygonId) ? outlinesOf(shots, polygons) : []
   const others = topsDeg(outlines, ({ id }) => !treeIds.has(id))
   const drawn = topsDeg(outlines, ({ id, source }) => !treeIds.has(id) && source !== 'traced')
-  return listed.map(({ polygonId, ...mark }) => {
-    const record = { ...mark }
-    const own = polygonId && topsDeg(outlines, ({ id }) => id === polygonId)
-    if (own) record.ring = ringOfOutlinedTree(mark, { own, others, drawn })
-    for (const size of ['heightM', 'newHeightM']) {
-      if (mark[size]) record[size] += lensAboveGroundM(project, mark)
-    }
-    return record
+  const records = listed.map(({ polygonId, ...mark }) => {
+    for (const size of ['heightM', 'newHeightM'].filter((each) => mark[each]))
+      mark[size] = Math.min(SURVEY_LIMITS.markSizeM, mark[size] + lensAboveGroundM(project, mark))
+    return mark
   })
+  const exact = records.map((mark, at) => {
+    const { polygonId } = listed[at]
+    const own = polygonId && topsDeg(outlines, ({ id }) => id === polygonId)
+    return own ? { ...mark, ring: ringOfOutlinedTree(mark, { own, others, drawn }) } : mark
+  })
+  // Exact rings have more points. Over a hundred wide trees keep their corners, or would not open.
+  return areMarksStorable(exact) ? exact : records
 }
 
 function evidenceOfChecked(survey) {
@@ -196,7 +213,8 @@ export async function upgradeStored(text, readText) {
   const stored = isInOutlines ? null : await read('marks', old.marksId)
   const marks = isInOutlines ? undefined : (stored?.marks ?? [])
   const polygons = []
-  for (const { id, outlinesId } of marks?.every(({ polygonId }) => !polygonId) ? [] : old.photos) {
+  const needsOutlines = isInOutlines || marks.some(({ polygonId }) => polygonId)
+  for (const { id, outlinesId } of needsOutlines ? old.photos : []) {
     const outlines = (await read('outlines', outlinesId))?.polygons ?? []
     polygons.push(...outlines.filter(({ photoId }) => photoId === id))
   }

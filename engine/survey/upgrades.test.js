@@ -66,6 +66,15 @@ test('an overhead crown keeps its own corners as its ring', () => {
   )
 })
 
+test('a file at the limits of its release still opens', () => {
+  const trees = Array.from({ length: 150 }, (_, at) =>
+    sampleWall(`photo-${'NESW'[at % 4]}`, 0.1, { id: `tree-${at}`, deciduous: true })
+  )
+  assert.equal(open(1, { polygons: trees }).marks.length, 150)
+  const marks = [sampleMark('resize', [170, 190], [0, 30], { heightM: 2, newHeightM: 10_000 })]
+  assert.equal(open(2, { project: { lensHeightM: 1 }, marks }).marks.length, 1)
+})
+
 // At the photos' time the sun stands at 175°, 27° up, so this is a compass that reads 5° too high.
 const SUN = { x: 0.5, y: 0.11, sigmaDeg: 0.3 }
 

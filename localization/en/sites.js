@@ -8,7 +8,7 @@ export default {
   new: 'New site',
   leave: 'Leave its site',
   rename: 'Rename the site',
-  gone: 'This site has no spots left',
+  unavailable: 'This site cannot be opened',
   unread_one: '{{count}} spot of this site cannot be read, and is left out.',
   unread_other: '{{count}} spots of this site cannot be read, and are left out.',
   period: 'Period',

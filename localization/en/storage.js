@@ -3,9 +3,11 @@ import { SURVEY_LIMITS as LIMITS } from '../../engine/app'
 export default {
   errors: {
     diskFull: 'This device is low on space, so nothing was saved. Free some space and try again.',
-    writeFailed: 'That could not be saved. Your project is as it was. Try again.',
+    writeFailed: 'That could not be saved, so nothing has changed. Try again.',
     readFailed:
-      'This device’s storage did not answer, so nothing was read or changed. Try again. It said: {{cause}}',
+      'This device’s storage did not answer, so nothing was read or changed. Its message: {{cause}}',
+    settingsUnread:
+      'Your settings could not be read, so the defaults are in use until the next start.',
     shareFailed: 'The file could not be shared. Try again.',
     notFound: 'This project is no longer on this device.',
     siteNotFound: 'This site is no longer on this device.',

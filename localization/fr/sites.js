@@ -8,7 +8,7 @@ export default {
   new: 'Nouveau site',
   leave: 'Quitter son site',
   rename: 'Renommer le site',
-  gone: 'Ce site n’a plus d’emplacement',
+  unavailable: 'Impossible d’ouvrir ce site',
   unread_one: '{{count}} emplacement de ce site est illisible, et n’est pas compté.',
   unread_other: '{{count}} emplacements de ce site sont illisibles, et ne sont pas comptés.',
   period: 'Période',

@@ -4,9 +4,11 @@ export default {
   errors: {
     diskFull:
       'Cet appareil manque d’espace : rien n’a été enregistré. Libérez de l’espace, puis réessayez.',
-    writeFailed: 'L’enregistrement a échoué. Votre projet est inchangé. Réessayez.',
+    writeFailed: 'L’enregistrement a échoué, et rien n’a changé. Réessayez.',
     readFailed:
-      'Le stockage de cet appareil n’a pas répondu\u00a0: rien n’a été lu ni modifié. Réessayez. Son message\u00a0: {{cause}}',
+      'Le stockage de cet appareil n’a pas répondu\u00a0: rien n’a été lu ni modifié. Son message\u00a0: {{cause}}',
+    settingsUnread:
+      'Vos réglages n’ont pas pu être lus. Ceux par défaut s’appliquent jusqu’au prochain démarrage.',
     shareFailed: 'Impossible de partager le fichier. Réessayez.',
     notFound: 'Ce projet n’est plus sur cet appareil.',
     siteNotFound: 'Ce site n’est plus sur cet appareil.',

@@ -1,10 +1,10 @@
 // A project with all that belongs to it, as the engine's packBundle takes it.
 import { cacheState, CodedError, isFinished, reportKey, unusedName } from '../../engine/app'
 import { newId } from './ids'
-import { readPart, requireProject } from './parts'
+import { readLastReport, requireProject } from './parts'
 import { readEvidence, readShelf, readSoundJpeg } from './read'
 import { keyOf, marksByField, photoFileName, reading } from './records'
-import { readStoredSites, siteWith } from './siteRecords'
+import { readReadableSites, siteWith } from './siteRecords'
 import { changeSite, newSite } from './sites'
 
 // Resolves to that bundle. A report that is not current is left out, and a spoilt photo's bytes are
@@ -18,8 +18,8 @@ export const readBundle = (projectId) =>
     for (const photo of evidence.photos) jpegs[photo.id] = await readSoundJpeg(photo)
     const card = record.lastReport?.card
     const isCurrent = cacheState(card, reportKey(record)) === 'current'
-    const lastReport = isCurrent ? (await readPart(record, 'report', card.reportId)).record : null
-    const sitePeriod = siteWith(await readStoredSites(), projectId)?.period
+    const lastReport = isCurrent ? await readLastReport(record) : null
+    const sitePeriod = siteWith(await readReadableSites(), projectId)?.period
     return { ...evidence, project: { ...evidence.project, sitePeriod }, jpegs, lastReport }
   })
 
@@ -55,16 +55,18 @@ function arrivalOf(bundle, name) {
 // make a new site, so that they never mix with an earlier copy. One spot stands alone.
 export const addBundles = (bundles) =>
   changeSite(async (sites) => {
-    const names = (await readShelf()).stored.map(({ record }) => record?.project.name)
+    const { name, siteId, siteName, sitePeriod } = bundles[0].project
+    const isSite =
+      siteId && bundles.length > 1 && bundles.every(({ project }) => project.siteId === siteId)
+    // A new site's name already tells its spots from an earlier copy's.
+    const names = isSite
+      ? []
+      : (await readShelf(sites)).stored.map(({ record }) => record?.project.name)
     const arrivals = bundles.map((bundle) => {
       names.push(unusedName(bundle.project.name, names))
       return arrivalOf(bundle, names.at(-1))
     })
-    const { name, siteId, siteName, sitePeriod } = bundles[0].project
-    const isSite =
-      siteId && bundles.length > 1 && bundles.every(({ project }) => project.siteId === siteId)
     const spotIds = isSite ? arrivals.map(({ project }) => project.id) : []
-    const siteNames = sites.map((each) => each.name)
-    const site = newSite(unusedName(siteName ?? name, siteNames), spotIds)
+    const site = newSite(sites, siteName ?? name, spotIds)
     return { site: { ...site, period: sitePeriod }, arrivals }
   })

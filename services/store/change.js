@@ -10,9 +10,10 @@ import { saveUpgradedSite } from './siteRecords'
 const outlinedIds = ({ photos }) => outlinedPhotos(photos).map(({ id }) => id)
 
 // Stores a change to a record, or a new project if there is none, and gives the new record. A change has
-// any of the record's fields to replace, new `marks` or `whatIfs`, and commit's `records` and `files`.
-// Call it inside `writing`.
-export async function applyChange(before, { marks, whatIfs, records = {}, files, ...fields }) {
+// any of the record's fields to replace, new `marks` or `whatIfs`, the views that they were `drawnOver` if
+// not today's, and commit's `records` and `files`. Call it inside `writing`.
+export async function applyChange(before, change) {
+  const { marks, whatIfs, drawnOver, records = {}, files, ...fields } = change
   const after = checkStored('project', { ...before, ...fields })
   const views = correctedViews(after)
   // Marks turn with the outlined photos, so they are stored afresh when one is added or removed.
@@ -22,7 +23,11 @@ export async function applyChange(before, { marks, whatIfs, records = {}, files,
     if (!kept) continue
     after[field] = kept.length > 0 ? newId() : null
     if (!after[field]) continue
-    const stored = checkStored('marks', { marks: kept, drawnOver: outlinedPhotos(views) })
+    const drawnView = (view) => (own && drawnOver?.find(({ id }) => id === view.id)) || view
+    const stored = checkStored('marks', {
+      marks: kept,
+      drawnOver: outlinedPhotos(views).map(drawnView),
+    })
     records[keyOf('marks', after.project.id, after[field])] = stored
   }
   const unsaved = pick(before?.unsaved?.parts, partsOf(after).keys)

@@ -13,9 +13,10 @@ function checkReplaceable(stored, problem, base, clean) {
     throw new CodedError('changedElsewhere')
 }
 
-// Stores { sheets: { [photoId]: sheet }, marks? } in one write, where the marks leave out what-ifs. With
-// `base`, the same as the editor last read or saved them, it refuses to write over what has changed since.
-export const saveEdits = (projectId, { sheets, marks }, base) =>
+// Stores { sheets: { [photoId]: sheet }, marks?, drawnOver? } in one write. The marks leave out what-ifs,
+// and `drawnOver` are the photos as the editor shows them, whose north may since have changed. With `base`,
+// the work as the editor last read or saved it, it refuses to write over what has changed since.
+export const saveEdits = (projectId, { sheets, marks, drawnOver }, base) =>
   changeProject(projectId, async (before) => {
     const records = {}
     const saved = {}
@@ -30,11 +31,12 @@ export const saveEdits = (projectId, { sheets, marks }, base) =>
       records[keyOf('outlines', projectId, saved[photoId].outlinesId)] = { polygons: checked }
     }
     if (marks) {
-      const stored = await readMarks(before, 'marksId')
+      const stored = await readMarks(before, 'marksId', drawnOver)
       checkReplaceable(stored.marks, stored.problem, base?.marks, checkStoredMarks)
       checkStoredMarks([...marks, ...((await readMarks(before, 'whatIfsId')).marks ?? [])])
     }
-    return { photos: before.photos.map((photo) => saved[photo.id] ?? photo), records, marks }
+    const photos = before.photos.map((photo) => saved[photo.id] ?? photo)
+    return { photos, records, marks, drawnOver }
   })
 
 // Stores change(whatIfs), from those stored just then, so that one change never undoes another.

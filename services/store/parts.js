@@ -23,10 +23,17 @@ export const readProjects = (projectIds) =>
 export const listProjectIds = async () => (await listKeys('project')).map(ownerOfKey).sort()
 
 // { record } or { problem }, as readRecord gives them.
-export async function readPart({ project, unsaved }, kind, id) {
+async function readPart({ project, unsaved }, kind, id) {
   const key = keyOf(kind, project.id, id)
   return unsaved?.parts[key] ? { record: unsaved.parts[key] } : readRecord(key)
 }
+
+// The records of a project's last report, or null. It is only a cache, so no failure matters.
+export const readLastReport = (record) =>
+  readPart(record, 'report', record.lastReport.card.reportId).then(
+    (part) => part.record ?? null,
+    () => null
+  )
 
 // { polygons } or { problem }, of one of a project's photos.
 export async function readOutlines(record, { id, outlinesId }) {

@@ -15,7 +15,7 @@ import { hasPhotoFile, readPhotoFile } from '../files'
 import { withNamedFailure } from '../files/namedFailure'
 import { listProjectIds, readMarks, readOutlines, readProjects, requireProject } from './parts'
 import { reading } from './records'
-import { readStoredSites, resolveSites, siteWith } from './siteRecords'
+import { readReadableSites, readStoredSites, resolveSites, siteWith } from './siteRecords'
 
 const PAGE_SIZE = 20
 
@@ -51,9 +51,8 @@ async function listEntry({ id, record, problem, text }, sites) {
   }
 }
 
-// { sites, stored }: every site, and readProjects' answer for the ids that choose(all ids) gives.
-export async function readShelf(choose = (ids) => ids) {
-  const storedSites = await readStoredSites()
+// { sites, stored }: those sites resolved, and readProjects' answer for the ids that choose(all ids) gives.
+export async function readShelf(storedSites, choose = (ids) => ids) {
   const arrivingIds = storedSites.flatMap((site) => site.arrivingIds)
   const ids = (await listProjectIds()).filter((id) => !arrivingIds.includes(id))
   // iOS still lists a key whose removal was cut short.
@@ -67,7 +66,7 @@ export async function readShelf(choose = (ids) => ids) {
 export const listProjects = (afterId) =>
   reading(async () => {
     let nextAfterId = null
-    const { sites, stored } = await readShelf((ids) => {
+    const { sites, stored } = await readShelf(await readReadableSites(), (ids) => {
       const left = ids.filter((id) => !afterId || id < afterId).reverse()
       if (left.length > PAGE_SIZE) nextAfterId = left[PAGE_SIZE - 1]
       return left.slice(0, PAGE_SIZE)
@@ -78,7 +77,7 @@ export const listProjects = (afterId) =>
 // Resolves to the sites, each with those of its `projects` that can be read, and an `unreadCount` of the rest.
 export const listSites = () =>
   reading(async () => {
-    const { sites, stored } = await readShelf()
+    const { sites, stored } = await readShelf(await readStoredSites())
     return sites.flatMap((site) => {
       const spots = stored.filter(({ id }) => site.spotIds.includes(id))
       const projects = spots.flatMap(({ record }) => (record ? projectOf(record, sites) : []))
@@ -112,7 +111,7 @@ export async function readEvidence(record) {
   const lists = await Promise.all(['marksId', 'whatIfsId'].map((field) => readMarks(record, field)))
   const marksProblem = lists.find(({ problem }) => problem)?.problem
   return {
-    project: projectOf({ ...record, photos }, resolveSites(await readStoredSites(), [record])),
+    project: projectOf({ ...record, photos }, resolveSites(await readReadableSites(), [record])),
     photos,
     sightings: record.sightings,
     polygons: read.flatMap(({ polygons }) => polygons),

@@ -7,11 +7,14 @@ export const siteKey = (siteId) => keyOf('site', siteId)
 
 // The sites as they are stored, in the order of their last changes. One that is damaged is left as
 // it is, and its spots stand alone.
-export async function readStoredSites() {
-  const stored = await Promise.all((await listKeys('site')).map(readRecord))
+export async function readStoredSites(read = readRecord) {
+  const stored = await Promise.all((await listKeys('site')).map(read))
   const sites = stored.flatMap(({ record }) => record?.site ?? [])
   return sortBy(sites, 'serial')
 }
+
+// The same without any that the system will not read, since a project must open without its site.
+export const readReadableSites = () => readStoredSites((key) => readRecord(key).catch(() => ({})))
 
 export const writeSite = (site) => replaceRecord(siteKey(site.id), checkStored('site', { site }))
 
@@ -37,5 +40,6 @@ export const siteWith = (sites, projectId) =>
 // Stores the site of an upgraded record, which must outlive the old record that names it.
 export async function saveUpgradedSite(record) {
   const site = siteWith(resolveSites(await readStoredSites(), [record]), record.project.id)
-  await writeSite(site)
+  const { problem } = await readRecord(siteKey(site.id))
+  if (!problem || problem === 'notFound') await writeSite(site)
 }

@@ -1,6 +1,6 @@
 // Changes to sites. Each happens whole or not at all.
 import isEqual from 'lodash/isEqual'
-import { CodedError } from '../../engine/app'
+import { CodedError, unusedName } from '../../engine/app'
 import { applyChange, newProject } from './change'
 import { leaveToSweep, removeProject } from './commit'
 import { newId } from './ids'
@@ -44,7 +44,11 @@ export const changeSite = (changeOf) =>
     return projects
   })
 
-export const newSite = (name, spotIds = []) => ({ id: newId(), name, spotIds })
+// A site whose name none of the other `sites` has.
+export function newSite(sites, name, spotIds = []) {
+  const taken = sites.map((site) => site.name)
+  return { id: newId(), name: unusedName(name, taken), spotIds }
+}
 
 function requireSite(site) {
   if (!site) throw new CodedError('siteNotFound')
@@ -59,7 +63,9 @@ export const updateSite = (siteId, patch) =>
 
 // Moves a project into the site { id }, or into a new one { name }.
 export const joinSite = (projectId, { id, name }) =>
-  changeSite((sites) => ({ site: withSpot(id ? findSite(sites, id) : newSite(name), projectId) }))
+  changeSite((sites) => ({
+    site: withSpot(id ? findSite(sites, id) : newSite(sites, name), projectId),
+  }))
 
 export const leaveSite = (projectId) =>
   changeSite((sites) => {
@@ -71,7 +77,7 @@ export const leaveSite = (projectId) =>
 // none. fieldsOf(spots) gives the fields from the site's other projects. Resolves to the project.
 export async function addSpot(beside, fieldsOf) {
   const [project] = await changeSite(async (sites) => {
-    const site = siteWith(sites, beside.id) ?? newSite(beside.name, [beside.id])
+    const site = siteWith(sites, beside.id) ?? newSite(sites, beside.name, [beside.id])
     const spots = (await readProjects(site.spotIds)).map(({ record }) => record?.project)
     const arrival = newProject(fieldsOf(spots))
     return { site: withSpot(site, arrival.project.id), arrivals: [arrival] }

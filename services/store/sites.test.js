@@ -76,7 +76,7 @@ test('a site’s file opens as a new site, with the period that it compares', as
   expect((await store.listSites()).at(-1)).toMatchObject({
     name: 'Roof (2)',
     period: 'winter',
-    projects: [{ name: 'a (2)' }, { name: 'b (2)' }],
+    projects: [{ name: 'a' }, { name: 'b' }],
   })
 })
 
@@ -97,6 +97,11 @@ test('the later site keeps a spot that two list, in whatever order the keys come
   await moveWithoutTidying()
   disk.values = new Map([...disk.values].reverse())
   expect((await store.loadSurvey('a')).project.siteName).toBe('Yard')
+})
+
+test('a new site whose name is taken gets a number', async () => {
+  await store.joinSite('c', { name: 'Roof' })
+  expect((await store.loadSurvey('c')).project.siteName).toBe('Roof (2)')
 })
 
 test('spots of two sites in one file open as projects of no site', async () => {

@@ -12,7 +12,7 @@ import { clearExchangedFiles } from '../files'
 import { applyChange, changeProject, newProject } from './change'
 import { leaveToSweep, removeProject } from './commit'
 import { newId } from './ids'
-import { readPart } from './parts'
+import { readLastReport } from './parts'
 import { projectOf } from './read'
 import { keyOf, photoFileName, writing } from './records'
 import { tidySites } from './sites'
@@ -67,7 +67,7 @@ export const saveReport = (projectId, key, { horizon, report, day, verdict }) =>
   changeProject(projectId, async (before) => {
     const { date, card } = before.lastReport ?? {}
     const isSame = card?.key === key && date === report.date
-    if (isSame && (await readPart(before, 'report', card.reportId)).record) return null
+    if (isSame && (await readLastReport(before))) return null
     const id = newId()
     const builtAt = new Date().toISOString()
     const records = reportRecords({ id, projectId, builtAt }, horizon, report)

@@ -39,7 +39,8 @@ export function surveyNorth(visit) {
         lookForSun(project, { photo, pixels: await pixelsOf(shot) }, recorder.corrected(photo))
       const id = await recorder.store(shot, replacesId, !seen?.isLarge && seen?.sun)
       const stored = { ...shot, photo: { ...photo, id } }
-      if (seen?.glare) glares.push({ shot: stored, seen })
+      // While north is undone, Redo is all that is needed.
+      if (seen?.glare && getSurvey().project.isNorthCorrected) glares.push({ shot: stored, seen })
       if (!seen?.isLarge || refusedIds.has(photo.runId)) return { id, question: null }
       const refuse = () => void refusedIds.add(photo.runId)
       return { id, ...settleSun(visit, stored, seen, { keep, refuse }) }

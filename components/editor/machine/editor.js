@@ -63,7 +63,7 @@ export const createEditor = (survey, opening, actions) =>
       // { key, values }, shown in place of the hint, since a toast would cover the tools.
       remark: null,
       isPaused: false,
-      ...saving(set, get, { saveEdits: actions.saveEdits, workOf, survey }),
+      ...saving(set, get, { actions, workOf, survey }),
       ...outlineEdits(set, get),
       ...tracing(set, get, actions),
       ...review(set, get),

@@ -4,23 +4,28 @@ import pickBy from 'lodash/pickBy'
 import { reportKey, startHistory } from '../../../engine/app'
 import { createQueue } from '../../../services/queue'
 
-export function saving(set, get, { saveEdits, workOf, survey }) {
+const headingsOf = (photos) => photos.map(({ headingDeg }) => headingDeg)
+
+export function saving(set, get, { actions, workOf, survey }) {
+  const projectId = survey.project.id
   const inTurn = createQueue()
-  let stored = { work: workOf(survey), key: survey.key }
+  const storedOf = (latest) => ({ work: workOf(latest), key: latest.key, photos: latest.photos })
+  let stored = storedOf(survey)
 
   async function write(overwrites) {
     const work = get().history.present
     const sheets = pickBy(work.sheets, (sheet, id) => !isEqual(sheet, stored.work.sheets[id]))
     const marks = isEqual(work.marks, stored.work.marks) ? undefined : work.marks
     if (marks || Object.keys(sheets).length > 0) {
-      const record = await saveEdits(
-        survey.project.id,
-        { sheets, marks },
-        overwrites ? undefined : stored.work
-      )
-      stored = { work, key: reportKey(record) }
+      const edits = { sheets, marks, drawnOver: stored.photos }
+      const record = await actions.saveEdits(projectId, edits, overwrites ? undefined : stored.work)
+      stored = { ...stored, work, key: reportKey(record) }
     }
     set({ isSaved: get().history.present === work, saveError: null })
+    // If another tab has turned north, the trees have turned in the store, but not yet here.
+    const latest = actions.currentSurvey(projectId)
+    if (get().isSaved && !isEqual(headingsOf(latest.photos), headingsOf(stored.photos)))
+      startFrom(latest)
     return true
   }
 
@@ -30,7 +35,7 @@ export function saving(set, get, { saveEdits, workOf, survey }) {
   }
 
   function startFrom(latest) {
-    stored = { work: workOf(latest), key: latest.key }
+    stored = storedOf(latest)
     set({ history: startHistory(stored.work), isSaved: true, saveError: null })
   }
 
