@@ -95,7 +95,7 @@ test('check 4: a retake of East replaces its photo and makes the report stale', 
   const compass = await installCompass(page, { place })
   await seedSurvey(page, { polygons: [sampleWall('photo-E'), sampleWall('photo-S')] })
   await page.goto('/project/project-1/report')
-  await expect.poll(async () => (await storedSurveys(page))[0].lastReport).not.toBeNull()
+  await expect.poll(async () => (await storedSurveys(page))[0].lastReport).toBeTruthy()
   await page.goto('/project/project-1')
   await expect(button(page, 'Open report')).toBeVisible()
   await expect(shown(page, 'Report out of date')).toHaveCount(0)

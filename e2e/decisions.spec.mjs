@@ -3,7 +3,7 @@ import { pdfText } from '../testing/pdfText.mjs'
 import { sampleWall, wholeSkySurvey } from '../testing/surveys.mjs'
 import { expectAccessible, press, shown } from './support/controls.mjs'
 import { download, minutesOf, openReport } from './support/report.mjs'
-import { seedSurvey } from './support/seed.mjs'
+import { seedSurvey, storedRecords } from './support/seed.mjs'
 import { expect, test } from './support/test.mjs'
 
 const WALLS = [sampleWall('photo-S', 0.05), sampleWall('photo-HILL', 0.05)]
@@ -46,6 +46,9 @@ for (const [subject, verdict] of Object.entries(VERDICTS)) {
 
     await page.goto('/site/home')
     await page.getByRole('radio', { name: 'Winter' }).click()
+    await expect
+      .poll(async () => (await storedRecords(page))['sun-shadow:site:home'])
+      .toMatch('winter')
     await textsAcrossReload(page, 'spot-row', [/Open spot.*9\sh/, /Back garden/])
   })
 }

@@ -107,6 +107,7 @@ export { bareTreesOn, horizonOn, isBareSeason, usualLeafMonths } from './sky/lea
 export { skyAt, skyRuns } from './sky/map.js'
 export { planExtraShots } from './sky/plan.js'
 export { skyShapes } from './sky/shapes.js'
+export { sigmasOf } from './sky/sigmas.js'
 export { sunSkySeenShare } from './sky/sunSky.js'
 export { defaultPanel, directSunlight, solarAccess } from './solar/access.js'
 export { gardenClass, splitAtSolarNoon } from './solar/dayFigures.js'
@@ -131,7 +132,7 @@ export {
 export { cacheState, ENGINE_VERSION, reportKey, skyPictureKey } from './survey/cache.js'
 export { deriveSurvey, isNorthSound, lensAboveGroundM } from './survey/derive.js'
 export { findPhoto, placePhoto, reportRecords, unusedName } from './survey/edits.js'
-export { isSighted, sigmasOf, surveyGaps } from './survey/gaps.js'
+export { isSighted, surveyGaps } from './survey/gaps.js'
 export { bareJpeg } from './survey/jpeg.js'
 export { checkProjectFileSize, outlineLimitPassed, SURVEY_LIMITS } from './survey/limits.js'
 export {

@@ -4,7 +4,8 @@
 import { clamp, RAD_PER_DEG } from '../geometry/index.js'
 import { northSummary } from '../north/standing.js'
 import { COLUMNS_PER_DEG } from '../sky/map.js'
-import { northOf, sigmasOf, TILT_SIGMA_DEG } from '../survey/gaps.js'
+import { sigmasOf } from '../sky/sigmas.js'
+import { northOf, TILT_SIGMA_DEG } from '../survey/gaps.js'
 import { SLOT_MINUTES } from '../time/slots.js'
 import { dayWalker } from './report.js'
 

@@ -1,5 +1,4 @@
 import { directionVector, isInPicture, vectorToPoint } from '../geometry/index.js'
-import { sigmasOf } from '../survey/gaps.js'
 import {
   borrowedSpan,
   borrowingLimitDeg,
@@ -11,6 +10,7 @@ import { gatherEvidence } from './evidence.js'
 import { columnSegments, DEGREE_OF_COLUMN } from './map.js'
 import { withMarks } from './marks.js'
 import { isReviewed, outlinesOf, shotsOf } from './photos.js'
+import { sigmasOf } from './sigmas.js'
 import { groundReachDeg, mergeSpans } from './spans.js'
 
 // Each whole degree of azimuth as its own columns show it.

@@ -1,5 +1,4 @@
 // What a report must say about the survey behind it.
-import { meanOf } from '../math/averages.js'
 import { isFinished, missingDirections } from './shots.js'
 
 // Photos that do not say how north was found had a bare compass, which is often this far off.
@@ -21,17 +20,6 @@ export const isSighted = ({ north }) => ['sun', 'sighting'].includes(north?.meth
 
 // A sighting that leaves more doubt than this has not fixed a photo's north.
 export const FIXED_DEG = 2.5
-
-// What a horizon keeps for its ranges: the `views` behind it, the standard deviation of their lens as
-// `lensShare`, and the `doubtfulShare` of their traces.
-export function sigmasOf(photos) {
-  const counted = photos.length > 0 ? photos : [{}]
-  return {
-    views: photos,
-    lensShare: Math.sqrt(meanOf(counted, (photo) => lensSigmaOf(photo) ** 2)),
-    doubtfulShare: meanOf(counted, ({ trace }) => Number(trace === 'doubtful')),
-  }
-}
 
 // { isFinished, missingShots, unreviewed (photos), hasAssumedLens }
 export const surveyGaps = (photos) => ({
