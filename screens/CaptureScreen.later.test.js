@@ -1,9 +1,11 @@
 // North on a later day: a sun shot, and then two of the survey's own views.
-import { act, screen } from '@testing-library/react-native'
+import { act, fireEvent, screen } from '@testing-library/react-native'
 import jpeg from 'jpeg-js'
 import memoize from 'lodash/memoize'
 import { laterViews, SHOT_DIRECTIONS, sunPosition, traceSkyline, turnDeg } from '../engine/app'
+import * as pixels from '../services/pixels'
 import {
+  button,
   hold,
   layOutPicture,
   openCameraScreen,
@@ -168,4 +170,21 @@ test('a turn that is large for the survey’s compass asks first', async () => {
   await expectTurned(0, 0)
   await tap('Yes, turn north')
   await expectTurned(14)
+})
+
+test('Cancel while the last view is being matched leaves north as it is', async () => {
+  await openReport(surveyOf(5))
+  await press(FIX)
+  await hold({}, 0)
+  await shootSun()
+  await shootView(surveyOf(5), 5, 1)
+  const { readPhotoPixels } = pixels
+  jest.spyOn(pixels, 'readPhotoPixels').mockImplementationOnce((...given) => {
+    fireEvent.press(button('Cancel'))
+    return readPhotoPixels(...given)
+  })
+  await shootView(surveyOf(5), 5, 2)
+  await hold({}, 0)
+  expect(screen.getByText('How sure is this?')).toBeOnTheScreen()
+  await expectTurned(0, 0)
 })

@@ -56,3 +56,45 @@ test('a drift too small to be sure of widens the doubt to hold it', () => {
   )
   assert.ok(Math.abs(turnDeg - SURVEY_SHORT_DEG) < 2.5 * uncertaintyDeg)
 })
+
+test('a drift either way is doubted, from a little over 5°', () => {
+  for (const driftDegS of [-0.13, 0.13])
+    assert.equal(carriedNorth(PLACE, sunShotAt(0, driftDegS), retakesAt([40, 50], driftDegS)), null)
+})
+
+test('neither the clock’s start nor the gyroscope’s zero matters, even half a turn from north', () => {
+  const carried = (closesAtS, laterS, zeroDeg) => {
+    const moved = (shot) => ({
+      ...shot,
+      t: shot.t + laterS,
+      gyroHeadingDeg: (shot.gyroHeadingDeg + zeroDeg) % 360,
+    })
+    const closing = closesAtS && moved(sunShotAt(closesAtS, 0.1))
+    const retakes = retakesAt([20, 30], 0.1).map(moved)
+    return carriedNorth(PLACE, moved(sunShotAt(0, 0.1)), retakes, closing)
+  }
+  for (const closesAtS of [undefined, 50]) {
+    const [plain, moved] = [carried(closesAtS, 0, 0), carried(closesAtS, 5000, 79)]
+    assertNear(moved.turnDeg, plain.turnDeg, 1e-6)
+    assertNear(moved.uncertaintyDeg, plain.uncertaintyDeg, 1e-6)
+  }
+})
+
+test('a closing sun shot narrows a long carry, and a roughly tapped sun widens a short one', () => {
+  const long = [PLACE, sunShotAt(0, 0), retakesAt([190, 200], 0)]
+  const closed = carriedNorth(...long, sunShotAt(220, 0))
+  assert.ok(closed.uncertaintyDeg < 0.9 * carriedNorth(...long).uncertaintyDeg)
+  const tapped = sunShotAt(0, 0)
+  tapped.photo.sun.sigmaDeg = 2
+  // At 27° up, 2° on the sky is 2.2° of bearing.
+  assert.ok(carriedNorth(PLACE, tapped, retakesAt([10, 15], 0)).uncertaintyDeg > 2.2)
+})
+
+test('a drift that the compass hides, by erring the same way at the spot, is not stated as sure', () => {
+  const retakes = retakesAt([75, 85], 0.1).map((shot) => ({
+    ...shot,
+    photo: { ...shot.photo, rawHeadingDeg: shot.photo.rawHeadingDeg + 6 },
+  }))
+  const found = carriedNorth(PLACE, sunShotAt(0, 0.1), retakes)
+  if (found) assertNear(found.turnDeg, SURVEY_SHORT_DEG, 3 * found.uncertaintyDeg)
+})

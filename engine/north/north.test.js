@@ -104,6 +104,36 @@ test('a turn that is large for the compass is left as a question, which the phot
   }
 })
 
+test('a glare is a question, unless another photo shows the sun plainly', () => {
+  const glaring = shot('S', 3, { pitchDeg: 20, scene: { light: 'ragged' } })
+  const [{ photoId, glare }] = readSurvey(PLACE, [glaring]).questions
+  assert.equal(photoId, glaring.photo.id)
+  // The sun stands 8° to the left of the middle, and 7° above it.
+  assertNear(glare.x, 0.38, 0.08)
+  const plain = shot('S', 3, { id: 'plain', pitchDeg: 20 })
+  assert.deepEqual(readSurvey(PLACE, [glaring, plain]).questions, [])
+})
+
+test('a `sun` that is given at a height where the sun did not stand is refused', () => {
+  const { photo, pixels } = shot('S', 5)
+  const sun = findSun(PLACE, { photo, pixels })
+  // Measured from the foot of the picture, and with a clock that is twelve hours out.
+  for (const fields of [
+    { sun: { ...sun, y: 1 - sun.y } },
+    { sun, capturedAt: '2027-01-06T00:00Z' },
+  ])
+    assert.throws(() => readSurvey(PLACE, [{ pixels, photo: { ...photo, ...fields } }]), {
+      code: 'invalidSighting',
+    })
+})
+
+test('a horizon that release 2.0.0 made still gives a range', () => {
+  const elevDeg = Array.from({ length: 360 }, (_, degree) => (degree > 180 ? 60 : 0))
+  const sigmas = { northDeg: 4, lensShare: 0.02, doubtfulShare: 0 }
+  const [low, high] = likelySunMinutes(PLACE, { elevDeg, sigmas }, '2027-12-21')
+  assert.ok(low < high)
+})
+
 test('a time is read in any usual form, and one with no offset on the place’s own clock', () => {
   const { photo, pixels } = shot('S', 5)
   const headingAt = (capturedAt, place = PLACE) =>
@@ -117,6 +147,7 @@ test('a time is read in any usual form, and one with no offset on the place’s 
     '2027:01:06 13:00:00',
     '2027-01-06T17:30:00.000+05:30',
     '2027:01:06 07:00:00 -0500',
+    '2027:01:06 13:00:00\n',
   ]
   for (const form of forms)
     assert.equal(headingAt(form), headingAt('2027-01-06T12:00Z'), String(form))
@@ -125,6 +156,8 @@ test('a time is read in any usual form, and one with no offset on the place’s 
     '2027-01-06',
     '06/01/2027 13:00',
     '2027-01-06T25:00Z',
+    '2027-01-06T11:60Z',
+    '2027-02-30T12:00Z',
     NOON_MS / 1000,
     '',
     true,
@@ -144,6 +177,7 @@ test('a time is read in any usual form, and one with no offset on the place’s 
 
 test('what is missing from a call is named by a code', () => {
   const { photo, pixels } = shot('S', 5)
+  const sun = { x: 0.5, y: 0.2, sigmaDeg: 1 }
   const calls = [
     (place, taken) => readSurvey(place, [taken]),
     (place, taken) => northFromSunPhoto(place, buildHorizon(), taken),
@@ -153,6 +187,8 @@ test('what is missing from a call is named by a code', () => {
     [PLACE, { pixels }, 'invalidPose'],
     [PLACE, { photo }, 'invalidImage'],
     [PLACE, { pixels, photo: { ...photo, sun: { x: 0.5, y: 0.2 } } }, 'invalidSighting'],
+    [PLACE, { pixels, photo: { ...photo, sun: { ...sun, x: 120 } } }, 'invalidSighting'],
+    [PLACE, { pixels, photo: { ...photo, sun, capturedAt: null } }, 'invalidTime'],
   ]
   for (const call of calls) {
     for (const [place, taken, code] of refusals) assert.throws(() => call(place, taken), { code })
@@ -182,6 +218,16 @@ test('a later photo gives the survey’s error whatever its own compass says, un
   assert.equal(northFromSunPhoto(PLACE, horizon, later({ isCloudy: true })), null)
   const scene = { skylineDeg: () => 4 }
   assert.equal(northFromSunPhoto(PLACE, horizonUnderCloud(4.5, scene), later({ scene })), null)
+})
+
+test('a later photo may be a quarter turn out, or bring a rough `sun`, which widens the doubt', () => {
+  const horizon = horizonUnderCloud(4.5)
+  const { photo, pixels } = shot('S', -90, { headingDeg: 270, pitchDeg: 5 })
+  assertNear(northFromSunPhoto(PLACE, horizon, { photo, pixels }).turnDeg, 4.5, 0.7)
+  const sun = { ...findSun(PLACE, { photo, pixels }, 180), sigmaDeg: 2 }
+  // At 27° up, 2° on the sky is 2.2° of bearing.
+  const rough = northFromSunPhoto(PLACE, horizon, { photo: { ...photo, sun }, pixels })
+  assert.ok(rough.uncertaintyDeg > 2.25, `${rough.uncertaintyDeg}`)
 })
 
 test('the range narrows with north, takes in unseen sky, and is one value under an open sky', () => {

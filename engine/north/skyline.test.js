@@ -147,6 +147,12 @@ test('views that are lined up with the old photos give a turn of any size', () =
   }
 })
 
+test('a retake across north gives a small turn', () => {
+  const of = { ...NORTH, headingDeg: NORTH.headingDeg + 360 }
+  const retake = { ...retakeOf(YARD, NORTH, TURN_DEG, seededChance(1)), of }
+  assertNear(finish(matchRetake(only(SURVEY, [of]), retake)).turnDeg, TURN_DEG, 1)
+})
+
 test('nothing is planned for a run that is unknown, unreviewed or all in leaf', () => {
   const changed = (fields) =>
     only(

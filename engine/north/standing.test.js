@@ -54,3 +54,27 @@ test('only runs that show the sun’s path, and have not had the sun, are left t
   const oneRun = withNorths({ E: COMPASS, S: SUN }).map((photo) => ({ ...photo, runId: 'one' }))
   assert.deepEqual(idsOf(oneRun), [])
 })
+
+test('a view that is taken three times counts no more than one that is taken once', () => {
+  const [east, west] = withNorths({ E: COMPASS, W: SUN })
+  assertNear(northSummary(LONDON, [east, west, west, west]).rest.share, 0.5, 0.02)
+})
+
+test('photos that all lack the sun are named by the least sure, even if none shows its path', () => {
+  const bare = { method: 'compass', uncertaintyDeg: 8 }
+  const { method, rest } = northSummary(LONDON, withNorths({ E: COMPASS, S: bare, W: COMPASS }))
+  assert.deepEqual([method, rest], ['compass', null])
+  assertNear(northSummary(LONDON, withNorths({ N: COMPASS })).uncertaintyDeg, 4, 0.01)
+})
+
+test('a rough sighting leaves its run to fix, a good compass does not, and the larger run is first', () => {
+  const idsOf = (norths) => runsToFix(LONDON, withNorths(norths)).map(({ runId }) => runId)
+  assert.deepEqual(idsOf({ S: { method: 'sun', uncertaintyDeg: 3 } }), ['S'])
+  assert.deepEqual(idsOf({ S: { method: 'gyroscope', uncertaintyDeg: 2 } }), [])
+  const [east, south, west] = withNorths({ E: COMPASS, S: COMPASS, W: COMPASS })
+  const runs = runsToFix(LONDON, [east, south, { ...west, runId: 'S' }])
+  assert.deepEqual(
+    runs.map(({ runId }) => runId),
+    ['S', 'E']
+  )
+})
