@@ -38,19 +38,20 @@ export {
   vectorToPoint,
   wrapDeg,
 } from './geometry/index.js'
-export { carriedNorth, gyroMissDeg, LONGEST_CARRY_S } from './north/carried.js'
+export { carriedNorth, gyroTurnDeg, LONGEST_CARRY_S } from './north/carried.js'
 export {
   movedEvidence,
   sightingOf,
   withFoundSightings,
   withOwnSightings,
 } from './north/evidence.js'
-export { laterViews, northFromSunPhoto, skylineSighting } from './north/later.js'
+export { laterViews, northFromSunPhoto, skylineSightings } from './north/later.js'
 export { readSurvey, readSurveyInSteps } from './north/readSurvey.js'
 export {
   ANY_BEARING_DEG,
   findSun,
   isLargeTurn,
+  isSameTurn,
   judgeSun,
   lookForSun,
   mayShowSun,

@@ -122,6 +122,13 @@ test('a retake of the photo that showed the sun leaves north where the sun put i
   expect(Math.max(...errorsDeg(await storedPhotos(), [10, 90]))).toBeLessThan(0.7)
 })
 
+test('a retake on another day warns that the old photo’s north goes with it', async () => {
+  const photos = [samplePhoto('N', { north: { method: 'sun', uncertaintyDeg: 1 } })]
+  await openCameraScreen('Capture', { photos })
+  await tap('Retake North')
+  expect(screen.getByText(/The new one will need a sun shot/)).toBeOnTheScreen()
+})
+
 test('Undo brings back “Uncalibrated”, and Redo takes in a photo that was retaken meanwhile', async () => {
   const isFlagged = async () => (await loadSurvey('project-1')).project.uncalibrated
   phone.set({ compassLevel: 1 })
@@ -166,12 +173,14 @@ test('a sun that is not found is tapped, and a turn far from the compass asks fi
     )
   await tapAt(100)
   await hold({}, 0)
-  expect(screen.getByText(/^The sun was not at that height/)).toBeOnTheScreen()
+  expect(screen.getByText(/^At .* the sun is not at that height.*clock/)).toBeOnTheScreen()
+  expect(button('The ring is on the sun')).toBeDisabled()
   await tapAt(240)
+  await tap('The ring is on the sun')
   await hold({}, 0)
   expect(screen.getByText(/^This turns north by 40°/)).toBeOnTheScreen()
   expect(Math.min(...errorsDeg(await storedPhotos(), truthsDeg))).toBeGreaterThan(39)
-  await tap('Yes, turn north')
+  await tap('All is right: turn north')
   expect(Math.max(...errorsDeg(await storedPhotos(), truthsDeg))).toBeLessThan(1.5)
 })
 
@@ -208,7 +217,7 @@ describe('a clock that is an hour fast', () => {
         /by 1[67]°.*12:45.*20 Feb 2027 \(Europe\/London\), at 51\.5000°\sN, 0\.1200°\sW/
       )
     ).toBeOnTheScreen()
-    await tap('No, leave north as it is')
+    await tap('Leave north as it is')
     await layOutPicture()
     await tap('Retake South')
     await shootSouth()
@@ -218,7 +227,7 @@ describe('a clock that is an hour fast', () => {
   })
 
   test('looks like a compass that is far out, which the user can vouch for', async () => {
-    await tap('Yes, turn north')
+    await tap('All is right: turn north')
     expect((await storedPhotos())[0].headingDeg).toBeCloseTo(196.6, 0)
   })
 })
@@ -257,6 +266,7 @@ test('a glare that cannot be placed is shown at the end, and one tap on it gives
   await act(async () =>
     fireEvent.press(screen.getByTestId('shot'), { nativeEvent: { locationX: 180, locationY: 240 } })
   )
+  await tap('The ring is on the sun')
   await hold({}, 0)
   expect(Math.max(...errorsDeg(await storedPhotos(), [7, 97, 187, 277, 142]))).toBeLessThan(1.5)
   expect(screen.queryByText('Sun out? Take north from it')).toBeNull()

@@ -242,7 +242,7 @@ test.each([
       photos: wholeSkySurvey().photos.map(({ north, ...photo }) => photo),
       polygons: [...SOUTH_WALLS, ...TOWERS],
     },
-    'Narrow it with a sun photo',
+    'Narrow it: fix north',
     /^Sun shot/,
   ],
 ])(

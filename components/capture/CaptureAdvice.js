@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next'
-import { DRIFT_LIMIT_M } from '../../engine/app'
+import { DRIFT_LIMIT_M, isSighted } from '../../engine/app'
 import { useErrorText } from '../../utils/toasts'
 import { useWords } from '../../utils/useWords'
 import Caption from '../camera/Caption'
@@ -8,7 +8,10 @@ import HillsideDialog from './HillsideDialog'
 import StepRound from './StepRound'
 
 // The one thing most worth saying now, as Caption's props, or null. More would hide the guide.
-function useAdvice({ survey, target, chosen, drift, last, failure, isLater }, lacksGyroscope) {
+function useAdvice(
+  { survey, target, chosen, drift, last, failure, isLater, runId },
+  lacksGyroscope
+) {
   const { t, formats } = useWords('capture')
   const errorText = useErrorText('capture')
   if (failure) return { tone: 'error', text: errorText(failure) }
@@ -17,10 +20,15 @@ function useAdvice({ survey, target, chosen, drift, last, failure, isLater }, la
       icon: 'glasses',
       text: t(`sun.${target.isClosing ? 'howAgain' : isLater ? 'howLater' : 'how'}`),
     }
-  if (target.direction === 'VIEW') return { icon: 'locate', text: t(`view.how${target.number}`) }
+  const hold = t(`projects:subjects.${survey.project.subject}.hold`)
+  if (target.direction === 'VIEW')
+    return { icon: 'locate', text: t(`view.how${target.number}`, { hold }) }
   if (drift)
     return { tone: 'warning', text: t(`drift.${drift}`, { limit: formats.length(DRIFT_LIMIT_M) }) }
-  if (chosen?.replacesId) return { icon: 'refresh', text: t('retake.replaces') }
+  const old = survey.photos.find(({ id }) => id === chosen?.replacesId)
+  if (old && isSighted(old) && old.runId !== runId())
+    return { tone: 'warning', text: t('retake.losesNorth') }
+  if (old) return { icon: 'refresh', text: t('retake.replaces') }
   if (last === 'north')
     return { icon: 'sunny', text: t(lacksGyroscope ? 'sun.lockedHere' : 'sun.locked') }
   if (target.seenDeg) {
@@ -30,10 +38,7 @@ function useAdvice({ survey, target, chosen, drift, last, failure, isLater }, la
   if (target.direction === 'HILL') return { icon: 'trending-down', text: t('hillside.chosen') }
   if (!last && lacksGyroscope) return { tone: 'warning', text: t('noGyroscope') }
   if (!last && survey.project.practice) return { icon: 'locate', text: t('practice.hint') }
-  if (!last) {
-    const hold = t(`projects:subjects.${survey.project.subject}.hold`)
-    return { picture: <StepRound />, text: `${hold} ${t('stepRound')}` }
-  }
+  if (!last) return { picture: <StepRound />, text: `${hold} ${t('stepRound')}` }
   return target.direction === 'EXTRA' ? { icon: 'sync', text: t('extras.hint') } : null
 }
 

@@ -5,6 +5,7 @@ import { useToday } from '../../utils/useChosenDate'
 import { useWords } from '../../utils/useWords'
 import ActionButton from '../controls/ActionButton'
 import AppText from '../display/AppText'
+import Icon from '../display/Icon'
 import NorthNote from '../north/NorthNote'
 import CoverageMap from './CoverageMap'
 
@@ -32,7 +33,7 @@ function useChoices({ survey, plan, isLater, offer, takeOffer, takeExtras }, onF
   ].filter(Boolean)
 }
 
-// Today's total before and after north was turned, once there is one.
+// Today's total before and after north was turned, if they differ.
 function useChange(before, survey) {
   const { t, formats } = useWords('capture')
   const date = useToday(survey.project.tzId)
@@ -42,54 +43,66 @@ function useChange(before, survey) {
     const [from, to] = [before, survey].map((each) =>
       formats.duration(dayReport(project, surveySky(project, each).horizon, date).sunMinutes)
     )
-    return t('summary.change', { from, to })
+    return from === to ? null : t('summary.change', { from, to })
   }, [before, survey, date, t, formats])
 }
 
-// How much of the sun's sky the photos show, and what to do next.
-export default function CaptureSummary({ capture, lacksGyroscope, onFinish }) {
-  const {
-    plan,
-    survey: { project, photos },
-  } = capture
+function Coverage({ plan, survey: { project, photos } }) {
   const { t, formats } = useWords('capture')
   const { height } = useWindowDimensions()
-  const choices = useChoices(capture, onFinish)
   const seenShare = useMemo(() => sunSkySeenShare(project, photos), [project, photos])
-  const change = useChange(capture.before, capture.survey)
+  return (
+    <>
+      <CoverageMap
+        hasLetters
+        width={clamp(height - AROUND_MAP_PX, 150, 320)}
+        lat={project.lat}
+        photos={photos}
+        targets={plan}
+        label={t('map', { count: photos.length })}
+      />
+      <AppText
+        testID='seen-share'
+        role='heading'
+        aria-level={2}
+        variant='title'
+        className='text-center'
+      >
+        {t('summary.seen', { share: formats.coverage(seenShare) })}
+      </AppText>
+      {seenShare < 0.99 && (
+        <AppText variant='detail' className='text-center'>
+          {t(plan.length > 0 ? 'summary.gaps' : 'summary.slivers')}
+        </AppText>
+      )}
+    </>
+  )
+}
+
+// How much of the sun's sky the photos show, how north is known, and what to do next.
+export default function CaptureSummary({ capture, lacksGyroscope, onFinish }) {
+  const { isLater, hasSun, survey } = capture
+  const { project, photos } = survey
+  const { t } = useWords('capture')
+  const choices = useChoices(capture, onFinish)
+  const change = useChange(capture.before, survey)
+  const obstacle = isLater && (lacksGyroscope ? 'noGyroscope' : !hasSun && 'noSun')
   return (
     <>
       <ScrollView
         tabIndex={0}
         contentContainerClassName='grow items-center justify-center gap-1 px-4'
       >
-        <CoverageMap
-          hasLetters
-          width={clamp(height - AROUND_MAP_PX, 150, 320)}
-          lat={project.lat}
-          photos={photos}
-          targets={plan}
-          label={t('map', { count: photos.length })}
-        />
-        <AppText
-          testID='seen-share'
-          role='heading'
-          aria-level={2}
-          variant='title'
-          className='text-center'
-        >
-          {t('summary.seen', { share: formats.coverage(seenShare) })}
-        </AppText>
-        {seenShare < 0.99 && (
-          <AppText variant='detail' className='text-center'>
-            {t(plan.length > 0 ? 'summary.gaps' : 'summary.slivers')}
-          </AppText>
+        {isLater ? (
+          <Icon name='compass-outline' size={96} color='sun' />
+        ) : (
+          <Coverage {...capture} />
         )}
         <View className='self-stretch pt-2'>
           <NorthNote
             project={project}
             photos={photos}
-            text={capture.isLater && lacksGyroscope ? t('summary.noGyroscope') : change}
+            text={obstacle ? t(`summary.${obstacle}`) : change}
           />
         </View>
       </ScrollView>

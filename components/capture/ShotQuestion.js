@@ -2,7 +2,6 @@ import { useCallback } from 'react'
 import { Pressable, View } from 'react-native'
 import { clamp, localClock } from '../../engine/app'
 import { PALETTE } from '../../utils/palette'
-import { useErrorText } from '../../utils/toasts'
 import { useWords } from '../../utils/useWords'
 import Caption from '../camera/Caption'
 import PictureFrame from '../camera/PictureFrame'
@@ -30,7 +29,6 @@ export default function ShotQuestion({
   onKeepOld,
 }) {
   const { t, formats } = useWords('capture')
-  const errorText = useErrorText('capture')
   const { kind, shot, sun, glare, turnDeg = 0 } = question
   const { image } = usePhotoImage(shot)
   const { x, y, side } = patchOf(shot.photo, glare)
@@ -40,11 +38,12 @@ export default function ShotQuestion({
       drawAt(canvas, [(-x * width) / side, (-y * height) / side], () =>
         image?.draw(canvas, width / side, height / side)
       )
-      if (sun)
-        drawDisc(canvas, toPixel(sun, { width, height }), 22, {
-          color: PALETTE.action,
-          strokeWidth: 3,
-        })
+      if (!sun) return
+      const inPatch = { x: (sun.x - x) / side, y: (sun.y - y) / side }
+      drawDisc(canvas, toPixel(inPatch, { width, height }), 22, {
+        color: PALETTE.action,
+        strokeWidth: 3,
+      })
     },
     [image, sun, x, y, side]
   )
@@ -56,7 +55,7 @@ export default function ShotQuestion({
     })
   const { project } = survey
   const clock = localClock(Date.parse(shot.photo.capturedAt), project.tzId)
-  const text = t(`questions.${kind}.text`, {
+  const text = t(failure?.code === 'notTheSun' ? 'errors.notTheSun' : `questions.${kind}.text`, {
     angle: Math.round(Math.abs(turnDeg)),
     time: formats.time(clock.minutes),
     date: formats.date(clock.date, 'medium'),
@@ -80,8 +79,12 @@ export default function ShotQuestion({
         )}
       </PictureFrame>
       <View className='gap-2 px-4 py-3'>
-        <Caption tone={failure ? 'error' : 'warning'} text={failure ? errorText(failure) : text} />
-        {!isTapped && <ActionButton label={t(`questions.${kind}.yes`)} onPress={() => answer()} />}
+        <Caption tone={failure ? 'error' : 'warning'} text={text} />
+        <ActionButton
+          label={t(`questions.${kind}.yes`)}
+          disabled={isTapped && !sun}
+          onPress={() => answer()}
+        />
         <ActionButton
           tone='secondary'
           label={t(`questions.${kind}.no`)}

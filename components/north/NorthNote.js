@@ -14,11 +14,10 @@ export default function NorthNote({ project, photos, text }) {
   const { updateProject } = useSurveyActions()
   const corrected = photos.filter(({ measured }) => measured)
   const turnedDeg = meanBy(corrected, ({ measured, headingDeg }) =>
-    turnDeg(measured.headingDeg, headingDeg)
+    Math.abs(turnDeg(measured.headingDeg, headingDeg))
   )
   const action = corrected.length > 0 ? 'undo' : !project.isNorthCorrected && 'redo'
-  const turned =
-    corrected.length > 0 && t('sure.turned', { degrees: formats.number(Math.abs(turnedDeg), 1) })
+  const turned = corrected.length > 0 && t('sure.turned', { degrees: formats.number(turnedDeg, 1) })
   const { title, rest } = northWords(project, photos, { t, formats })
   const details = [turned, rest, text].filter(Boolean).join(' ')
   return (

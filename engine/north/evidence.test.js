@@ -6,7 +6,7 @@ import { samplePhoto } from '../../testing/surveys.mjs'
 import { turnDeg } from '../geometry/index.js'
 import { PRACTICE_PROJECT } from '../practice/site.js'
 import { movedEvidence, sightingOf, withFoundSightings, withOwnSightings } from './evidence.js'
-import { skylineSighting } from './later.js'
+import { skylineSightings } from './later.js'
 import { correctedViews } from './views.js'
 
 const MADRID = { lat: 40, lon: -3.7, isNorthCorrected: true }
@@ -91,10 +91,10 @@ test('the user’s own sighting overrules those of its run, and all that they ha
 
 // A sun shot on the next afternoon, whose skyline shows `photo` to be short by `shortDeg`.
 const laterSighting = (photo, shortDeg, seconds = DAY_S + 3 * 3600) =>
-  skylineSighting(MADRID, sunShot(seconds, -3, { runId: 'later' }), photo, {
+  skylineSightings(MADRID, sunShot(seconds, -3, { runId: 'later' }), [photo], {
     turnDeg: shortDeg,
     uncertaintyDeg: 0.6,
-  })
+  })[0]
 
 test('a later sun photo leaves a run that the sun had fixed, and claims only the run that it saw', () => {
   const photos = [

@@ -28,22 +28,28 @@ export function northFromSunPhoto(place, horizon, shot) {
 
 // The two photos of a finished survey to take again, for the run that most needs its north and can
 // be given it; or null.
-export function laterViews(place, survey) {
+export function laterViews(place, survey, leftOutIds) {
   const runs = isFinished(survey.photos) ? runsToFix(place, survey.photos) : []
-  return runs.reduce((views, { runId }) => views ?? planSkylineViews(survey, runId), null)
+  return runs.reduce(
+    (views, { runId }) => views ?? planSkylineViews(survey, runId, leftOutIds),
+    null
+  )
 }
 
-// The sighting that a later sun shot makes in the run of a survey's photo `matched`, whose corrected
-// heading its skyline has shown to be short by `turnDeg`. The shot is turned to the way that this run's
-// compass would have seen it, so that the sighting still rests on the sun at the shot's own time.
-export function skylineSighting(place, sunShot, matched, { turnDeg, uncertaintyDeg }) {
-  const { capturedAt, headingDeg, runId, north } = asMeasured(matched)
-  const compassMissDeg = matched.headingDeg + turnDeg - headingDeg
-  return {
-    ...sunShot,
-    headingDeg: wrapDeg(trueHeadingDeg(place, sunShot) - compassMissDeg),
-    runId,
-    north,
-    skyline: { capturedAt, headingDeg, sigmaDeg: uncertaintyDeg },
-  }
-}
+// The sightings that a later sun shot makes in the run of a survey's `matched` photos, whose corrected
+// headings their skylines have shown to be short by `turnDeg`. The shot is turned to the way that this run's
+// compass would have seen it, so that each sighting still rests on the sun at the shot's own time.
+export const skylineSightings = (place, sunShot, matched, { turnDeg, uncertaintyDeg }) =>
+  matched.map((photo) => {
+    const { capturedAt, headingDeg, runId, north } = asMeasured(photo)
+    const compassMissDeg = photo.headingDeg + turnDeg - headingDeg
+    // They all tell of the same turn, so each counts for its share.
+    const sigmaDeg = uncertaintyDeg * Math.sqrt(matched.length)
+    return {
+      ...sunShot,
+      headingDeg: wrapDeg(trueHeadingDeg(place, sunShot) - compassMissDeg),
+      runId,
+      north,
+      skyline: { capturedAt, headingDeg, sigmaDeg },
+    }
+  })

@@ -104,6 +104,13 @@ test('a turn that is large for the compass is left as a question, which the phot
   }
 })
 
+test('a turn just under the limit is asked about too, if the same sun is over it in another photo', () => {
+  const shots = [9.3, 11].map((errorDeg, at) => shot('S', errorDeg, { id: `${at}`, pitchDeg: 20 }))
+  assert.equal(readSurvey(PLACE, shots.slice(0, 1)).questions.length, 0)
+  const { photos, questions } = readSurvey(PLACE, shots)
+  assert.deepEqual([photos[0].headingDeg, questions.length], [180, 2])
+})
+
 test('a glare is a question, unless another photo shows the sun plainly', () => {
   const glaring = shot('S', 3, { pitchDeg: 20, scene: { light: 'ragged' } })
   const [{ photoId, glare }] = readSurvey(PLACE, [glaring]).questions
@@ -148,6 +155,10 @@ test('a time is read in any usual form, and one with no offset on the place’s 
     '2027-01-06T17:30:00.000+05:30',
     '2027:01:06 07:00:00 -0500',
     '2027:01:06 13:00:00\n',
+    '2027:01:06 13:00:00\0',
+    '2027-01-06 14:00:00+02',
+    '2027-01-06 12:00:00 UTC',
+    'Wed, 06 Jan 2027 12:00:00 GMT',
   ]
   for (const form of forms)
     assert.equal(headingAt(form), headingAt('2027-01-06T12:00Z'), String(form))
@@ -159,6 +170,7 @@ test('a time is read in any usual form, and one with no offset on the place’s 
     '2027-01-06T11:60Z',
     '2027-02-30T12:00Z',
     NOON_MS / 1000,
+    20270106130000,
     '',
     true,
     {},

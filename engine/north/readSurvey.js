@@ -14,7 +14,7 @@ import { finish } from '../trace/steps.js'
 import { traceTogether } from '../trace/together.js'
 import { sightingOf, withFoundSightings } from './evidence.js'
 import { checkedShot } from './shots.js'
-import { lookForSun, mayShowSun } from './sighting.js'
+import { isSameTurn, lookForSun, mayShowSun } from './sighting.js'
 import { asMeasured, correctedViews } from './views.js'
 
 // A photo needs its own look if this share of it is likely wrong where the sun passes.
@@ -43,7 +43,7 @@ function riskOnSunPaths({ scene, risks }, lat) {
 // corrected photo and its trace, as traceInSteps gives it. `evidence` is { project, sightings }.
 export function* readSurveyInSteps(evidence, shots, networks) {
   const { project: place, sightings } = evidence
-  const [found, questions] = [[], []]
+  const looks = []
   for (const { photo, pixels } of shots) {
     yield 0
     if (sightings.some(({ photoId, sun }) => sun && photoId === photo.id)) continue
@@ -51,9 +51,23 @@ export function* readSurveyInSteps(evidence, shots, networks) {
     const seen = photo.sun
       ? { sun: photo.sun }
       : mayShowSun(place, shot.photo) && lookForSun(place, shot, photo)
-    if (seen?.glare || seen?.isLarge) questions.push({ photoId: photo.id, ...seen })
-    else if (seen) found.push(sightingOf(photo, seen.sun))
+    if (seen) looks.push({ photo, seen })
   }
+  // A turn just under the limit must not answer the question that the same sun raises in another photo.
+  const isAsked = ({ photo, seen }) =>
+    looks.some(
+      (other) =>
+        other.seen.isLarge &&
+        other.photo.runId === photo.runId &&
+        isSameTurn(other.seen.turnDeg, seen.turnDeg)
+    )
+  const asked = looks.filter((look) => look.seen.glare || isAsked(look))
+  const sure = looks.filter((look) => !asked.includes(look))
+  const found = sure.map(({ photo, seen }) => sightingOf(photo, seen.sun))
+  const questions = asked.map(({ photo, seen: { isLarge, ...seen } }) => ({
+    photoId: photo.id,
+    ...seen,
+  }))
   const photos = correctedViews({
     ...withFoundSightings(evidence, found),
     photos: shots.map(({ photo }) => asMeasured(photo)),

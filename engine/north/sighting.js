@@ -24,10 +24,14 @@ const TAP_HEIGHT_TOLERANCE_DEG = 4
 // is searched all round.
 const REACH_DEG = 25
 export const ANY_BEARING_DEG = 180
-// A compass is seldom further out than this many standard deviations. Near noon, a clock that is an hour
-// out turns the sun by 14° or more at about the same height, so however poor the compass, that asks.
+// A compass is seldom further out than this many standard deviations. However poor it is, a turn that a
+// wrong clock could make is asked about.
 const USUAL_SIGMAS = 2.5
 const UNASKED_DEG = [8, 12.5]
+const SAME_TURN_DEG = 4
+// A miss in the sun's height is as unlikely as one this many times larger in a good compass.
+const LIFT_WEIGHT = 5
+const HOUR_MS = 3_600_000
 
 // The practice garden shows its own sun, wherever its project is said to be.
 function sunAt(place, time) {
@@ -44,6 +48,9 @@ export function usableSun(place, time) {
 // Whether a turn of a view's north is too large for its compass to be made without asking.
 export const isLargeTurn = (view, byDeg) =>
   Math.abs(byDeg) > clamp(USUAL_SIGMAS * northOf(view).uncertaintyDeg, ...UNASKED_DEG)
+
+// Whether two turns of north could come from one sun and one compass.
+export const isSameTurn = (aDeg, bDeg) => Math.abs(turnDeg(aDeg, bDeg)) <= SAME_TURN_DEG
 
 // Whether the sun could be in a photo, so that others need not be decoded.
 export function mayShowSun(place, photo) {
@@ -87,10 +94,22 @@ export function tappedSun(place, photo, { x, y }, glare) {
     : null
 }
 
+// Near noon an hour moves the sun along and hardly up or down, and a compass that errs the same way hides
+// part of that. So this asks whether a view's `sun` would fit better if the clock were an hour out.
+function suggestsWrongClock(place, view) {
+  const [own, ...others] = [0, -HOUR_MS, HOUR_MS].map((byMs) => {
+    const capturedAt = new Date(Date.parse(view.capturedAt) + byMs).toJSON()
+    const miss = sunMiss(place, { ...view, capturedAt })
+    return Math.hypot(miss.turnDeg, LIFT_WEIGHT * miss.liftDeg)
+  })
+  return Math.min(...others) < own
+}
+
 // { sun, turnDeg, isLarge }: how far a `sun` would turn a view's north, and whether that must be asked.
 export function judgeSun(place, view, sun) {
   const { turnDeg: byDeg } = sunMiss(place, { ...view, sun })
-  return { sun, turnDeg: byDeg, isLarge: isLargeTurn(view, byDeg) }
+  const isLarge = isLargeTurn(view, byDeg) || suggestsWrongClock(place, { ...view, sun })
+  return { sun, turnDeg: byDeg, isLarge }
 }
 
 // What a shot shows of the sun: judgeSun's answer for `view`, its photo as corrected so far; or else

@@ -95,9 +95,11 @@ export const bestSkylineShot = (photos, polygons) => clearViews(photos, polygons
 
 // The two photos to take again for a run's north, [first, check], or null where that cannot help.
 // Both are of the run: another run's view of far houses would not show that the lens had moved.
-export function planSkylineViews({ photos, polygons, marks }, runId) {
+export function planSkylineViews({ photos, polygons, marks }, runId, leftOutIds = []) {
   const facing = ({ photo }) => directionVector(photo.headingDeg, 0)
-  const views = clearViews(photos, polygons, marks).filter(({ photo }) => photo.runId === runId)
+  const views = clearViews(photos, polygons, marks).filter(
+    ({ photo }) => photo.runId === runId && !leftOutIds.includes(photo.id)
+  )
   const pairs = views.flatMap((first, at) =>
     views.slice(at + 1).flatMap((check) => {
       const apart = 1 - dot(facing(first), facing(check))

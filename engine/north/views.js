@@ -3,12 +3,10 @@
 import { clamp, DEG_PER_RAD, RAD_PER_DEG, turnDeg, wrapDeg } from '../geometry/index.js'
 import { FIXED_DEG, isSighted, lensSigmaOf, northOf, TILT_SIGMA_DEG } from '../survey/gaps.js'
 import { fitSightings } from './fit.js'
-import { bearingSigmaDeg, sunMiss } from './sighting.js'
+import { bearingSigmaDeg, isSameTurn, sunMiss } from './sighting.js'
 
 // The sky pales toward the horizon, so a glare's height is less sure than its bearing.
 const HEIGHT_SIGMA_FACTOR = 2.5
-// Sightings of one run that differ by more than this are not all the sun.
-const AGREEMENT_DEG = 4
 // Every sun was within 4° of its height when it was sighted.
 const HEIGHT_TOLERANCE_DEG = 5
 const ANGLES = ['headingDeg', 'pitchDeg', 'rollDeg', 'hFovDeg', 'vFovDeg']
@@ -71,7 +69,7 @@ function agreeing(place, sightings) {
   const turnsDeg = sightings.map((sighting) => sunMiss(place, sighting).turnDeg)
   return sightings.filter((sighting, at) => {
     const ofRun = turnsDeg.filter((_, other) => sightings[other].runId === sighting.runId)
-    const near = ofRun.filter((deg) => Math.abs(turnDeg(deg, turnsDeg[at])) <= AGREEMENT_DEG)
+    const near = ofRun.filter((deg) => isSameTurn(deg, turnsDeg[at]))
     return northOf(sighting).method === 'compass' || near.length > ofRun.length / 2
   })
 }

@@ -37,9 +37,14 @@ const weighed = new WeakMap()
 // The standard deviations of a direction on a horizon's map, across and up, and its doubtful share.
 export function aimSigmas({ lat }, horizon) {
   const sigmas = horizon.sigmas ?? sigmasOf([])
-  const { views, lensShare, doubtfulShare } = sigmas
+  const { views = [], northDeg: givenDeg, lensShare, doubtfulShare } = sigmas
   if (weighed.get(sigmas)?.lat !== lat)
-    weighed.set(sigmas, { lat, ...(views.length ? northSummary({ lat }, views) : northOf({})) })
+    weighed.set(sigmas, {
+      lat,
+      ...(views.length
+        ? northSummary({ lat }, views)
+        : northOf({ north: { uncertaintyDeg: givenDeg } })),
+    })
   const northDeg = weighed.get(sigmas).uncertaintyDeg
   const lensDeg = lensShare * USUAL_OFF_CENTRE_DEG
   return {

@@ -1,3 +1,6 @@
+const CHECK_CLOCK =
+  'A wrong clock or place would do that too. Check that it really is {{time}} on {{date}} ({{zone}}), at {{place}}, and that the ring is on the sun.'
+
 export default {
   lens: 'Calibrate the lens',
   tips: 'Measurement tips',
@@ -33,7 +36,11 @@ export default {
     chosen: 'Aim as you chose.',
   },
   extras: { hint: 'Keep the lens on the same spot.', stop: 'Finish now' },
-  retake: { replaces: 'This replaces the earlier photo.' },
+  retake: {
+    replaces: 'This replaces the earlier photo.',
+    losesNorth:
+      'This replaces a photo that has north from the sun. The new one will need a sun shot.',
+  },
   noGyroscope: 'No gyroscope: directions will be less accurate. Turn slowly.',
   drift: {
     higher: 'Lower the phone: it is over {{limit}} higher than at the first photo.',
@@ -47,12 +54,13 @@ export default {
     finish: 'See the sky',
     slivers: 'The rest lies in slivers too small for another shot.',
     noGyroscope: 'With no gyroscope, this device cannot carry the sun’s north to the spot.',
+    noSun: 'The sun is now too low or too high to give north.',
     change: 'Today’s sun: {{from}} → {{to}}.',
   },
   offers: {
     sunShot: 'Sun out? Take north from it',
     retake: 'Retake {{name}} with the sun’s north',
-    nextRun: 'Fix north in the other photos',
+    nextRun: 'Fix north with a new sun shot',
   },
   practice: {
     hint: 'Drag the picture or use the arrows to look around.',
@@ -93,27 +101,32 @@ export default {
   errors: {
     moved: 'The phone moved as the photo was taken. Hold still and take it again.',
     cameraFailed: 'The camera gave no photo. Check that there is free space, then try again.',
-    notTheSun: 'The sun was not at that height. Tap its centre, or take it again.',
+    notTheSun:
+      'At {{time}} on {{date}}, at {{place}}, the sun is not at that height. If you tapped its centre, the phone’s clock or those coordinates are wrong.',
     skylineUnlike:
       'This does not match the old photo. Hold the lens where it was, line it up, and try again.',
     viewsDisagree:
       'The two views disagree, so the lens is not where it was. Put it on the very spot, at the same height, and take both again.',
+    compassVaried:
+      'The two views disagree. The lens has moved, or the survey’s compass erred unevenly. If a second try fails too, survey again in sunshine.',
+    viewChanged: 'That view may have changed since the survey. Try this one.',
     carryLost:
-      'North was lost on the way. Take the sun again, then go straight to the spot with this screen open.',
+      'North was lost. Start again with the sun, and finish within 4 minutes without leaving this screen.',
   },
   stepRound: 'Keep it there, and step round it.',
   sun: {
     name: 'Sun shot',
     how: 'You may step into the light. Look at the screen, never at the sun.',
-    howLater: 'First the sun, from anywhere near the spot. Look at the screen, never at the sun.',
-    howAgain: 'North may have slipped on the way. Take the sun once more, to measure that.',
+    howLater:
+      'The sun, two views from the spot, then the sun again, within 4 minutes. Look at the screen, never at the sun.',
+    howAgain: 'Last, step back into the light and take the sun again. That checks the gyroscope.',
     shutter: 'Take sun shot',
     locked: 'North locked on the sun.',
     lockedHere: 'The sun corrected only the photos that face its way.',
   },
   view: {
     name: 'Old view {{number}} of 2',
-    how1: 'Keep this screen open, and put the lens on the spot, at the survey’s height.',
+    how1: 'Go to the very spot, with this screen open. {{hold}}',
     how2: 'Keep the lens on the spot, and step round it.',
   },
   questions: {
@@ -122,15 +135,25 @@ export default {
       yes: 'Use the new photo',
       no: 'Keep the old one',
     },
-    tap: { text: 'The sun is not clear in this picture. Tap its centre.', no: 'Take it again' },
+    tap: {
+      text: 'The sun is not clear in this picture. Tap its centre.',
+      yes: 'The ring is on the sun',
+      no: 'Take it again',
+    },
     glare: {
       text: 'Is the sun in this glare? Tap its centre, and it will give north.',
+      yes: 'The ring is on the sun',
       no: 'I cannot tell',
     },
     far: {
-      text: 'This turns north by {{angle}}°, far from the compass. Was it {{time}} on {{date}} ({{zone}}), at {{place}}? Is the ring on the sun itself?',
-      yes: 'Yes, turn north',
-      no: 'No, leave north as it is',
+      text: `This turns north by {{angle}}°. ${CHECK_CLOCK}`,
+      yes: 'All is right: turn north',
+      no: 'Leave north as it is',
+    },
+    farToday: {
+      text: `The sun is {{angle}}° from where the compass expects it. ${CHECK_CLOCK}`,
+      yes: 'All is right: go on',
+      no: 'Take it again',
     },
   },
 }

@@ -93,7 +93,8 @@ export default {
       'The camera did not report its field of view. A 10% error moves about 20\u00a0min of sun a day. Calibrate the lens in Settings, then retake the photos.',
     turned: 'The compass was {{degrees}}° out.',
     rest_one: 'The other photo is ±{{degrees}}°, and shows {{share}} of the sun’s path.',
-    rest_other: 'The other {{count}} photos are ±{{degrees}}°, and show {{share}} of the sun’s path.',
+    rest_other:
+      'The other {{count}} photos are ±{{degrees}}°, and show {{share}} of the sun’s path.',
     fixNorth: 'Fix north from the sun',
     undo: 'Undo',
     redo: 'Redo',
@@ -176,8 +177,9 @@ export default {
     },
   },
   remedy: {
-    north: 'Narrow it with a sun photo',
-    northLater: 'On a sunny day, a photo of the sun and two from the spot would narrow this.',
+    north: 'Narrow it: fix north',
+    northLater:
+      'North from the sun would narrow this. Come back when the sun is out, and not overhead.',
     unseen: 'Narrow it with extra shots',
     tracing: 'Check the sky view',
   },

@@ -1,3 +1,6 @@
+const CHECK_CLOCK =
+  'Une horloge ou un lieu faux en feraient autant. Vérifiez qu’il est bien {{time}} le {{date}} ({{zone}}), à {{place}}, et que le cercle est sur le soleil.'
+
 export default {
   lens: 'Étalonner l’objectif',
   tips: 'Conseils de mesure',
@@ -24,7 +27,7 @@ export default {
     ready: 'Prenez la photo',
     faceDownhill: 'Face à la descente',
     aimAtSun: 'Cadrez le soleil',
-    lineUp: 'Superposez la photo pâle',
+    lineUp: 'Superposez la photo',
   },
   hillside: {
     hint: 'Face à la descente. En terrain plat, visez {{point}}.',
@@ -37,7 +40,10 @@ export default {
     chosen: 'Visez comme vous l’avez choisi.',
   },
   extras: { hint: 'Gardez l’objectif au même endroit.', stop: 'Terminer' },
-  retake: { replaces: 'Elle remplacera la photo précédente.' },
+  retake: {
+    replaces: 'Elle remplacera la photo précédente.',
+    losesNorth: 'Elle remplacera une photo calée sur le soleil. Il lui faudra une photo du soleil.',
+  },
   noGyroscope: 'Pas de gyroscope\u00a0: les directions seront moins précises. Tournez lentement.',
   drift: {
     higher:
@@ -54,12 +60,13 @@ export default {
     slivers: 'Le reste est trop morcelé pour une photo de plus.',
     noGyroscope:
       'Sans gyroscope, cet appareil ne peut pas reporter le nord du soleil sur l’emplacement.',
+    noSun: 'Le soleil est maintenant trop bas ou trop haut pour donner le nord.',
     change: 'Soleil du jour\u00a0: {{from}} → {{to}}.',
   },
   offers: {
     sunShot: 'Du soleil\u00a0? Caler le nord',
     retake: 'Reprendre «\u00a0{{name}}\u00a0», nord calé',
-    nextRun: 'Caler le nord des autres photos',
+    nextRun: 'Caler encore le nord sur le soleil',
   },
   practice: {
     hint: 'Faites glisser l’image ou utilisez les flèches pour regarder autour de vous.',
@@ -100,27 +107,32 @@ export default {
   errors: {
     moved: 'Le téléphone a bougé pendant la photo. Ne bougez plus et reprenez-la.',
     cameraFailed: 'La caméra n’a pas fourni de photo. Vérifiez l’espace libre, puis réessayez.',
-    notTheSun: 'Le soleil n’était pas à cette hauteur. Touchez son centre ou reprenez la photo.',
+    notTheSun:
+      'À {{time}} le {{date}}, à {{place}}, le soleil n’est pas à cette hauteur. Si vous avez touché son centre, l’horloge ou ces coordonnées sont fausses.',
     skylineUnlike:
       'Cette vue diffère de l’ancienne photo. Remettez l’objectif au même point, superposez, puis réessayez.',
     viewsDisagree:
       'Les deux vues se contredisent\u00a0: l’objectif a changé de place. Remettez-le au même point, à la même hauteur, et reprenez les deux.',
+    compassVaried:
+      'Les deux vues se contredisent. L’objectif a bougé, ou la boussole du relevé variait. Si un second essai échoue, refaites le relevé au soleil.',
+    viewChanged: 'Cette vue a peut-être changé depuis le relevé. Essayez celle-ci.',
     carryLost:
-      'Le nord s’est perdu en route. Reprenez le soleil, puis rejoignez l’emplacement sans quitter cet écran.',
+      'Le nord est perdu. Recommencez par le soleil, et finissez en 4 minutes sans quitter cet écran.',
   },
   stepRound: 'Gardez-le là et tournez autour.',
   sun: {
     name: 'Photo du soleil',
     how: 'Placez-vous au soleil s’il le faut. Regardez l’écran, jamais le soleil.',
-    howLater: 'D’abord le soleil, près de l’emplacement. Regardez l’écran, jamais le soleil.',
-    howAgain: 'Le nord a pu dériver en route. Reprenez le soleil pour le mesurer.',
+    howLater:
+      'Le soleil, deux vues depuis l’emplacement, puis le soleil, en 4 minutes. Regardez l’écran, jamais le soleil.',
+    howAgain: 'Enfin, retournez au soleil et reprenez-le. Cela contrôle le gyroscope.',
     shutter: 'Photographier le soleil',
     locked: 'Nord calé sur le soleil.',
     lockedHere: 'Le soleil n’a corrigé que les photos tournées vers lui.',
   },
   view: {
     name: 'Ancienne vue {{number}} sur 2',
-    how1: 'Sans quitter cet écran, placez l’objectif sur l’emplacement, à la hauteur du relevé.',
+    how1: 'Rejoignez le point exact, sans quitter cet écran. {{hold}}',
     how2: 'Gardez l’objectif en place et tournez autour.',
   },
   questions: {
@@ -131,16 +143,23 @@ export default {
     },
     tap: {
       text: 'Le soleil n’est pas net sur cette photo. Touchez son centre.',
+      yes: 'Le cercle est sur le soleil',
       no: 'La reprendre',
     },
     glare: {
       text: 'Le soleil est-il dans ce halo\u00a0? Touchez son centre\u00a0: il donnera le nord.',
+      yes: 'Le cercle est sur le soleil',
       no: 'Je ne sais pas',
     },
     far: {
-      text: 'Le nord tournerait de {{angle}}°, loin de la boussole. Était-il {{time}} le {{date}} ({{zone}}), à {{place}}\u00a0? Le cercle est-il bien sur le soleil\u00a0?',
-      yes: 'Oui, corriger le nord',
-      no: 'Non, ne rien changer',
+      text: `Le nord tournerait de {{angle}}°. ${CHECK_CLOCK}`,
+      yes: 'Tout est juste\u00a0: corriger',
+      no: 'Ne rien changer',
+    },
+    farToday: {
+      text: `Le soleil est à {{angle}}° de là où la boussole l’attend. ${CHECK_CLOCK}`,
+      yes: 'Tout est juste\u00a0: continuer',
+      no: 'La reprendre',
     },
   },
 }

@@ -184,9 +184,9 @@ export default {
     },
   },
   remedy: {
-    north: 'Préciser par une photo du soleil',
+    north: 'Préciser\u00a0: caler le nord',
     northLater:
-      'Par beau temps, une photo du soleil et deux depuis l’emplacement préciseraient ce chiffre.',
+      'Caler le nord sur le soleil préciserait ce chiffre. Revenez quand il brille, sans être au zénith.',
     unseen: 'Préciser par d’autres photos',
     tracing: 'Vérifier la vue du ciel',
   },

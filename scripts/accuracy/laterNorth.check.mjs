@@ -4,12 +4,16 @@ import groupBy from 'lodash/groupBy.js'
 import meanBy from 'lodash/meanBy.js'
 import {
   buildHorizon,
+  correctedViews,
+  skylineSightings,
+  sunPosition,
   directionVector,
   northFromSunPhoto,
   planExtraShots,
   traceSkyline,
   turnDeg,
 } from '../../engine/app.js'
+import { WALK_SIGMA_DEG } from '../../engine/north/carried.js'
 import { matchRetake, northFromRetakes, northFromSkyline } from '../../engine/north/skyline.js'
 import { bestSkylineShot, planSkylineViews } from '../../engine/north/skylineViews.js'
 import { finish } from '../../engine/trace/steps.js'
@@ -36,10 +40,38 @@ function fromTwoViews(survey, retake) {
   const views = planSkylineViews(survey, 'run')
   const match = (of, at) => finish(matchRetake(survey, { ...retake(of), of, isCheck: at > 0 }))
   try {
-    return views && northFromRetakes(views.map(match))
+    return (
+      views && { views, ...northFromRetakes(views.map(match), { headingSigmaDeg: WALK_SIGMA_DEG }) }
+    )
   } catch (error) {
     if (['skylineUnlike', 'viewsDisagree'].includes(error.code)) return null
     throw error
+  }
+}
+
+// An answer of two views as the app stores it, and then turns the photos by it: their mean turn.
+function asApplied({ lat, lon }, photos, found) {
+  if (!found) return null
+  const place = { lat, lon }
+  // Any sun will do, since the retakes' headings are already true.
+  const noonMs = Date.parse('2027-03-20T12:00Z') - lon * 240_000
+  const { azimuthDeg: headingDeg, elevationDeg: pitchDeg } = sunPosition(noonMs, lat, lon)
+  const sun = { x: 0.5, y: 0.5, sigmaDeg: 0.3 }
+  const sunShot = {
+    ...photos[0],
+    headingDeg,
+    pitchDeg,
+    rollDeg: 0,
+    sun,
+    capturedAt: new Date(noonMs).toJSON(),
+  }
+  const sightings = skylineSightings(place, sunShot, found.views, found)
+  const turned = correctedViews({ project: place, photos, sightings })
+  return {
+    ...found,
+    turnDeg: meanBy(turned, ({ measured, headingDeg: toDeg }) =>
+      turnDeg(measured.headingDeg, toDeg)
+    ),
   }
 }
 
@@ -93,7 +125,7 @@ export async function tryPlace({ referenceDir, name, seed, index }) {
     })
     return [
       trial('one', best && northFromSkyline(horizon, retake(best))),
-      trial('two', fromTwoViews({ photos, polygons }, retake)),
+      trial('two', asApplied(scene, photos, fromTwoViews({ photos, polygons }, retake))),
       ...others.map((shot) => trial('any', northFromSkyline(horizon, shot))),
       ...sunShots.map((shot) => trial('sun', northFromSunPhoto(scene, horizon, shot))),
     ]

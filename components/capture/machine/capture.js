@@ -78,7 +78,7 @@ export function createCapture({ survey, source, hasGyroscope, request, actions, 
         const patch = await step()
         update({ ...patch, survey: getSurvey(), isBusy: false })
       } catch (failure) {
-        set({ failure, isBusy: false, ...(failure.code !== 'notTheSun' && { question: null }) })
+        set({ failure, isBusy: false, question: null })
       }
     }
 
@@ -120,6 +120,8 @@ export function createCapture({ survey, source, hasGyroscope, request, actions, 
     return {
       ...start,
       isLater,
+      hasSun: Boolean(sunShotChoice()),
+      runId: recorder.runId,
       phase: 'checking',
       target: targetOf(start),
       feed: recorder.feed,

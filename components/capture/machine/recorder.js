@@ -79,8 +79,9 @@ export function createRecorder(source, project, actions, { onError, onNewRun }) 
   return {
     feed,
     corrected,
+    // Undefined while the sensors are not followed.
     runId: () => run?.id,
-    steerByGyroscope: (missDeg) => (gyroTurnDeg = missDeg),
+    steerByGyroscope: (byDeg) => (gyroTurnDeg = byDeg),
     steerBySun,
     // Returns a function that stops.
     start(leastSigmaDeg) {
@@ -97,6 +98,7 @@ export function createRecorder(source, project, actions, { onError, onNewRun }) 
       return () => {
         stop()
         saveRun()
+        run = null
       }
     },
     // Resolves to a shot at the present pose.

@@ -2,6 +2,7 @@
 // Steps resolve to patches of the capture's state, as in sunSteps.js.
 import {
   isNorthFixed,
+  isSameTurn,
   lookForSun,
   mayShowSun,
   outlinedPhotos,
@@ -11,20 +12,23 @@ import {
 } from '../../../engine/app'
 import { pixelsOf, readSunShot, settleSun } from './sunSteps'
 
-// More photos than this are quicker to put right from the report.
-const MOST_RETAKES = 4
-
-// `visit` is { project, recorder, getSurvey(), sunShotChoice() }.
+// `visit` is { project, recorder, hasGyroscope, getSurvey(), sunShotChoice() }.
 export function surveyNorth(visit) {
   const { project, recorder, getSurvey, sunShotChoice } = visit
   // Glares wait until the photos are taken, since a later one may show the sun plainly.
   let glares = []
-  // Runs whose sun the user has refused, so that its next photo does not ask again.
-  const refusedIds = new Set()
+  // The turn that the user has refused in each run, so that the same sun in its next photo is left too.
+  const refusedDeg = new Map()
   const openRuns = () => runsToFix(project, getSurvey().photos)
-  const isOpen = (runId) => openRuns().some((run) => run.runId === runId)
+  // With no gyroscope, a sighting may fix no photo, and a second would do no better.
+  function isOpen(runId) {
+    const { project: stored, sightings } = getSurvey()
+    const isSpent =
+      stored.isNorthCorrected !== false && sightings.some((each) => each.runId === runId)
+    return openRuns().some((run) => run.runId === runId) && (visit.hasGyroscope || !isSpent)
+  }
 
-  async function keep(shot) {
+  async function saveSighting(shot) {
     const before = getSurvey()
     await recorder.addSightings(shot, [sightingOf(shot.photo, shot.photo.sun)])
     return { question: null, last: 'north', before }
@@ -37,17 +41,21 @@ export function surveyNorth(visit) {
       const seen =
         mayShowSun(project, photo) &&
         lookForSun(project, { photo, pixels: await pixelsOf(shot) }, recorder.corrected(photo))
-      const id = await recorder.store(shot, replacesId, !seen?.isLarge && seen?.sun)
+      const isRefused = isSameTurn(seen?.turnDeg, refusedDeg.get(photo.runId))
+      const id = await recorder.store(shot, replacesId, !seen?.isLarge && !isRefused && seen?.sun)
       const stored = { ...shot, photo: { ...photo, id } }
       // While north is undone, Redo is all that is needed.
-      if (seen?.glare && getSurvey().project.isNorthCorrected) glares.push({ shot: stored, seen })
-      if (!seen?.isLarge || refusedIds.has(photo.runId)) return { id, question: null }
-      const refuse = () => void refusedIds.add(photo.runId)
-      return { id, ...settleSun(visit, stored, seen, { keep, refuse }) }
+      if (seen?.glare && getSurvey().project.isNorthCorrected !== false)
+        glares.push({ shot: stored, seen })
+      if (!seen?.isLarge || isRefused) return { id, question: null }
+      const refuse = () => void refusedDeg.set(photo.runId, seen.turnDeg)
+      return { id, ...settleSun(visit, stored, seen, { onSun: saveSighting, refuse }) }
     },
 
     readShot: (shot) =>
-      readSunShot(visit, shot, async (sighted) => ({ ...(await keep(sighted)), chosen: null })),
+      readSunShot(visit, shot, {
+        onSun: async (sighted) => ({ ...(await saveSighting(sighted)), chosen: null }),
+      }),
 
     // The question about a glare, once for each run that still has no sun; or null.
     takeGlareQuestion() {
@@ -55,7 +63,9 @@ export function surveyNorth(visit) {
         isOpen(photo.runId) && getSurvey().photos.some(({ id }) => id === photo.id)
       const { shot, seen } = glares.findLast(isUseful) ?? {}
       glares = glares.filter((each) => shot && each.shot.photo.runId !== shot.photo.runId)
-      return shot ? settleSun(visit, shot, seen, { keep, kind: 'glare' }).question : null
+      return shot
+        ? settleSun(visit, shot, seen, { onSun: saveSighting, tapKind: 'glare' }).question
+        : null
     },
 
     // What could still improve north on this visit, as { kind, chosen, photo? }, or null. A sun shot tells
@@ -66,8 +76,8 @@ export function surveyNorth(visit) {
       if (isOpen(runId)) return sunShotChoice() && { kind: 'sunShot', chosen: sunShotChoice() }
       const isCarried = photos.some((photo) => photo.runId === runId && isNorthFixed(photo))
       const left = openRuns().flatMap((run) => run.photos)
-      const isQuick = left.length <= MOST_RETAKES && outlinedPhotos(left).length === 0
-      if (!isCarried || !left[0] || !isQuick || !visit.hasGyroscope) return null
+      const costsNoWork = outlinedPhotos(left).length === 0
+      if (!isCarried || !left[0] || !costsNoWork || !visit.hasGyroscope) return null
       return { kind: 'retake', photo: left[0], chosen: retakeChoice(left[0]) }
     },
   }
