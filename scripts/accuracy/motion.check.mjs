@@ -1,37 +1,11 @@
 // North on recordings of real phones, against an optical tracker.
-import { readdirSync } from 'node:fs'
-import { join } from 'node:path'
-import {
-  createPoseTracker,
-  headingCorrections,
-  poseFromOrientation,
-  fitRunHeadings,
-  turnDeg,
-} from '../../engine/app.js'
+import { createPoseTracker, headingCorrections, fitRunHeadings, turnDeg } from '../../engine/app.js'
 import { mean, median, printFigure } from '../figures.mjs'
-import { readCsv } from './reference.mjs'
+import { EARTH, readRecordings } from './recordings.mjs'
 
-// The room near Grenoble, in 2016.
-const EARTH = { declinationDeg: 1.5, fieldUt: 47 }
-const SCORED_FROM_S = 5
 const WINDOW_S = 60
 const WINDOW_STEP_S = 10
 const DEG = { unit: '°' }
-
-// A sample, with `trueDeg`: the correction that it needs, or null where it is not scored.
-function sampleOf(row) {
-  const pick = (prefix, axes) => [...axes].map((axis) => row[prefix + axis])
-  const [systemDeg, opticalDeg] = ['osQ', 'trueQ'].map(
-    (prefix) => poseFromOrientation(pick(prefix, 'wxyz')).headingDeg
-  )
-  return {
-    t: row.t,
-    orientation: pick('osQ', 'wxyz'),
-    rate: pick('g', 'xyz'),
-    field: pick('m', 'xyz'),
-    trueDeg: row.trueValid && row.t >= SCORED_FROM_S ? turnDeg(systemDeg, opticalDeg) : null,
-  }
-}
 
 const isScored = ({ trueDeg }) => trueDeg !== null
 
@@ -92,12 +66,7 @@ function windowsOf({ samples }) {
 }
 
 export default function checkMotion(referenceDir) {
-  const recordings = readdirSync(join(referenceDir, 'motion'))
-    .filter((file) => file.endsWith('.csv'))
-    .map((file) => ({
-      name: file.slice(0, -4),
-      samples: readCsv(referenceDir, 'motion', file).map(sampleOf),
-    }))
+  const recordings = readRecordings(referenceDir)
   const sightedDeg = median(recordings.map(printRecording))
   printFigure('Median recording, with a sighting at each end', sightedDeg, { ...DEG, atMost: 2.5 })
 
