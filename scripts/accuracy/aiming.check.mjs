@@ -41,10 +41,11 @@ function printCalibrations() {
 function surveyErrors({ samples, correctionsDeg, aimIndexes }) {
   // A magnetic heading of 0 makes each fitted heading its own correction.
   const rawHeadingDeg = SIMULATED_EARTH.declinationDeg
-  const shots = aimIndexes.slice(1, -1).map((id) => ({ id, t: samples[id].t, rawHeadingDeg }))
-  return fitRunHeadings(samples, shots, SIMULATED_EARTH).map(({ id, headingDeg, north }) => ({
-    systemDeg: Math.abs(turnDeg(correctionsDeg[id], rawHeadingDeg)),
-    errorDeg: Math.abs(turnDeg(correctionsDeg[id], headingDeg)),
+  const indexes = aimIndexes.slice(1, -1)
+  const shots = indexes.map((index) => ({ t: samples[index].t, rawHeadingDeg }))
+  return fitRunHeadings(samples, shots, SIMULATED_EARTH).map(({ headingDeg, north }, at) => ({
+    systemDeg: Math.abs(turnDeg(correctionsDeg[indexes[at]], rawHeadingDeg)),
+    errorDeg: Math.abs(turnDeg(correctionsDeg[indexes[at]], headingDeg)),
     statedDeg: north.uncertaintyDeg,
   }))
 }
