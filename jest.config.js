@@ -2,6 +2,8 @@
 const SAME_ON_BOTH = [
   'garden',
   'saving',
+  'laterNorth',
+  'surveyNorth',
   'CrashGuard',
   'viewport',
   'liveSun',

@@ -24,6 +24,11 @@ const STEPS = {
     command:
       'node --test --test-reporter=spec plugins/nativeProjects.test.mjs bin/serve.test.mjs scripts/package.test.mjs',
   },
+  // Otherwise every worker of the next step would compile the whole app at the same time.
+  firstScreen: {
+    name: 'One screen on Android and iOS, which fills Jest’s cache',
+    command: 'npx jest screens/ProjectsScreen --maxWorkers 2 --testTimeout 300000',
+  },
   phones: { name: 'Android and iOS tests', command: 'npx jest' },
   exports: {
     name: 'Android and iOS exports',
@@ -39,7 +44,7 @@ const STEPS = {
 // Stages run in turn, and the lanes of a stage side by side. Both bundlers write NativeWind's cache,
 // so they share a lane. Jest and the browsers each fill every core by themselves.
 const STAGES = [
-  [['build', 'exports'], ['package', 'lint'], ['engine']],
+  [['build', 'exports'], ['firstScreen'], ['engine', 'package', 'lint']],
   [['phones']],
   [['browser']],
 ]
