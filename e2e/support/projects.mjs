@@ -19,3 +19,11 @@ export async function startPractice(page) {
   await press(page, 'Try the practice garden')
   await page.waitForURL(/capture/)
 }
+
+// `file` is a path or bytes.
+export async function openFile(page, file) {
+  const choosing = page.waitForEvent('filechooser')
+  await press(page, 'Open file')
+  const inMemory = () => ({ name: 'a.zip', mimeType: 'application/zip', buffer: Buffer.from(file) })
+  await (await choosing).setFiles(typeof file === 'string' ? file : inMemory())
+}

@@ -75,3 +75,5 @@ export async function storedSurveys(page) {
     return { ...record, photos: correctedViews(record), polygons, marks }
   })
 }
+
+export const storedKeys = async (page) => Object.keys(await storedRecords(page))
