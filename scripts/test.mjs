@@ -41,17 +41,22 @@ const STEPS = {
     skipBecause: !findBrowser() && NO_BROWSER,
   },
 }
-// Stages run in turn, and the lanes of a stage side by side. Both bundlers write NativeWind's cache,
-// so they share a lane. Jest and the browsers each fill every core by themselves.
-const STAGES = [
-  [['build', 'exports'], ['firstScreen'], ['engine', 'package', 'lint']],
-  [['phones']],
-  [['browser']],
-]
+// What each step waits for, with the rest side by side. Both bundlers write NativeWind's cache.
+// Jest and the browsers each fill every core, but the exports end on a single one.
+const AFTER = {
+  build: [],
+  firstScreen: [],
+  engine: [],
+  exports: ['build'],
+  package: ['engine'],
+  lint: ['package'],
+  phones: ['firstScreen', 'lint'],
+  browser: ['exports', 'phones'],
+}
 
 const results = []
 
-// A step's output is printed whole when it ends, so that lanes do not mix.
+// A step's output is printed whole when it ends, so that steps do not mix.
 async function run({ name, command, skipBecause }) {
   const startMs = Date.now()
   const [outcome, output] = skipBecause
@@ -65,11 +70,11 @@ async function run({ name, command, skipBecause }) {
   results.push({ name, outcome, seconds: Math.round((Date.now() - startMs) / 1000) })
 }
 
-async function runLane(lane) {
-  for (const key of lane) await run(STEPS[key])
+const ended = {}
+for (const [key, earlier] of Object.entries(AFTER)) {
+  ended[key] = Promise.all(earlier.map((other) => ended[other])).then(() => run(STEPS[key]))
 }
-
-for (const lanes of STAGES) await Promise.all(lanes.map(runLane))
+await Promise.all(Object.values(ended))
 const count = (wanted) => results.filter(({ outcome }) => outcome === wanted).length
 console.log()
 for (const { name, outcome, seconds } of results) console.log(`${name}: ${outcome} (${seconds} s)`)
