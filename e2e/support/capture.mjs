@@ -10,6 +10,8 @@ const ARROWS = {
   'Tilt down': 'ArrowDown',
 }
 const COMPASS_SHOTS = { North: 0, East: 90, South: 180, West: 270 }
+// Of 10° each, which ends in the south-east.
+const STEPS_TO_HILLSIDE = 14
 
 export const shutter = (page) => button(page, 'Take photo')
 export const cue = (page) => page.getByTestId('capture-cue')
@@ -25,16 +27,19 @@ export function poseOf(text) {
 // Does as the screen says, holding each arrow key until the instruction changes.
 export function practiceKeys(page) {
   async function aim() {
+    // A held key stops on a target. The hillside has none, so counted steps lead there from West.
+    if ((await targetName(page).innerText()).startsWith('Hillside')) {
+      for (let step = 0; step < STEPS_TO_HILLSIDE; step++) await page.keyboard.press('ArrowLeft')
+      return expect(cue(page)).toHaveText(/Face downhill/)
+    }
     let held = null
-    const repeats = (await targetName(page).innerText()).startsWith('Hillside') ? 2 : 12
     await expect(async () => {
       const text = await cue(page).innerText()
       const key = ARROWS[Object.keys(ARROWS).find((words) => text.startsWith(words))]
       if (held && key !== held) await page.keyboard.up(held)
       held = key
-      // A held key stops on the target, but the hillside has none.
-      for (let repeat = 0; key && repeat < repeats; repeat++) await page.keyboard.down(key)
-      expect(text).toMatch(/Take the photo|Face downhill/)
+      for (let repeat = 0; key && repeat < 12; repeat++) await page.keyboard.down(key)
+      expect(text).toMatch(/Take the photo/)
     }).toPass({ intervals: [30], timeout: 60_000 })
   }
   return { aim }
