@@ -66,7 +66,15 @@ test('the practice garden is surveyed by keys, extra shots included', async ({ p
   const keys = practiceKeys(page)
   await takeFiveShots(page, keys)
   await expectAccessible(page)
+  await page.evaluate(() => {
+    window.counts = new Set()
+    const note = () => window.counts.add(document.body.textContent.match(/Extra (\d+) of/)?.[1])
+    new MutationObserver(note).observe(document.body, { subtree: true, characterData: true })
+  })
   const poses = await takeExtraShots(page, keys)
+  // Not even while the last one is being saved does the count run past the shots.
+  const counts = await page.evaluate(() => [...window.counts].filter(Boolean))
+  expect(Math.max(...counts)).toBe(poses.length)
   await expect(seenShare(page)).toHaveText(/^(99|100)%/)
 
   const [{ photos }] = await storedSurveys(page)

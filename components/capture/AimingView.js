@@ -23,7 +23,7 @@ function drawFaintly(canvas, { width, height }, image) {
 
 // The live picture with its guide, and the shutter. Children are the advice at the picture's foot.
 export default function AimingView({ capture, source, onSkip, children }) {
-  const { survey, feed, target, plan, cue, isBusy, setCamera } = capture
+  const { survey, feed, target, cue, isBusy, setCamera } = capture
   const { t } = useTranslation('capture')
   const { autoShutter, setPreferences } = usePreferences()
   const isSunShot = target.direction === 'SUN'
@@ -41,7 +41,7 @@ export default function AimingView({ capture, source, onSkip, children }) {
   return (
     <>
       <Viewfinder ref={setCamera} {...{ source, feed, target, drawOverlay }}>
-        <Instruction cue={isBusy ? BUSY : cue} {...{ target, plan }} photos={survey.photos} />
+        <Instruction cue={isBusy ? BUSY : cue} target={target} />
         {children}
       </Viewfinder>
       <View className='flex-row items-center px-4 py-3'>

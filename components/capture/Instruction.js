@@ -7,16 +7,12 @@ import AppText from '../display/AppText'
 // Where the lock cannot know the way, being ready still leaves the aim to the user.
 const READY_TO_CHOOSE = { HILL: 'faceDownhill', SUN: 'aimAtSun', VIEW: 'lineUp' }
 
-function useTargetText({ direction, headingDeg, pitchDeg, number }, photos, plan) {
+function useTargetText({ direction, headingDeg, pitchDeg, number, total }) {
   const { t, formats } = useWords('capture')
   if (direction === 'SUN') return t('sun.name')
   if (direction === 'VIEW') return t('view.name', { number })
-  const taken = photos.filter((photo) => photo.direction === 'EXTRA').length
-  const isPlanned = direction === 'EXTRA' && plan[0]?.headingDeg === headingDeg
   return [
-    isPlanned
-      ? t('target.extra', { number: taken + 1, total: taken + plan.length })
-      : t(`common:directions.${direction}`),
+    total ? t('target.extra', { number, total }) : t(`common:directions.${direction}`),
     headingDeg !== null && `${formats.number(headingDeg)}°`,
     Math.round(pitchDeg) !== 0 &&
       t(pitchDeg > 0 ? 'target.up' : 'target.down', { angle: formats.number(Math.abs(pitchDeg)) }),
@@ -26,9 +22,9 @@ function useTargetText({ direction, headingDeg, pitchDeg, number }, photos, plan
 }
 
 // The one thing to do now, under the name of the target.
-export default function Instruction({ cue, target, photos, plan }) {
+export default function Instruction({ cue, target }) {
   const { t } = useTranslation('capture')
-  const targetText = useTargetText(target, photos, plan)
+  const targetText = useTargetText(target)
   const isReady = cue.action === 'ready'
   const isFree = target.headingDeg === null || target.direction === 'VIEW'
   const action = isReady && isFree ? READY_TO_CHOOSE[target.direction] : cue.action

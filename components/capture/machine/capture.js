@@ -35,7 +35,9 @@ function targetOf({ survey, chosen, plan, takesExtras }) {
   const missing = nextDirection(survey.photos)
   if (chosen) return chosen.target
   if (missing) return targetFor(missing, survey)
-  return takesExtras && plan.length > 0 ? { direction: 'EXTRA', ...plan[0] } : null
+  if (!takesExtras || plan.length === 0) return null
+  const taken = survey.photos.filter(({ direction }) => direction === 'EXTRA').length
+  return { direction: 'EXTRA', ...plan[0], number: taken + 1, total: taken + plan.length }
 }
 
 // A zustand store. `request` is the route's { retakePhotoId, extras, sunPhoto }, `actions` are the
