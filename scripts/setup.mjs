@@ -14,7 +14,7 @@ if (!wanted.every((name) => existsSync(`node_modules/${name}`))) {
   // Install scripts would start this script again, through `prepare`.
   runNpm(
     'Installing the app’s packages. This is done once, and takes a few minutes…',
-    'ci --include=dev --ignore-scripts'
+    'ci --include=dev --ignore-scripts --no-audit --no-fund'
   )
 }
 // Skia's install script puts its prebuilt libraries in place. Only a native build needs them.
