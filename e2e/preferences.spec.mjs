@@ -1,15 +1,9 @@
 import { expectAccessible, press, shown } from './support/controls.mjs'
 import { createProject, field } from './support/projects.mjs'
-import { seedSurvey, storedRecords, storedSurveys } from './support/seed.mjs'
+import { expectStoredValue, seedSurvey, storedSurveys } from './support/seed.mjs'
 import { expect, test } from './support/test.mjs'
 
 const choose = (page, name) => page.getByRole('radio', { name }).click()
-
-// A setting is stored a moment after it shows.
-const expectStored = (page, text) =>
-  expect
-    .poll(async () => (await storedRecords(page))['sun-shadow:value:preferences'] ?? '')
-    .toContain(text)
 
 // Each test loads its last page afresh, so the setting has survived a restart.
 test.beforeEach(async ({ page }) => {
@@ -22,7 +16,7 @@ test('language', async ({ page }) => {
   await expectAccessible(page)
   await choose(page, 'Français')
   await expect(shown(page, 'Réglages')).toBeVisible()
-  await expectStored(page, '"fr"')
+  await expectStoredValue(page, 'preferences', '"fr"')
   await page.goto('/project/project-1')
   await expect(shown(page, '40,0000° N, 3,7000° O')).toBeVisible()
   await expect(page.locator('html')).toHaveAttribute('lang', 'fr')
@@ -30,14 +24,14 @@ test('language', async ({ page }) => {
 
 test('units', async ({ page }) => {
   await choose(page, 'Feet and miles')
-  await expectStored(page, 'imperial')
+  await expectStoredValue(page, 'preferences', 'imperial')
   await page.goto('/project/project-1')
   await expect(shown(page, '2133 ft')).toBeVisible()
 })
 
 test('12-hour clock', async ({ page }) => {
   await choose(page, '12-hour')
-  await expectStored(page, '"hour12":true')
+  await expectStoredValue(page, 'preferences', '"hour12":true')
   await page.goto('/project/project-1/report?date=2027-06-21')
   await expect(shown(page, /6:4\d\sAM/).first()).toBeVisible()
 })
@@ -59,7 +53,7 @@ test('a manual offset is the zone of new projects', async ({ page }) => {
   await field(page, 'Offset from UTC').fill('UTC 5,5')
   await field(page, 'Offset from UTC').blur()
   await expect(field(page, 'Offset from UTC')).toHaveValue('+05:30')
-  await expectStored(page, '+05:30')
+  await expectStoredValue(page, 'preferences', '+05:30')
   await page.goto('/')
   await createProject(page, { name: 'Roof' })
   const { project } = (await storedSurveys(page)).find(({ project: { name } }) => name === 'Roof')

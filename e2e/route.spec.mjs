@@ -1,16 +1,10 @@
 import { startRoutingServer } from '../testing/routingServer.mjs'
 import { expectAccessible, pickDate, press, shown } from './support/controls.mjs'
 import { choosePlace, field } from './support/route.mjs'
-import { storedRecords } from './support/seed.mjs'
+import { expectStoredValue } from './support/seed.mjs'
 import { expect, test } from './support/test.mjs'
 
 const summary = (page) => page.getByTestId('trip-summary')
-
-// A test can leave the page within milliseconds of a change, which is before its write has ended.
-const expectSaved = (page, text) =>
-  expect
-    .poll(async () => (await storedRecords(page))['sun-shadow:value:last-route'] ?? '')
-    .toContain(text)
 
 async function planEastward(page) {
   await page.goto('/route')
@@ -32,7 +26,7 @@ test('check 11: offline, Route Sun needs a connection and keeps the last route',
   context,
 }) => {
   await planEastward(page)
-  await expectSaved(page, 'Near Guadalajara')
+  await expectStoredValue(page, 'last-route', 'Near Guadalajara')
   await page.goto('/')
   await expect(shown(page, 'No projects yet')).toBeVisible()
   await context.setOffline(true)
@@ -65,7 +59,7 @@ test('Route Sun follows the clock, the units and the time zone', async ({ page }
   await planEastward(page)
   await field(page, 'Departure').fill('14:00')
   await pickDate(page, '2027-06-21')
-  await expectSaved(page, '2027-06-21T12:00')
+  await expectStoredValue(page, 'last-route', '2027-06-21T12:00')
   await changeSettings(page, async () => {
     for (const name of ['12-hour', 'Feet and miles', 'Manual offset']) {
       await page.getByRole('radio', { name }).click()

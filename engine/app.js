@@ -152,7 +152,7 @@ export {
   unpackProjectFile,
 } from './survey/projectFile.js'
 export { checkOutlines, checkRecord, Project, ProjectName, ProjectNote } from './survey/records.js'
-export { isFinished, SHOT_DIRECTIONS, surveyStatus } from './survey/shots.js'
+export { isExtraShot, isFinished, SHOT_DIRECTIONS, surveyStatus } from './survey/shots.js'
 export { checkStored, decodeStored, encodeStored, salvageProjectName } from './survey/stored.js'
 export { northEvidence, upgradeStored } from './survey/upgrades.js'
 export { addDays, clockMinutes, clockText, yearOf } from './time/calendar.js'

@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next'
-import { DRIFT_LIMIT_M, isSighted } from '../../engine/app'
+import { DRIFT_LIMIT_M, isExtraShot, isSighted } from '../../engine/app'
 import { useErrorText } from '../../utils/toasts'
 import { useWords } from '../../utils/useWords'
 import Caption from '../camera/Caption'
@@ -39,7 +39,7 @@ function useAdvice(
   if (!last && lacksGyroscope) return { tone: 'warning', text: t('noGyroscope') }
   if (!last && survey.project.practice) return { icon: 'locate', text: t('practice.hint') }
   if (!last) return { picture: <StepRound />, text: `${hold} ${t('stepRound')}` }
-  return target.direction === 'EXTRA' ? { icon: 'sync', text: t('extras.hint') } : null
+  return isExtraShot(target) ? { icon: 'sync', text: t('extras.hint') } : null
 }
 
 // The advice at the picture's foot, with the step's own button beside it.
@@ -50,7 +50,7 @@ export default function CaptureAdvice({ capture, lacksGyroscope, onCancelRetake,
   const buttons = [
     chosen?.replacesId && ['common:cancel', onCancelRetake],
     target.direction === 'HILL' && ['hillside.adjust', () => setAdjusting(true)],
-    target.direction === 'EXTRA' && !chosen && ['extras.stop', onFinish],
+    isExtraShot(target) && !chosen && ['extras.stop', onFinish],
   ].filter(Boolean)
   return (
     <>

@@ -1,5 +1,6 @@
 import { useTranslation } from 'react-i18next'
 import { Pressable, Text, View } from 'react-native'
+import { isExtraShot } from '../../engine/app'
 import { useAnnouncement } from '../../utils/useAnnouncement'
 import { useWords } from '../../utils/useWords'
 import Icon from '../display/Icon'
@@ -47,7 +48,7 @@ function hintOf({ sheet, tool, selected, survey, photo }) {
   if (tool === 'fix') return sheet.polygons.length > 0 ? 'hints.fix' : 'hints.fixEmpty'
   if (selected) return 'hints.drawn'
   if (sheet.polygons.length > 0) return 'hints.drawMore'
-  return photo.direction === 'EXTRA' ? 'hints.drawExtra' : 'hints.draw'
+  return isExtraShot(photo) ? 'hints.drawExtra' : 'hints.draw'
 }
 
 function Shortcuts({ editor }) {

@@ -1,3 +1,4 @@
+import { expect } from '@playwright/test'
 import { correctedViews } from '../../engine/app.js'
 import { sampleSurvey, storedSurvey } from '../../testing/surveys.mjs'
 
@@ -77,3 +78,9 @@ export async function storedSurveys(page) {
 }
 
 export const storedKeys = async (page) => Object.keys(await storedRecords(page))
+
+// A value is stored a moment after it shows, and a test can leave the page sooner than that.
+export const expectStoredValue = (page, name, text) =>
+  expect
+    .poll(async () => (await storedRecords(page))[`sun-shadow:value:${name}`] ?? '')
+    .toContain(text)

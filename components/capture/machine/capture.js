@@ -6,6 +6,7 @@ import {
   findPhoto,
   hillsideTarget,
   isAimedByEye,
+  isExtraShot,
   isFinished,
   isOnTarget,
   isSighted,
@@ -36,7 +37,7 @@ function targetOf({ survey, chosen, plan, takesExtras }) {
   if (chosen) return chosen.target
   if (missing) return targetFor(missing, survey)
   if (!takesExtras || plan.length === 0) return null
-  const taken = survey.photos.filter(({ direction }) => direction === 'EXTRA').length
+  const taken = survey.photos.filter(isExtraShot).length
   return { direction: 'EXTRA', ...plan[0], number: taken + 1, total: taken + plan.length }
 }
 
@@ -90,7 +91,7 @@ export function createCapture({ survey, source, hasGyroscope, request, actions, 
       const { id, question } = await north.storePhoto(shot, replacesId)
       const after = getSurvey()
       const photo = findPhoto(after.photos, id)
-      const isPlanned = photo.direction === 'EXTRA' && !replacesId
+      const isPlanned = isExtraShot(photo) && !replacesId
       return {
         plan: isPlanned ? plannedAfterShot(project, after.photos, plan) : planFor(after),
         last: isSighted(photo) && !before.photos.some(isSighted) ? 'north' : 'shot',
